@@ -38,7 +38,7 @@ function findRoute(method: string, url: URL): { name: RouteName; params?: Record
   throw new Error(`No route for ${method} ${url.pathname}.`);
 }
 
-/** A call that a test leaves unanswered would hold up the next test's queue. */
+/** A call that a test leaves unanswered would keep its timer running. */
 const hangUps = new Set<(error: Error) => void>();
 
 const respond = (status: number, json: unknown): Response =>

@@ -1,6 +1,6 @@
 import { unloadQueue, useQueue } from "./queue";
 import type { QueuedWrite } from "./queued-write";
-import { stopRetrying } from "./sender";
+import { stopSending } from "./sender";
 
 export { discardWrite, enqueue, retryWrite } from "./enqueue";
 export { eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
@@ -9,7 +9,7 @@ export { sendQueuedWrites } from "./sender";
 
 /** The stored writes stay, for the account's next sign-in. */
 export function closeOutbox(): void {
-  stopRetrying();
+  stopSending();
   unloadQueue();
 }
 

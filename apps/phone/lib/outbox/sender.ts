@@ -14,6 +14,8 @@ const TOO_LARGE = { error: "too_large", message: "It is too large for the server
 let sending: Promise<boolean> | undefined;
 let retryTimer: ReturnType<typeof setTimeout> | undefined;
 let failedRounds = 0;
+/** Rises at each sign-out, so that a call still under way holds up no later account. */
+let opening = 0;
 const serverFaults = new WeakMap<QueuedWrite, number>();
 
 /** The next write, provided that the queue and the token belong to one account. */
@@ -56,13 +58,16 @@ function retryLater(): void {
 }
 
 async function sendAll(): Promise<boolean> {
+  const startedIn = opening;
   const outdated = new Set<ReadName>();
   let next = nextToSend();
   // A failure to store the outcome leaves the write queued, and the server ignores its repeat.
   while (next && (await send(next.accountId, next.write, outdated).catch(() => false))) {
+    if (opening !== startedIn) break;
     failedRounds = 0;
     next = nextToSend();
   }
+  if (opening !== startedIn) return false;
   sending = undefined;
   const stalled = nextToSend() !== undefined;
   useQueue.setState({ stalled });
@@ -79,7 +84,9 @@ export function sendQueuedWrites(): Promise<boolean> {
   return (sending ??= sendAll());
 }
 
-export function stopRetrying(): void {
+export function stopSending(): void {
   clearTimeout(retryTimer);
+  opening++;
+  sending = undefined;
   failedRounds = 0;
 }

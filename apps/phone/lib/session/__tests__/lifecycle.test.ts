@@ -88,6 +88,16 @@ test("a reply that arrives after a change of account is not shown to the new one
   expect(cachedReply("getPlan")).toBeUndefined();
 });
 
+test("a call left hanging at sign-out does not hold up the next account's writes", async () => {
+  const api = await signedInApi({ ...acceptsLogs, deleteWorkout: () => new Promise(() => {}) });
+  await enqueue("deleteWorkout", { params: { id: idOf(100) } });
+  await endSession();
+  await startSession({ token: "ben", user: ben });
+  await logRun(10);
+  await settle();
+  expect(sentIds(api)).toEqual([idOf(10)]);
+});
+
 test("an expired token signs the athlete out, and their writes are sent after the next sign-in", async () => {
   const api = await signedInApi({ logWorkout: () => Promise.reject(refusal(401, "unauthorized")) });
   await logRun(10);
