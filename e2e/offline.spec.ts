@@ -32,6 +32,7 @@ test("a workout logged offline outlives a restart, and arrives once on reconnect
   await signIn(page, athlete);
   await goOffline(page);
   await button(page, "Mark done").click();
+  await button(page, "Change details").click();
   await logAnHour(page);
   await expect(page.getByText("Actual load")).toBeVisible();
 

@@ -7,6 +7,6 @@ import { useMe } from "./use-me";
 export type { Format };
 
 export function useFormat(): Format {
-  const { units = "metric", timeZone = "local" } = useMe().data ?? {};
+  const { units = "metric", timeZone = "local" } = useMe() ?? {};
   return useMemo(() => createFormat(units, timeZone), [units, timeZone]);
 }

@@ -1,8 +1,7 @@
-import type { UseQueryResult } from "@tanstack/react-query";
 import type { User } from "@tlp/core";
+import { createContext, useContext } from "react";
 
-import { useApiQuery } from "./use-api";
+export const MeContext = createContext<User | undefined>(undefined);
 
-/** The signed-in athlete. Every row of a list may ask, so asking never starts a call: `DataProvider` does that. */
-export const useMe = (): UseQueryResult<User> =>
-  useApiQuery("getMe", undefined, { refetchOnMount: false, retryOnMount: false });
+/** The signed-in athlete, once known. Cheap enough for every row of a list to ask. */
+export const useMe = (): User | undefined => useContext(MeContext);

@@ -2,6 +2,7 @@ import { QueryClientProvider } from "@tanstack/react-query";
 import { act, render, type RenderResult } from "@testing-library/react-native";
 import type { PropsWithChildren, ReactElement } from "react";
 
+import { AthleteProvider, TrainingProvider } from "@/components/data";
 import { DialogHost, dismissDialogs, dismissSnackbar, SnackbarHost } from "@/components/ui";
 import { queryClient } from "@/lib/cache";
 
@@ -13,7 +14,9 @@ export { router } from "./fake-router";
 export function Providers({ children }: PropsWithChildren): ReactElement {
   return (
     <QueryClientProvider client={queryClient}>
-      {children}
+      <AthleteProvider>
+        <TrainingProvider>{children}</TrainingProvider>
+      </AthleteProvider>
       <DialogHost />
       <SnackbarHost />
     </QueryClientProvider>

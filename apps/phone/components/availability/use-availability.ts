@@ -3,7 +3,7 @@ import type { Availability, AvailabilityException } from "@tlp/core";
 
 import { showSnackbar } from "@/components/ui";
 import { useApiMutation, useApiQuery } from "@/hooks/use-api";
-import { usePlan } from "@/hooks/use-plan";
+import { usePlan } from "@/hooks/use-training";
 import { call } from "@/lib/api";
 import { useTranslation } from "@/lib/i18n";
 

@@ -5,7 +5,7 @@ import { View } from "react-native";
 
 import { Button, Card, IconDisc, Row, RowGroup, Screen, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { usePlan } from "@/hooks/use-plan";
+import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
 
 import { CompletedView } from "./completed-view";

@@ -3,11 +3,11 @@ import type { CompletedDetail, CompletedWorkout, Recording } from "@tlp/core";
 
 import { confirm, type Loadable, showSnackbar } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
-import { useCompletedWorkouts } from "@/hooks/use-completed-workouts";
 import { useMe } from "@/hooks/use-me";
+import { useTraining } from "@/hooks/use-training";
 import { i18n, messageOf } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
-import { enqueue, useQueuedWrites } from "@/lib/outbox";
+import { enqueue } from "@/lib/outbox";
 import { overlayCompleted } from "@/lib/overlay";
 
 interface Detail {
@@ -17,7 +17,7 @@ interface Detail {
 }
 
 export function useCompletedDetail(id: string): Detail {
-  const recordings = useQueuedWrites().flatMap((write) =>
+  const recordings = useTraining().writes.flatMap((write) =>
     write.name === "logWorkout" ? write.input.body : [],
   );
   const queued = recordings.find((recording) => recording.id === id);
@@ -26,9 +26,9 @@ export function useCompletedDetail(id: string): Detail {
 
 /** One completed workout with queued corrections made, or null if it is gone. History's copy serves offline. */
 export function useCompleted(id: string): Loadable<CompletedWorkout | null> {
-  const user = useMe().data;
-  const writes = useQueuedWrites();
-  const listed = useCompletedWorkouts().data?.find((workout) => workout.id === id);
+  const user = useMe();
+  const { completed, writes } = useTraining();
+  const listed = completed?.find((workout) => workout.id === id);
   const { data, error, refetch } = useCompletedDetail(id).query;
   const fetched =
     data && user && (overlayCompleted([data], writes, user).find((one) => one.id === id) ?? null);

@@ -78,7 +78,7 @@ export function GoalFormScreen(): ReactElement {
   const { t } = useTranslation("goals");
   const { id } = useLocalSearchParams<{ id?: string }>();
   const goals = useGoals();
-  const user = useMe().data;
+  const user = useMe();
   const saved = goals.query.data?.find((goal) => goal.id === id);
   if (user && goals.query.data && (saved || !id)) return <GoalForm goals={goals} user={user} saved={saved} />;
   return (

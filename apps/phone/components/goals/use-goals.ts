@@ -6,8 +6,8 @@ import { useState } from "react";
 
 import { choose, confirm, showSnackbar } from "@/components/ui";
 import { useApiMutation, useApiQuery } from "@/hooks/use-api";
-import { usePlan } from "@/hooks/use-plan";
 import { useToday } from "@/hooks/use-today";
+import { usePlan } from "@/hooks/use-training";
 import { messageOf, useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 import { sendQueuedWrites } from "@/lib/outbox";

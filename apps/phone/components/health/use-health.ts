@@ -30,7 +30,7 @@ export async function syncAndTell(): Promise<void> {
 
 /** Syncs at launch, and whenever the app comes back to the front. */
 export function useHealthSync(): void {
-  const user = useMe().data;
+  const user = useMe();
   const accountId = user?.onboarded ? user.id : undefined;
   useEffect(() => {
     if (!accountId) return;

@@ -50,18 +50,13 @@ function NoRows({ view, history }: { view: HistoryView; history: HistoryControll
   );
 }
 
-function OlderWorkouts({ workouts }: Pick<HistoryController, "workouts">): ReactElement | null {
+function OlderWorkouts({ pages }: Pick<HistoryController, "pages">): ReactElement | null {
   const { t } = useTranslation(["history", "common"]);
-  if (workouts.isFetchingNextPage) return <Skeleton heights={[72]} />;
-  if (!workouts.isFetchNextPageError) return null;
+  if (pages.isFetchingNextPage) return <Skeleton heights={[72]} />;
+  if (!pages.isFetchNextPageError) return null;
   return (
     <Notice message={t("moreFailed")}>
-      <Button
-        label={t("common:action.retry")}
-        variant="quiet"
-        small
-        onPress={() => workouts.fetchNextPage()}
-      />
+      <Button label={t("common:action.retry")} variant="quiet" small onPress={() => pages.fetchNextPage()} />
     </Notice>
   );
 }
@@ -70,7 +65,7 @@ export function HistoryScreen(): ReactElement {
   const { t } = useTranslation("history");
   const today = useToday();
   const history = useHistory();
-  const { workouts, days, form, queuedIds } = history;
+  const { workouts, pages, days, form, queuedIds } = history;
   const [view, setView] = useState<HistoryView>("workouts");
   const pull = usePullToRefresh(history.refreshAll);
   const list = useRef<FlatList<Item>>(null);
@@ -81,8 +76,8 @@ export function HistoryScreen(): ReactElement {
   const hasForm = workouts.data?.length !== 0 || form.data?.some(({ fitness }) => fitness > 0);
 
   function loadOlder(): void {
-    const isReady = view === "workouts" && workouts.hasNextPage && !workouts.isFetchNextPageError;
-    if (isReady) void workouts.fetchNextPage({ cancelRefetch: false });
+    const isReady = view === "workouts" && pages.hasNextPage && !pages.isFetchNextPageError;
+    if (isReady) void pages.fetchNextPage({ cancelRefetch: false });
   }
 
   return (
@@ -119,7 +114,7 @@ export function HistoryScreen(): ReactElement {
         ListEmptyComponent={<NoRows view={view} history={history} />}
         ListFooterComponent={
           <View className="gap-4 pt-4">
-            {view === "workouts" && <OlderWorkouts workouts={workouts} />}
+            {view === "workouts" && <OlderWorkouts pages={pages} />}
             {workouts.data?.length === 0 && <LocalPermissionToggle />}
           </View>
         }

@@ -4,17 +4,20 @@ import { useMemo } from "react";
 
 import type { Loadable } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
-import { useCompletedWorkouts } from "@/hooks/use-completed-workouts";
+import { useCompletedPages } from "@/hooks/use-completed-pages";
 import { useMe } from "@/hooks/use-me";
+import { useTraining } from "@/hooks/use-training";
 import { refresh } from "@/lib/cache";
 import { syncHealth } from "@/lib/health";
-import { type QueuedWrite, useQueuedWrites } from "@/lib/outbox";
+import type { QueuedWrite } from "@/lib/outbox";
 import { overlayCompleted } from "@/lib/overlay";
 
 const RECENT_SWIMS = 30;
 
 export interface HistoryController {
-  workouts: UseInfiniteQueryResult<CompletedWorkout[]>;
+  workouts: Loadable<CompletedWorkout[]>;
+  /** The way to older workouts. */
+  pages: UseInfiniteQueryResult;
   /** The workouts that are still only on the phone. */
   queuedIds: Set<string>;
   form: UseQueryResult<FormDay[]>;
@@ -32,11 +35,13 @@ function withQueuedDays(stored: DailyHealth[], writes: QueuedWrite[]): DailyHeal
 }
 
 export function useHistory(): HistoryController {
-  const writes = useQueuedWrites();
+  const { completed, writes } = useTraining();
+  const pages = useCompletedPages();
   const { data, error, refetch } = useApiQuery("listDailyHealth");
   const days = useMemo(() => data && withQueuedDays(data, writes), [data, writes]);
   return {
-    workouts: useCompletedWorkouts(),
+    workouts: { data: completed, error: pages.error, refetch: pages.refetch },
+    pages,
     queuedIds: new Set(writes.flatMap((write) => (write.name === "logWorkout" ? write.input.body.id : []))),
     form: useApiQuery("getForm"),
     days: { data: days, error, refetch },
@@ -49,9 +54,8 @@ export function useHistory(): HistoryController {
 
 /** Newest first. With no network, those on History's own cached page stand in. */
 export function useRecentSwims(): Loadable<CompletedWorkout[]> {
-  const user = useMe().data;
-  const writes = useQueuedWrites();
-  const listed = useCompletedWorkouts().data;
+  const user = useMe();
+  const { completed: listed, writes } = useTraining();
   const { data, error, refetch } = useApiQuery("listCompleted", {
     query: { sport: "swim", limit: RECENT_SWIMS },
   });

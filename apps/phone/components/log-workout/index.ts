@@ -1,2 +1,3 @@
 export { CorrectScreen } from "./correct-screen";
 export { LogScreen } from "./log-screen";
+export { MarkDoneButton } from "./mark-done-button";

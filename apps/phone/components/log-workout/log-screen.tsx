@@ -1,54 +1,23 @@
-import {
-  athleteOf,
-  disciplinesOf,
-  type Effort,
-  plannedEffort,
-  type PlannedWorkout,
-  type User,
-} from "@tlp/core";
-import { randomUUID } from "expo-crypto";
-import { notificationAsync, NotificationFeedbackType } from "expo-haptics";
 import { useLocalSearchParams } from "expo-router";
-import { type ReactElement, useState } from "react";
+import type { ReactElement } from "react";
 
 import { Notice, QueryView, Screen } from "@/components/ui";
-import { useMe } from "@/hooks/use-me";
-import { usePlan } from "@/hooks/use-plan";
+import { useApiQuery } from "@/hooks/use-api";
+import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
-import { enqueue } from "@/lib/outbox";
 
-import { defaultStart } from "./default-start";
-import type { Draft } from "./effort-form";
+import { draftFor } from "./draft";
 import { EffortScreen } from "./effort-screen";
-
-const USUAL_WORKOUT_SEC = 3600;
-
-function draftFor(user: User, planned: PlannedWorkout | undefined): Draft {
-  const athlete = athleteOf(user);
-  const effort = planned && athlete && plannedEffort(planned, athlete);
-  const start = defaultStart(
-    new Date(),
-    user.timeZone,
-    effort?.durationSec ?? USUAL_WORKOUT_SEC,
-    planned?.date,
-  );
-  return { sport: user.sports.flatMap(disciplinesOf)[0] ?? "run", ...effort, start };
-}
+import { useLogEntry } from "./use-log-entry";
 
 /** Log workout; with `plannedId` it is Mark done, filled in from the plan. */
 export function LogScreen(): ReactElement {
   const { t } = useTranslation("completed");
   const { plannedId } = useLocalSearchParams<{ plannedId?: string }>();
-  const me = useMe();
+  const me = useApiQuery("getMe");
   const plan = usePlan();
-  // One id for the screen, so that a second tap cannot log a second workout.
-  const [id] = useState(randomUUID);
   const planned = plan.data?.workouts.find((workout) => workout.id === plannedId);
-
-  async function store(effort: Effort): Promise<void> {
-    await enqueue("logWorkout", { body: { ...effort, id, source: "manual", plannedId: planned?.id } });
-    void notificationAsync(NotificationFeedbackType.Success);
-  }
+  const store = useLogEntry(planned?.id);
 
   if (!me.data || (plannedId && !plan.data)) {
     return (

@@ -1,17 +1,16 @@
-import { athleteOf, type Effort, scoreEffort, thresholdsAt } from "@tlp/core";
+import type { Effort } from "@tlp/core";
 import { useState } from "react";
 
 import type { ScoredWorkout } from "@/components/completed";
 import { showSnackbar } from "@/components/ui";
-import { useApiQuery } from "@/hooks/use-api";
 import { useFormat } from "@/hooks/use-format";
 import { useLeaveGuard } from "@/hooks/use-leave-guard";
-import { useMe } from "@/hooks/use-me";
 import { type SchemaForm, useSchemaForm } from "@/hooks/use-schema-form";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 
 import { type Draft, effortFormSchema, effortSoFar, type EffortValues, valuesOf } from "./effort-form";
+import { useScoring } from "./use-scoring";
 
 export interface EffortFormOptions {
   draft: Draft;
@@ -30,18 +29,11 @@ interface EffortFormController {
 export function useEffortForm({ isRecorded, store, ...options }: EffortFormOptions): EffortFormController {
   const { t } = useTranslation("completed");
   const format = useFormat();
-  const user = useMe().data;
-  const history = useApiQuery("listThresholds").data ?? [];
+  const scored = useScoring();
   const [draft] = useState(options.draft);
   const rules = { draft, isRecorded, units: format.units, timeZone: format.timeZone };
   const form = useSchemaForm(effortFormSchema(rules), valuesOf(rules));
   const release = useLeaveGuard(form.formState.isDirty);
-
-  function scored(effort: Effort): Effort & ScoredWorkout {
-    // With no network the dated thresholds may be unknown. Today's are the best guess, and the server has the last word.
-    const thresholds = thresholdsAt(history, effort.start) ?? (user && athleteOf(user));
-    return { ...effort, ...scoreEffort(effort, thresholds) };
-  }
 
   const soFar = effortSoFar(form.watch(), rules);
   return {

@@ -64,7 +64,7 @@ function Steps({ user }: { user: User }): ReactElement {
 }
 
 export function OnboardingScreen(): ReactElement {
-  const user = useMe().data;
+  const user = useMe();
   // The health step comes after the profile is saved, so only someone who arrives onboarded is sent on.
   const [isNeeded] = useState(user?.onboarded === false);
   return isNeeded && user ? <Steps user={user} /> : <Redirect href="/" />;

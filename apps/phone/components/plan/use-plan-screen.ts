@@ -1,12 +1,11 @@
-import type { UseQueryResult } from "@tanstack/react-query";
-import type { Advice, Goal, Plan } from "@tlp/core";
+import type { Advice, Goal } from "@tlp/core";
 import { useIsFocused } from "expo-router";
 
 import { useApiQuery } from "@/hooks/use-api";
-import { usePlan } from "@/hooks/use-plan";
+import { type PlanQuery, usePlan } from "@/hooks/use-training";
 
 export interface PlanState {
-  plan: UseQueryResult<Plan>;
+  plan: PlanQuery;
   goals?: Goal[];
   advice?: Advice | null;
 }

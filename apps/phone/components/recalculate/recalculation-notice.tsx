@@ -7,7 +7,7 @@ import { createJSONStorage, persist } from "zustand/middleware";
 
 import { Button, Notice } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { usePlan } from "@/hooks/use-plan";
+import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
 
 import { useUndo } from "./use-undo";
@@ -15,12 +15,13 @@ import { describeChange } from "./wording";
 
 const MOST_LINES = 5;
 
-/** When the last overnight run that the athlete has acknowledged was made. */
+/** When the last overnight run that the athlete has acknowledged was made. Undefined until it has been read. */
 const useAcknowledged = create<{ at?: string }>()(
   persist(() => ({}), {
     name: "overnight-acknowledged",
     version: 1,
     storage: createJSONStorage(() => AsyncStorage),
+    merge: (stored) => ({ at: "", ...(stored as object) }),
   }),
 );
 
@@ -31,6 +32,7 @@ export function RecalculationNotice(): ReactElement | null {
   const acknowledgedAt = useAcknowledged(({ at }) => at);
   const format = useFormat();
   const undo = useUndo();
+  if (acknowledgedAt === undefined) return null;
   if (last?.by !== "overnight" || last.changeCount === 0 || last.at === acknowledgedAt) return null;
 
   const lines = last.changes.slice(0, MOST_LINES).map((change) => describeChange(change, format));

@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 
 import { Button, Notice } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { usePlan } from "@/hooks/use-plan";
+import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
 
 import { useOpenRecalculate } from "./use-open-recalculate";

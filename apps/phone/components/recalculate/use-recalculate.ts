@@ -1,10 +1,10 @@
 import { useMutation, useQuery, type UseQueryResult } from "@tanstack/react-query";
-import type { Plan, PlanPreview, RaceDayOutlook } from "@tlp/core";
+import type { PlanPreview, RaceDayOutlook } from "@tlp/core";
 import { useEffect } from "react";
 
 import { useApiMutation } from "@/hooks/use-api";
 import { type EntitlementView, useEntitlement } from "@/hooks/use-entitlement";
-import { usePlan } from "@/hooks/use-plan";
+import { type PlanQuery, usePlan } from "@/hooks/use-training";
 import { type ApiError, call, isNetworkTrouble, useOnline } from "@/lib/api";
 import { openPaywall, resumeIfPaywalled } from "@/lib/billing";
 import { cachedReply, keyOf, refresh } from "@/lib/cache";
@@ -22,7 +22,7 @@ export interface Saved {
 }
 
 export interface Recalculation {
-  plan: UseQueryResult<Plan>;
+  plan: PlanQuery;
   entitlement: EntitlementView;
   preview: UseQueryResult<PlanPreview>;
   /** Until it is undone, or the plan changes again. */

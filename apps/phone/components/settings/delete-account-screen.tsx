@@ -13,7 +13,7 @@ import { ExportRow } from "./sections/export-row";
 
 export function DeleteAccountScreen(): ReactElement {
   const { t } = useTranslation("settings");
-  const email = useMe().data?.email;
+  const email = useMe()?.email;
   const { mutate, isPending, error } = useMutation({
     async mutationFn() {
       await call("deleteAccount");

@@ -12,8 +12,8 @@ import {
   useProfileForm,
 } from "@/components/profile";
 import { Button, FormError, QueryView, Screen, showSnackbar } from "@/components/ui";
+import { useApiQuery } from "@/hooks/use-api";
 import { useLeaveGuard } from "@/hooks/use-leave-guard";
-import { useMe } from "@/hooks/use-me";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 import { deviceTimeZone } from "@/utils/device-time-zone";
@@ -74,7 +74,7 @@ function ProfileEditor({ topic, user }: { topic: Topic; user: User }): ReactElem
 export function ProfileEditorScreen(): ReactElement {
   const { t } = useTranslation("profile");
   const { topic } = useLocalSearchParams<{ topic: string }>();
-  const me = useMe();
+  const me = useApiQuery("getMe");
   if (!isTopic(topic)) return <Redirect href="/settings" />;
   if (me.data) return <ProfileEditor topic={topic} user={me.data} />;
   return (

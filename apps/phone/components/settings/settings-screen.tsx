@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 
 import { SubscriptionRow } from "@/components/subscription";
 import { QueryView, RowGroup, Screen } from "@/components/ui";
-import { useMe } from "@/hooks/use-me";
+import { useApiQuery } from "@/hooks/use-api";
 import { useTranslation } from "@/lib/i18n";
 
 import { AccountSection } from "./sections/account-section";
@@ -13,7 +13,7 @@ import { TimeZoneNotice } from "./sections/time-zone-notice";
 
 export function SettingsScreen(): ReactElement {
   const { t } = useTranslation("settings");
-  const me = useMe();
+  const me = useApiQuery("getMe");
   return (
     <Screen title={t("title")} onRefresh={me.refetch}>
       <QueryView query={me} skeleton={[56, 64, 320]}>

@@ -14,7 +14,7 @@ import { describePerformance } from "./threshold-fields";
 export function ThresholdsScreen(): ReactElement {
   const { t } = useTranslation("settings");
   const format = useFormat();
-  const user = useMe().data;
+  const user = useMe();
   const history = useApiQuery("listThresholds");
   const [editing, setEditing] = useState<{ entry: DatedThresholds; isNew: boolean }>();
   const entries = history.data ?? [];

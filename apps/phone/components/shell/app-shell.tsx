@@ -1,6 +1,7 @@
 import { Inter_400Regular } from "@expo-google-fonts/inter/400Regular";
 import { Inter_600SemiBold } from "@expo-google-fonts/inter/600SemiBold";
 import { useFonts } from "expo-font";
+import { preventAutoHideAsync } from "expo-splash-screen";
 import type { ReactElement } from "react";
 import { Platform } from "react-native";
 
@@ -10,6 +11,9 @@ import { FONTS } from "@/lib/theme";
 
 import { PhoneColumn } from "./phone-column";
 import { RouteGuard } from "./route-guard";
+
+// `RouteGuard` hides it once the stored session is known.
+void preventAutoHideAsync();
 
 export function AppShell(): ReactElement {
   const [loaded, failure] = useFonts({

@@ -1,5 +1,5 @@
 export { AppShell } from "./app-shell";
-export { BackgroundWork } from "./background-work";
 export { CrashScreen, NotFoundScreen } from "./fallback-screens";
 export { ScreenStack } from "./screen-stack";
+export { SignedInLayout } from "./signed-in-layout";
 export { TabLayout } from "./tab-layout";

@@ -8,12 +8,10 @@ import { useSession } from "@/lib/session";
 
 import { ScreenStack } from "./screen-stack";
 
-void SplashScreen.preventAutoHideAsync();
-
 /** Decides from what is stored on the phone, so the network can neither delay it nor sign anyone out. */
 export function RouteGuard(): ReactElement | null {
   const status = useSession((session) => session.status);
-  const needsOnboarding = useMe().data?.onboarded === false;
+  const needsOnboarding = useMe()?.onboarded === false;
   const signedIn = status === "signedIn";
 
   useEffect(() => {

@@ -24,7 +24,7 @@ const showFailure = { onError: (error: unknown): void => showSnackbar(messageOf(
 
 export function useSubscription(): SubscriptionSettings {
   const entitlement = useEntitlement();
-  const me = useMe().data;
+  const me = useMe();
   const refreshing = useApiMutation("refreshEntitlement", showFailure);
   const saving = useApiMutation("updateMe", showFailure);
   const beingSaved = saving.isPending ? saving.variables.body.adaptOvernight : undefined;

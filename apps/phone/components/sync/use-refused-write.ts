@@ -2,7 +2,7 @@ import { localDateOf, type Plan, recordingSchema } from "@tlp/core";
 
 import { confirm, showSnackbar } from "@/components/ui";
 import { type Format, useFormat } from "@/hooks/use-format";
-import { usePlan } from "@/hooks/use-plan";
+import { usePlan } from "@/hooks/use-training";
 import { i18n, translateMessage } from "@/lib/i18n";
 import { discardWrite, type QueuedWrite, retryWrite } from "@/lib/outbox";
 import { nameOf } from "@/utils/workout-text";

@@ -6,7 +6,8 @@ import { useColors } from "@/lib/theme";
 
 import { Icon, type IconName } from "./icon";
 import { Text, type Tone } from "./text";
-import { Touchable, type TouchableProps } from "./touchable";
+import { Touchable } from "./touchable";
+import type { TouchableProps } from "./touchable.types";
 
 const VARIANTS = {
   solid: { ground: "bg-ink", tone: "page" },

@@ -8,7 +8,6 @@ import { EmptyState } from "./empty-state";
 export interface Loadable<Data> {
   data: Data | undefined;
   error: unknown;
-  isPaused?: boolean;
   refetch: () => unknown;
 }
 
@@ -19,19 +18,10 @@ interface QueryViewProps<Data> {
   children: (data: Data) => ReactNode;
 }
 
-/** Shows a query's data, however old, and only without any its loading, offline or error state. */
+/** Shows a query's data, however old, and only without any its loading or error state. */
 export function QueryView<Data>({ query, skeleton, children }: QueryViewProps<Data>): ReactNode {
   const { t } = useTranslation();
   if (query.data !== undefined) return children(query.data);
-  if (query.isPaused) {
-    return (
-      <EmptyState
-        icon="cloud-offline-outline"
-        title={t("failure.offlineTitle")}
-        message={t("failure.offline")}
-      />
-    );
-  }
   if (!query.error) return <Skeleton heights={skeleton} />;
   return (
     <EmptyState

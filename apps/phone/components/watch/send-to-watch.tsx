@@ -1,10 +1,10 @@
 import type { PlannedWorkout } from "@tlp/core";
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
 import { Platform, View } from "react-native";
 
 import { Button, Icon, Text } from "@/components/ui";
 import { useToday } from "@/hooks/use-today";
+import { useTranslation } from "@/lib/i18n";
 import { sendToWatch, useDelivery, watchLink } from "@/lib/watch";
 
 const LOOKS = {

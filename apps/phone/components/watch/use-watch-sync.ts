@@ -1,9 +1,8 @@
 import { useEffect } from "react";
 
 import { useApiQuery } from "@/hooks/use-api";
-import { useCompletedWorkouts } from "@/hooks/use-completed-workouts";
 import { useMe } from "@/hooks/use-me";
-import { usePlan } from "@/hooks/use-plan";
+import { useTraining } from "@/hooks/use-training";
 import { useSession } from "@/lib/session";
 import { connectWatch, publishToWatch, snapshotOf, useWatchState, watchLink } from "@/lib/watch";
 
@@ -11,11 +10,13 @@ function useLinkedWatch(): void {
   const account = useSession((session) => session.accountId);
   useEffect(() => (watchLink && account ? connectWatch(watchLink, account) : undefined), [account]);
 
-  const user = useMe().data;
-  const plan = usePlan().data;
+  const user = useMe();
+  const {
+    plan: { data: plan },
+    completed,
+  } = useTraining();
   const { data: offering, isPending } = useApiQuery("getWatchWorkouts");
   const health = useApiQuery("listDailyHealth").data;
-  const completed = useCompletedWorkouts().data;
   const chosen = useWatchState((state) => state.ledger.chosen);
   const connectedAccount = useWatchState((state) => state.account);
 

@@ -2,5 +2,5 @@ export { ChangeButtons } from "./sections/change-buttons";
 export { IntervalChart } from "./sections/interval-chart";
 export { STATUS_LOOKS, StatusBadge } from "./sections/status-badge";
 export { WorkoutFigures } from "./sections/workout-figures";
-export { markDone, openWorkout, useWorkoutChanges } from "./use-workout-changes";
+export { openWorkout, useWorkoutChanges } from "./use-workout-changes";
 export { WorkoutScreen } from "./workout-screen";

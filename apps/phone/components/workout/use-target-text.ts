@@ -6,7 +6,7 @@ import { targetOf } from "@/utils/workout-text";
 
 /** Spells out the workout's intervals' targets in the athlete's own figures. */
 export function useTargetText(workout: Workout): (interval: Interval) => string {
-  const user = useMe().data;
+  const user = useMe();
   const format = useFormat();
   return (interval) => targetOf(interval, workout, user && athleteOf(user), format);
 }

@@ -22,11 +22,6 @@ export interface WorkoutChanges {
   obstacleTo(workout: PlannedWorkout, date: IsoDate): string | undefined;
 }
 
-export function markDone({ id }: PlannedWorkout): void {
-  void Haptics.impactAsync(Haptics.ImpactFeedbackStyle.Light);
-  router.push({ pathname: "/log", params: { plannedId: id } });
-}
-
 export const openWorkout = ({ id }: PlannedWorkout): void => router.push(`/workout/${id}`);
 
 async function report(storing: Promise<void>, message?: string, undo?: () => unknown): Promise<boolean> {
@@ -71,7 +66,7 @@ async function remove(workout: PlannedWorkout): Promise<boolean> {
 
 /** Changes to the plan. They are queued, so they show at once and need no network. */
 export function useWorkoutChanges(plan: Plan): WorkoutChanges {
-  const user = useMe().data;
+  const user = useMe();
 
   function obstacleTo(workout: PlannedWorkout, date: IsoDate): string | undefined {
     const refusal = user && outcomeOf(plan, workout.id, { date, copyId: "trial" }, user).refusal;

@@ -1,13 +1,12 @@
-import type { UseQueryResult } from "@tanstack/react-query";
-import { type CompletedWorkout, followMoves, type Goal, type Plan, type PlannedWorkout } from "@tlp/core";
+import { type CompletedWorkout, followMoves, type Goal, type PlannedWorkout } from "@tlp/core";
 import { useLocalSearchParams } from "expo-router";
 
 import { useApiQuery } from "@/hooks/use-api";
-import { useCompletedWorkouts } from "@/hooks/use-completed-workouts";
-import { usePlan } from "@/hooks/use-plan";
+import { useTraining } from "@/hooks/use-training";
+import { type PlanQuery, usePlan } from "@/hooks/use-training";
 
 interface WorkoutDetail {
-  plan: UseQueryResult<Plan>;
+  plan: PlanQuery;
   workout?: PlannedWorkout;
   /** For a race. */
   goal?: Goal;
@@ -22,7 +21,7 @@ export function useWorkoutDetail(): WorkoutDetail {
   const goal = useApiQuery("listGoals").data?.find((candidate) => candidate.id === workout?.goalId);
 
   const completedId = workout?.completedId;
-  const recent = useCompletedWorkouts().data?.find((candidate) => candidate.id === completedId);
+  const recent = useTraining().completed?.find((candidate) => candidate.id === completedId);
   const older = useApiQuery(
     "getCompleted",
     { params: { id: completedId ?? "" } },

@@ -2,7 +2,8 @@ import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { Button, EmptyState, QueryView, Screen } from "@/components/ui";
+import { MarkDoneButton } from "@/components/log-workout";
+import { EmptyState, QueryView, Screen } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
@@ -11,7 +12,6 @@ import { statusOf } from "@/utils/workouts";
 
 import { StatusBadge } from "./sections/status-badge";
 import { WorkoutBody } from "./sections/workout-body";
-import { markDone } from "./use-workout-changes";
 import { useWorkoutDetail } from "./use-workout-detail";
 
 const back = (): void => goBack("/plan");
@@ -46,12 +46,7 @@ export function WorkoutScreen(): ReactElement {
       }
       footer={
         workout.state !== "done" && (
-          <Button
-            icon="checkmark"
-            label={t("action.markDone")}
-            variant={workout.date <= today ? "solid" : "outline"}
-            onPress={() => markDone(workout)}
-          />
+          <MarkDoneButton workout={workout} variant={workout.date <= today ? "solid" : "outline"} />
         )
       }
     >

@@ -7,4 +7,5 @@ export {
 } from "./completed-pages";
 export { keepReplyOf, readsOutdatedBy, settleWrite } from "./effects";
 export { closeCache, openCache } from "./persistence";
+export { keepUnchangedWorkouts } from "./plan-sharing";
 export { cachedReply, keyOf, queryClient, refresh, storeReply } from "./query-client";

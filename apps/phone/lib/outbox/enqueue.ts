@@ -16,7 +16,9 @@ function openAccount(): string {
 /** Reads the input as the server will. What it would refuse is kept too, to be shown rather than lost. */
 function check(name: QueueableName, input: unknown): { input: unknown; refusal?: ErrorReply } {
   const { params, body }: Route = routes[name];
-  const parsed = z.object({ ...(params && { params }), ...(body && { body }) }).safeParse(input);
+  const schema = z.object({ ...(params && { params }), ...(body && { body }) });
+  // Compiling a parser takes longer than one use of it saves.
+  const parsed = schema.safeParse(input, { jitless: true });
   if (parsed.success) return { input: parsed.data };
   return { input, refusal: { error: "invalid", message: parsed.error.issues[0]?.message ?? "" } };
 }

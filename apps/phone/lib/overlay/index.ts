@@ -1,2 +1,2 @@
 export { type CompletedChange, overlayCompleted, withCompletedChange } from "./completed";
-export { outcomeOf, overlayPlan, planAfter } from "./plan";
+export { outcomeOf, overlayPlan, type OverlaySetting, planAfter, withWrites } from "./plan";

@@ -82,8 +82,8 @@ export interface OverlaySetting {
   completed: CompletedWorkout[];
 }
 
-/** The cached plan as it stands today, once these writes have been sent. */
-export function overlayPlan(
+/** The part of `overlayPlan` that is quick: the workouts, the status and today's form. */
+export function withWrites(
   cached: Plan,
   writes: QueuedWrite[],
   { user, today, completed }: OverlaySetting,
@@ -103,8 +103,12 @@ export function overlayPlan(
       plan = afterCompletedChange(plan, change);
     }
   }
-  return withFiguresRedone(plan, cached);
+  return plan;
 }
+
+/** The cached plan as it stands today, once these writes have been sent. */
+export const overlayPlan = (cached: Plan, writes: QueuedWrite[], setting: OverlaySetting): Plan =>
+  withFiguresRedone(withWrites(cached, writes, setting), cached);
 
 /** The cached plan with a change that the server has accepted, until the plan is read again. */
 export const planAfter = (cached: Plan, change: CompletedChange, today: IsoDate): Plan =>

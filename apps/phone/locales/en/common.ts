@@ -17,8 +17,6 @@ export const common = {
   failure: {
     title: "That did not load",
     unknown: "Something went wrong. Try again.",
-    offlineTitle: "You are offline",
-    offline: "This has not been saved on your phone yet. It will load when you are connected again.",
     crashTitle: "Something went wrong",
     crash: "Your training is safe. Try again, and restart the app if this keeps happening.",
   },

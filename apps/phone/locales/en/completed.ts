@@ -33,6 +33,8 @@ export const completed = {
     logTitle: "Log workout",
     doneTitle: "Mark done",
     doneSubtitle: "Filled in as planned. Correct anything that went differently.",
+    asPlanned: "Save it if it went as planned. If not, change the details first.",
+    change: "Change details",
     correctTitle: "Correct workout",
     sport: "Sport",
     duration: "Duration",

@@ -1,5 +1,5 @@
 import type { Advice, Plan } from "@tlp/core";
-import { memo, type ReactElement, useDeferredValue } from "react";
+import { type ReactElement, useDeferredValue } from "react";
 import { View } from "react-native";
 
 import { StalePlanNotice } from "@/components/recalculate";
@@ -18,8 +18,6 @@ interface PlanOverviewProps {
   onShowEarlier: () => void;
 }
 
-const Charts = memo(SeasonCharts);
-
 /** All that stands above the weeks. */
 export function PlanOverview({ plan, advice, hiddenWeeks, onShowEarlier }: PlanOverviewProps): ReactElement {
   const { t } = useTranslation("season");
@@ -30,7 +28,7 @@ export function PlanOverview({ plan, advice, hiddenWeeks, onShowEarlier }: PlanO
       <SyncNotices />
       <StalePlanNotice />
       {!plan.raceDay && <GoalOffer plan={plan} />}
-      <Charts weeks={weeks} forecast={forecast} today={today} />
+      <SeasonCharts weeks={weeks} forecast={forecast} today={today} />
       {plan.raceDay && <OutlookCard raceDay={plan.raceDay} advice={advice} />}
       <Section title={t("weeks")}>
         <Text variant="small" tone="muted" className="-mt-2">

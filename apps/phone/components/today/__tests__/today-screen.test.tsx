@@ -2,6 +2,7 @@ import { act, fireEvent, screen, waitFor, waitForElementToBeRemoved } from "@tes
 import type { Plan } from "@tlp/core";
 import * as Haptics from "expo-haptics";
 
+import { largeStorage } from "@/lib/large-storage";
 import { enqueue, sendQueuedWrites } from "@/lib/outbox";
 import { FREE } from "@/testing/entitlements";
 import { aCompletedWorkout, aGoal, aPlan, aUser, aWorkout, idOf, inDays } from "@/testing/examples";
@@ -57,9 +58,37 @@ test("today's workout shows its duration, load and zone in the athlete's own fig
     expect(screen.getByText(text)).toBeOnTheScreen();
   }
   expect(screen.getByText("Load 0 of 70")).toBeOnTheScreen();
+});
 
+test("Mark done offers the workout as planned, and shows it done before the server has answered", async () => {
+  const api = await openToday({}, { logWorkout: never });
   await press("Mark done");
+  expect(await screen.findByText("60 min at 142 of 170 bpm = 70")).toBeOnTheScreen();
+  await press("Save workout");
+
+  expect(await screen.findByText("Actual load")).toBeOnTheScreen();
+  expect(screen.getByText("Workout saved. Load 70.")).toBeOnTheScreen();
+  expect(api.inputsOf("logWorkout")).toMatchObject([
+    { body: { source: "manual", plannedId: idOf(100), sport: "run", durationSec: 3600, avgHr: 142 } },
+  ]);
+});
+
+test("Mark done leads to the form for a workout that went differently, and logs nothing by itself", async () => {
+  const api = await openToday();
+  await press("Mark done");
+  await press("Change details");
   expect(router.push).toHaveBeenCalledWith({ pathname: "/log", params: { plannedId: idOf(100) } });
+  expect(screen.queryByText("Save workout")).toBeNull();
+  expect(api.inputsOf("logWorkout")).toEqual([]);
+});
+
+test("a workout that the phone cannot store stays to do, and the athlete is told", async () => {
+  await openToday();
+  await press("Mark done");
+  jest.spyOn(largeStorage, "setItem").mockRejectedValueOnce(new Error("The disk is full"));
+  await press("Save workout");
+  expect(await screen.findByText(/could not be saved on your phone/)).toBeOnTheScreen();
+  expect(await button("Mark done")).toBeOnTheScreen();
 });
 
 test("a skip shows before the server has answered, and can be undone", async () => {

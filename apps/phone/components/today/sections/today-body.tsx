@@ -17,11 +17,11 @@ import { WorkoutCard } from "./workout-card";
 
 interface TodayBodyProps {
   plan: Plan;
-  goals: Goal[];
-  completed: CompletedWorkout[];
+  goals?: Goal[];
+  completed?: CompletedWorkout[];
 }
 
-const Figures = memo(function Figures({ plan, completed }: Omit<TodayBodyProps, "goals">): ReactElement {
+const Figures = memo(function Figures({ plan, completed = [] }: Omit<TodayBodyProps, "goals">): ReactElement {
   return (
     <>
       <FormCard state={plan.form} />
@@ -37,7 +37,7 @@ export function TodayBody({ plan, goals, completed }: TodayBodyProps): ReactElem
   const figures = { plan: useDeferredValue(plan), completed: useDeferredValue(completed) };
   const workouts = workoutsOn(plan.workouts, plan.today);
   const next = workouts.find(({ state }) => state === "planned");
-  const unplanned = completed.filter(
+  const unplanned = (completed ?? []).filter(
     ({ id, date }) => date === plan.today && !workouts.some(({ completedId }) => completedId === id),
   );
   return (
@@ -60,7 +60,7 @@ export function TodayBody({ plan, goals, completed }: TodayBodyProps): ReactElem
           key={workout.id}
           plan={plan}
           workout={workout}
-          goalName={goals.find(({ id }) => id === workout.goalId)?.name}
+          goalName={goals?.find(({ id }) => id === workout.goalId)?.name}
           isNext={workout === next}
         />
       ))}

@@ -2,16 +2,10 @@ import type { Plan, PlannedWorkout } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { Button, Card, Icon, IconDisc, Text, Touchable } from "@/components/ui";
+import { MarkDoneButton } from "@/components/log-workout";
+import { Card, Icon, IconDisc, Text, Touchable } from "@/components/ui";
 import { SendToWatch } from "@/components/watch";
-import {
-  ChangeButtons,
-  IntervalChart,
-  markDone,
-  openWorkout,
-  StatusBadge,
-  WorkoutFigures,
-} from "@/components/workout";
+import { ChangeButtons, IntervalChart, openWorkout, StatusBadge, WorkoutFigures } from "@/components/workout";
 import { useTranslation } from "@/lib/i18n";
 import { nameOf } from "@/utils/workout-text";
 import { statusOf } from "@/utils/workouts";
@@ -26,7 +20,7 @@ interface WorkoutCardProps {
 }
 
 export function WorkoutCard({ plan, workout, goalName, isNext }: WorkoutCardProps): ReactElement {
-  const { t } = useTranslation(["workout", "common"]);
+  const { t } = useTranslation();
   const status = statusOf(workout, plan.today);
   const toDo = status === "planned";
   return (
@@ -37,7 +31,7 @@ export function WorkoutCard({ plan, workout, goalName, isNext }: WorkoutCardProp
           <Text variant="heading">{goalName ?? nameOf(workout)}</Text>
           <View className="flex-row flex-wrap items-center gap-x-2">
             <Text variant="small" tone="muted">
-              {t(`common:sport.${workout.sport}`)}
+              {t(`sport.${workout.sport}`)}
             </Text>
             <StatusBadge status={status} />
           </View>
@@ -48,14 +42,7 @@ export function WorkoutCard({ plan, workout, goalName, isNext }: WorkoutCardProp
       {status !== "skipped" && <WorkoutFigures workout={workout} />}
       {status !== "done" && (
         <View className="gap-2">
-          {toDo && (
-            <Button
-              icon="checkmark"
-              label={t("action.markDone")}
-              variant={isNext ? "solid" : "outline"}
-              onPress={() => markDone(workout)}
-            />
-          )}
+          {toDo && <MarkDoneButton workout={workout} variant={isNext ? "solid" : "outline"} />}
           <ChangeButtons plan={plan} workout={workout} />
           <SendToWatch workout={workout} />
         </View>

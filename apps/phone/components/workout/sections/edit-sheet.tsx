@@ -24,7 +24,7 @@ interface EditSheetProps {
 export function EditSheet({ workout, onSave, onClose }: EditSheetProps): ReactElement {
   const { t } = useTranslation(["workout", "common"]);
   const format = useFormat();
-  const user = useMe().data;
+  const user = useMe();
   const form = useSchemaForm(editSchema, {
     durationMin: String(workout.durationMin),
     sport: sportSchema.safeParse(workout.sport).data,

@@ -1,0 +1,26 @@
+import type { UseQueryResult } from "@tanstack/react-query";
+import type { CompletedWorkout, Plan } from "@tlp/core";
+import { createContext, useContext } from "react";
+
+import type { QueuedWrite } from "@/lib/outbox";
+
+export type PlanQuery = Pick<UseQueryResult<Plan>, "data" | "error" | "refetch">;
+
+/** The athlete's training as they should see it: the server's last word, with their queued writes already made. */
+export interface Training {
+  /** Brought up to today. */
+  plan: PlanQuery;
+  /** Newest first, as far back as History has been read. */
+  completed: CompletedWorkout[] | undefined;
+  writes: QueuedWrite[];
+}
+
+export const TrainingContext = createContext<Training | undefined>(undefined);
+
+export function useTraining(): Training {
+  const training = useContext(TrainingContext);
+  if (!training) throw new Error("Only the screens inside TrainingProvider can read the training.");
+  return training;
+}
+
+export const usePlan = (): PlanQuery => useTraining().plan;
