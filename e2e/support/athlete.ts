@@ -1,31 +1,18 @@
-import { randomUUID } from "node:crypto";
-
 import { type APIRequestContext, expect, type Page } from "@playwright/test";
 import { addDays, type GoalInput, type IsoDate, type Profile, type Session } from "@tlp/core";
 
-export const PASSWORD = "a long password";
+import {
+  newEmail,
+  PASSWORD,
+  PROFILE,
+  tenKilometres as tenKilometresFrom,
+  todayUtc as today,
+} from "../../apps/server/src/testing/training";
 
-export const PROFILE: Partial<Profile> = {
-  sports: ["run"],
-  birthYear: 1990,
-  weightKg: 70,
-  restHr: 55,
-  maxHr: 190,
-  thresholdHr: 170,
-  timeZone: "UTC",
-};
+export { newEmail, PASSWORD, today };
 
-export const today = (): IsoDate => new Date().toISOString().slice(0, 10);
 export const inDays = (days: number): IsoDate => addDays(today(), days);
-export const newEmail = (): string => `athlete-${randomUUID()}@example.com`;
-
-export const tenKilometres = (): GoalInput => ({
-  name: "Spring 10 km",
-  sport: "run",
-  eventDate: inDays(84),
-  distanceKm: 10,
-  priority: "A",
-});
+export const tenKilometres = (): GoalInput => tenKilometresFrom(today());
 
 export interface TestAthlete {
   email: string;

@@ -3,19 +3,7 @@ import { usePreventRemove } from "expo-router/react-navigation";
 import { useEffect, useRef } from "react";
 import { Platform } from "react-native";
 
-import { confirm } from "@/components/ui";
-import { i18n } from "@/lib/i18n";
-
-/** Whether the athlete is willing to lose what they typed. For a form in a `Sheet`. */
-export function confirmDiscard(): Promise<boolean> {
-  return confirm({
-    title: i18n.t("leave.title"),
-    message: i18n.t("leave.message"),
-    confirmLabel: i18n.t("leave.discard"),
-    cancelLabel: i18n.t("leave.stay"),
-    destructive: true,
-  });
-}
+import { confirmDiscard } from "@/components/ui";
 
 /**
  * Asks before a screen with unsaved input is left: by its arrow, a swipe, the back key or closing the browser tab.

@@ -46,12 +46,10 @@ export interface Format {
   duration(seconds: number): string;
   /** "10 km", "6.21 mi", "1,500 m". */
   distance(metres: number, sport: Sport): string;
-  distanceUnit(sport: Sport): string;
   /** "4:30 /km", "1:45 /100 yd". Swims are given per kilometre too. */
   pace(secPerKm: number, sport: Sport): string;
   paceUnit(sport: Sport): string;
-  speed(metresPerSec: number): string;
-  /** Whichever of the two that sport's athletes think in. */
+  /** Pace or speed, whichever that sport's athletes think in. */
   paceOrSpeed(secPerKm: number, sport: Sport): string;
   weight(kg: number): string;
 }
@@ -119,10 +117,8 @@ export function createFormat(units: Units, timeZone: string): Format {
     duration: (seconds) =>
       seconds < 600 ? inSixties(Math.round(seconds), "min", "s") : minutes(seconds / 60),
     distance,
-    distanceUnit: (sport) => i18n.t(`unit.${lengthUnitFor(sport, units)}`),
     pace,
     paceUnit: (sport) => i18n.t(`unit.${PACE_UNITS[paceUnitFor(sport, units)]}`),
-    speed,
     paceOrSpeed: (secPerKm, sport) => (usesPace(sport) ? pace(secPerKm, sport) : speed(1000 / secPerKm)),
     weight: (kg) => quantity(number(metric ? kg : kg / KG_PER_POUND, 1), metric ? "kg" : "lb"),
   };

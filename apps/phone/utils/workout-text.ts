@@ -1,6 +1,7 @@
 import {
   formatMinSec,
   type Interval,
+  isRide,
   paceIn,
   paceUnitFor,
   type PlannedWorkout,
@@ -56,7 +57,7 @@ export function targetOf(
     const value = range(formatMinSec(paceIn(unit, high)), formatMinSec(paceIn(unit, low)));
     return i18n.t("quantity", { value, unit: format.paceUnit(sport) });
   }
-  const cadenceUnit = sport === "bike" || sport === "mtb" ? "rpm" : "spm";
+  const cadenceUnit = isRide(sport) ? "rpm" : "spm";
   return format.quantity(
     range(low, high),
     ({ hr: "bpm", power: "w", cadence: cadenceUnit } as const)[guidance],

@@ -5,8 +5,7 @@ import { z } from "zod";
 import { BUILDS_FOLDER } from "./paths";
 import { StartupError } from "./startup-error";
 
-export const MODES = ["local", "production"] as const;
-export type Mode = (typeof MODES)[number];
+export type Mode = "local" | "production";
 export type Environment = Record<string, string | undefined>;
 
 /** Checks settings against a schema keyed by variable name. An empty variable counts as unset. */
@@ -17,6 +16,10 @@ export function parseSettings<Schema extends z.ZodType>(schema: Schema, env: Env
   const problems = result.error.issues.map(({ path, message }) => `  ${path.join(".")}: ${message}`);
   throw new StartupError(["These settings are wrong:", ...problems].join("\n"));
 }
+
+/** Whether any setting of this group is given, which makes the rest of it required. */
+export const isGroupBegun = ({ shape }: z.ZodObject, env: Environment): boolean =>
+  Object.keys(shape).some((name) => env[name]?.trim());
 
 const LOG_LEVELS = ["silent", "error", "warn", "info", "debug"] as const;
 

@@ -1,6 +1,7 @@
 import {
   formatMinSec,
   type Guidance,
+  isRide,
   paceIn,
   type PaceUnit,
   paceUnitFor,
@@ -33,7 +34,7 @@ export function scaleOf(guidance: Guidance, { sport, units }: Manner): Scale {
       return { quantity: "power", unit: "watts" };
     case "cadence":
       if (sport === "swim") return { quantity: "strokeRate", unit: "spm" };
-      return { quantity: "cadence", unit: sport === "bike" || sport === "mtb" ? "rpm" : "spm" };
+      return { quantity: "cadence", unit: isRide(sport) ? "rpm" : "spm" };
     case "pace":
       if (usesPace(sport)) return { quantity: "pace", unit: paceUnitFor(sport, units) };
       return { quantity: "speed", unit: units === "metric" ? "kmh" : "mph" };

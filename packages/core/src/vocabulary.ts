@@ -22,6 +22,8 @@ export type IntervalType = (typeof INTERVAL_TYPES)[number];
 export const EXCEPTION_REASONS = ["work", "weather", "travel", "illness", "other"] as const;
 export type ExceptionReason = (typeof EXCEPTION_REASONS)[number];
 
+export const isRide = (sport: Sport): boolean => sport === "bike" || sport === "mtb";
+
 /** The sports that one trains for an event of this sport. */
 export function disciplinesOf(sport: Sport): Sport[] {
   return sport === "triathlon" ? ["swim", "bike", "run"] : [sport];

@@ -1,4 +1,4 @@
-import { type Availability, type AvailabilityException, availabilitySchema } from "@tlp/core";
+import { type Availability, type AvailabilityException } from "@tlp/core";
 import { type ReactElement, useEffect, useState } from "react";
 
 import { StalePlanNotice } from "@/components/recalculate";
@@ -12,16 +12,14 @@ import { goBack } from "@/lib/navigation";
 import { ExceptionList } from "./sections/exception-list";
 import { ExceptionSheet } from "./sections/exception-sheet";
 import { type AvailabilityController, useAvailability } from "./use-availability";
-import { WeekMinutesFields } from "./week-minutes-fields";
-
-const weekSchema = availabilitySchema.pick({ weekdays: true });
+import { WeekMinutesFields, weekMinutesSchema } from "./week-minutes-fields";
 
 function AvailabilityForm(props: AvailabilityController & { saved: Availability }): ReactElement {
   const { saved, saveWeek, replaceException } = props;
   const { t } = useTranslation(["availability", "common"]);
   const today = useToday();
   const [editing, setEditing] = useState<{ exception?: AvailabilityException }>();
-  const form = useSchemaForm(weekSchema, { weekdays: saved.weekdays });
+  const form = useSchemaForm(weekMinutesSchema, { weekdays: saved.weekdays });
   const { isDirty, isSubmitting } = form.formState;
   const release = useLeaveGuard(isDirty);
   const { reset } = form;

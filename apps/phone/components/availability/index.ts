@@ -1,3 +1,3 @@
 export { AvailabilityRow } from "./availability-row";
 export { AvailabilityScreen } from "./availability-screen";
-export { WeekMinutesFields, type WeekValues } from "./week-minutes-fields";
+export { WeekMinutesFields, weekMinutesSchema } from "./week-minutes-fields";

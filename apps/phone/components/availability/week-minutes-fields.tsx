@@ -1,4 +1,4 @@
-import { maxMinutesSchema } from "@tlp/core";
+import { availabilitySchema, maxMinutesSchema, MONDAY_FIRST } from "@tlp/core";
 import { clsx } from "clsx";
 import { type ReactElement, useId } from "react";
 import { type Control, type FieldPath, useController, useWatch } from "react-hook-form";
@@ -7,6 +7,8 @@ import { TextInput, View } from "react-native";
 import { FieldError, IconButton, RowGroup, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
+
+export const weekMinutesSchema = availabilitySchema.pick({ weekdays: true });
 
 /** What the form must hold: an entry for each weekday, in any order. */
 export interface WeekValues {
@@ -17,7 +19,6 @@ interface WeekProps<Values extends WeekValues, Output> {
   control: Control<Values, unknown, Output>;
 }
 
-const MONDAY_FIRST = [1, 2, 3, 4, 5, 6, 0];
 const STEP_MIN = 15;
 
 const minutesIn = (typed: unknown): number | undefined => maxMinutesSchema.safeParse(typed).data;

@@ -1,8 +1,8 @@
 import { useEffect } from "react";
-import { AppState } from "react-native";
 
 import { showSnackbar } from "@/components/ui";
 import { useMe } from "@/hooks/use-me";
+import { onForeground } from "@/lib/foreground";
 import { type HealthAccess, syncHealth, useHealthState } from "@/lib/health";
 import { i18n } from "@/lib/i18n";
 
@@ -35,7 +35,6 @@ export function useHealthSync(): void {
   useEffect(() => {
     if (!accountId) return;
     void syncHealth();
-    const listener = AppState.addEventListener("change", (state) => state === "active" && void syncHealth());
-    return () => listener.remove();
+    return onForeground(syncHealth);
   }, [accountId]);
 }

@@ -4,6 +4,7 @@ import {
   effortSchema,
   formatMinSec,
   type IsoDate,
+  isRide,
   lengthUnitFor,
   MAX_RECORDED_SEC,
   MAX_TYPED_MINUTES,
@@ -46,7 +47,7 @@ export function fieldsFor({
   distance,
 }: EffortValues): Record<"avgPowerW" | "pace" | "strokeRate", boolean> {
   return {
-    avgPowerW: sport === "bike" || sport === "mtb",
+    avgPowerW: isRide(sport),
     pace: (sport === "run" || sport === "swim") && !distance.trim(),
     strokeRate: sport === "swim",
   };

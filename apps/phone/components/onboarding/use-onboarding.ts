@@ -1,8 +1,9 @@
-import { availabilitySchema, DEFAULT_AVAILABILITY, type Units, type User } from "@tlp/core";
+import { DEFAULT_AVAILABILITY, type Units, type User } from "@tlp/core";
 import { getLocales } from "expo-localization";
 import { useEffect, useState } from "react";
 import type { z } from "zod";
 
+import { weekMinutesSchema } from "@/components/availability";
 import {
   CONVERTED_FIELDS,
   convertText,
@@ -26,15 +27,13 @@ export const STEPS = [
   "days",
 ] as const satisfies Topic[];
 
-const weekSchema = availabilitySchema.pick({ weekdays: true });
-
 export interface Onboarding {
   index: number;
   /** Undefined once every step is answered and saved. */
   topic: (typeof STEPS)[number] | undefined;
   fields: DraftField[];
   form: ProfileForm;
-  week: SchemaForm<z.input<typeof weekSchema>, z.output<typeof weekSchema>>;
+  week: SchemaForm<z.input<typeof weekMinutesSchema>, z.output<typeof weekMinutesSchema>>;
   units: Units;
   changeUnits: (units: Units) => void;
   next: () => Promise<void>;
@@ -51,7 +50,7 @@ export function useOnboarding(user: User): Onboarding {
   const topic = STEPS[index];
   const fields = topic ? fieldsOf(topic, known) : [];
   const form = useProfileForm(fields, known, units);
-  const week = useSchemaForm(weekSchema, { weekdays: DEFAULT_AVAILABILITY.weekdays });
+  const week = useSchemaForm(weekMinutesSchema, { weekdays: DEFAULT_AVAILABILITY.weekdays });
   const saveAvailability = useApiMutation("saveAvailability");
   const updateMe = useApiMutation("updateMe");
 

@@ -1,6 +1,7 @@
 import {
   addDays,
   followMoves,
+  groupByDate,
   type IsoDate,
   type Plan,
   type PlannedWorkout,
@@ -35,12 +36,6 @@ export interface DayRow extends Placed {
 }
 
 export type CalendarRow = WeekRow | DayRow;
-
-function groupByDate(workouts: PlannedWorkout[]): Map<IsoDate, PlannedWorkout[]> {
-  const groups = new Map<IsoDate, PlannedWorkout[]>();
-  for (const workout of workouts) groups.set(workout.date, [...(groups.get(workout.date) ?? []), workout]);
-  return groups;
-}
 
 /** A heading for each week from `firstWeek` on, and a row for each of its days that the plan covers. */
 export function calendarRowsOf(

@@ -1,13 +1,4 @@
-export {
-  changesTo,
-  CONVERTED_FIELDS,
-  convertText,
-  type Draft,
-  type DraftField,
-  draftOf,
-  draftSchema,
-  type Stored,
-} from "./draft";
+export { changesTo, CONVERTED_FIELDS, convertText, type DraftField, draftOf, draftSchema } from "./draft";
 export { ProfileFields } from "./profile-fields";
 export { HeartRateHelp } from "./sections/heart-rate-help";
 export { UnitsChoice } from "./sections/units-choice";

@@ -1,4 +1,4 @@
-import { GUIDANCES, type Profile, type Units } from "@tlp/core";
+import { GUIDANCES, MONDAY_FIRST, type Profile, type Units } from "@tlp/core";
 import type { ReactElement } from "react";
 import { type Control, useWatch } from "react-hook-form";
 
@@ -10,8 +10,6 @@ import type { Draft, DraftField } from "./draft";
 import { SportsField } from "./sections/sports-field";
 
 type DraftControl = Control<Draft, unknown, Partial<Profile>>;
-
-const MONDAY_FIRST = [1, 2, 3, 4, 5, 6, 0];
 
 const TYPED_FIELDS = {
   birthYear: { keypad: "whole" },

@@ -1,9 +1,7 @@
-import type { DatedThresholds, Profile } from "@tlp/core";
+import type { Profile, ThresholdValues } from "@tlp/core";
 
 import type { Format } from "@/hooks/use-format";
 import { i18n } from "@/lib/i18n";
-
-export type ThresholdValues = Omit<DatedThresholds, "id" | "from">;
 
 export const THRESHOLD_FIGURES = [
   "thresholdHr",

@@ -1,9 +1,9 @@
 import { useCallback, useEffect, useRef } from "react";
-import { AppState } from "react-native";
 
 import { useBilling, useUnconfirmedTier } from "@/hooks/use-billing";
 import { useOnline } from "@/lib/api";
 import { openPaywallOnRefusal } from "@/lib/billing";
+import { onForeground } from "@/lib/foreground";
 
 export const CONFIRMATION_RETRY_MS = 10_000;
 
@@ -18,12 +18,10 @@ export function usePurchaseRecovery(): void {
 
   useEffect(() => {
     const stopListening = billing.onStorePurchase(() => void billing.recover());
-    const appState = AppState.addEventListener("change", (state) => {
-      if (state === "active") void billing.recover();
-    });
+    const stopWaking = onForeground(billing.recover);
     return () => {
       stopListening();
-      appState.remove();
+      stopWaking();
     };
   }, [billing]);
 

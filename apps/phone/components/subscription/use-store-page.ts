@@ -1,9 +1,10 @@
 import type { Entitlement } from "@tlp/core";
 import { useEffect, useRef } from "react";
-import { AppState, Linking } from "react-native";
+import { Linking } from "react-native";
 
 import { useApiMutation, useApiQuery } from "@/hooks/use-api";
 import { storePageUrl } from "@/lib/billing";
+import { onForeground } from "@/lib/foreground";
 
 /** Gives the way to open the subscription's page in its store, and reads the store again on return. */
 export function useStorePage(entitlement: Entitlement | undefined): () => void {
@@ -12,14 +13,14 @@ export function useStorePage(entitlement: Entitlement | undefined): () => void {
   const { mutate: readStoreAgain } = useApiMutation("refreshEntitlement");
   const isAway = useRef(false);
 
-  useEffect(() => {
-    const appState = AppState.addEventListener("change", (state) => {
-      if (state !== "active" || !isAway.current) return;
-      isAway.current = false;
-      readStoreAgain();
-    });
-    return () => appState.remove();
-  }, [readStoreAgain]);
+  useEffect(
+    () =>
+      onForeground(() => {
+        if (isAway.current) readStoreAgain();
+        isAway.current = false;
+      }),
+    [readStoreAgain],
+  );
 
   return () => {
     if (!subscription) return;

@@ -1,12 +1,10 @@
-import { addDays, type CompletedWorkout, type IsoDate, type Plan, weekStartOf } from "@tlp/core";
+import { addDays, type CompletedWorkout, type IsoDate, type Plan, sumOf, weekStartOf } from "@tlp/core";
 
 export interface DayLoad {
   date: IsoDate;
   done: number;
   toDo: number;
 }
-
-const sum = (loads: number[]): number => loads.reduce((total, load) => total + load, 0);
 
 /** Monday to Sunday of this week. A missed workout is no longer to do. */
 export function weekLoadsOf({ today, workouts }: Plan, completed: CompletedWorkout[]): DayLoad[] {
@@ -17,13 +15,16 @@ export function weekLoadsOf({ today, workouts }: Plan, completed: CompletedWorko
       date < today ? [] : workouts.filter((workout) => workout.date === date && workout.state === "planned");
     return {
       date,
-      done: sum(completed.filter((workout) => workout.date === date).map(({ load }) => load)),
-      toDo: sum(open.map(({ targetLoad }) => targetLoad)),
+      done: sumOf(
+        completed.filter((workout) => workout.date === date),
+        ({ load }) => load,
+      ),
+      toDo: sumOf(open, ({ targetLoad }) => targetLoad),
     };
   });
 }
 
 export const totalsOf = (days: DayLoad[]): { done: number; total: number } => ({
-  done: sum(days.map(({ done }) => done)),
-  total: sum(days.map(({ done, toDo }) => done + toDo)),
+  done: sumOf(days, ({ done }) => done),
+  total: sumOf(days, ({ done, toDo }) => done + toDo),
 });

@@ -24,13 +24,7 @@ interface ChoiceProps extends Omit<Option<unknown>, "value"> {
   onPress: () => void;
 }
 
-export function Chip({
-  label,
-  sport,
-  selected,
-  multiple,
-  ...props
-}: Omit<ChoiceProps, "detail">): ReactElement {
+function Chip({ label, sport, selected, multiple, ...props }: Omit<ChoiceProps, "detail">): ReactElement {
   const tone = selected ? "page" : "ink";
   return (
     <Touchable

@@ -2,7 +2,7 @@ import { type ReactElement, useEffect, useId } from "react";
 import { ScrollView, View } from "react-native";
 import { create } from "zustand";
 
-import { useTranslation } from "@/lib/i18n";
+import { i18n, useTranslation } from "@/lib/i18n";
 
 import { Button, type ButtonVariant } from "./button";
 import type { IconName } from "./icon";
@@ -56,6 +56,16 @@ export async function confirm({
   const variant = question.destructive ? "danger" : "solid";
   return (await choose({ ...question, answers: [{ value: true, label: confirmLabel, variant }] })) ?? false;
 }
+
+/** Whether the athlete is willing to lose what they typed. */
+export const confirmDiscard = (): Promise<boolean> =>
+  confirm({
+    title: i18n.t("leave.title"),
+    message: i18n.t("leave.message"),
+    confirmLabel: i18n.t("leave.discard"),
+    cancelLabel: i18n.t("leave.stay"),
+    destructive: true,
+  });
 
 /** Cancels whatever is being asked, as when its account has signed out. */
 export function dismissDialogs(): void {

@@ -1,4 +1,4 @@
-import { type IsoDate, typedDate } from "@tlp/core";
+import { type IsoDate, type Sport, SPORTS, typedDate } from "@tlp/core";
 import type { ComponentProps, ReactElement } from "react";
 import { type Control, type FieldPath, type FieldValues, useController, useFormState } from "react-hook-form";
 
@@ -96,6 +96,15 @@ export function ChoiceField<Values extends FieldValues, Output>(
       />
     </FieldFrame>
   );
+}
+
+export function SportField<Values extends FieldValues, Output>({
+  sports = SPORTS,
+  ...props
+}: Bound<Values, Output> & { sports?: readonly Sport[] }): ReactElement {
+  const { t } = useTranslation();
+  const options = sports.map((sport) => ({ value: sport, sport, label: t(`sport.${sport}`) }));
+  return <ChoiceField label={t("field.sport")} options={options} {...props} />;
 }
 
 /** A failed save that belongs to no one field. Put it in the footer, over the button. */

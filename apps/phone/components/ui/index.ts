@@ -1,16 +1,16 @@
 export { Badge, Stat } from "./badge";
 export { Button, type ButtonProps, IconButton } from "./button";
 export { Card, Divider, RowGroup, Section } from "./card";
-export { Chip, Choices, type Option, OptionRow, Segmented } from "./choices";
-export { choose, confirm, DialogHost, dismissDialogs } from "./dialog";
+export { Choices, OptionRow, Segmented } from "./choices";
+export { choose, confirm, confirmDiscard, DialogHost, dismissDialogs } from "./dialog";
 export { DistanceField } from "./distance-field";
 export { EmptyState } from "./empty-state";
-export { Field, FieldError, FieldFrame } from "./field";
+export { FieldError, FieldFrame } from "./field";
 export {
-  type Bound,
   ChoiceField,
   DateField,
   FormError,
+  SportField,
   TextField,
   type TextFieldProps,
   TimeField,

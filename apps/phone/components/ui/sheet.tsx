@@ -5,27 +5,30 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useTranslation } from "@/lib/i18n";
 
 import { IconButton } from "./button";
-import { DialogHost, useIsAsking } from "./dialog";
+import { confirmDiscard, DialogHost, useIsAsking } from "./dialog";
 import { Overlay } from "./overlay";
 import { SCROLL_FOCUS } from "./screen";
 import { Text } from "./text";
 
 interface SheetProps extends PropsWithChildren {
   title: string;
-  visible?: boolean;
+  /** It then asks before it closes. */
+  unsaved?: boolean;
   onClose: () => void;
   /** Pinned under the content. */
   footer?: ReactNode;
 }
 
-/** Rises from the bottom over a scrim. Its children are mounted only while it is visible. */
-export function Sheet({ title, visible = true, onClose, footer, children }: SheetProps): ReactElement | null {
+/** Rises from the bottom over a scrim. */
+export function Sheet({ title, unsaved, onClose, footer, children }: SheetProps): ReactElement {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
   const isAsking = useIsAsking();
-  if (!visible) return null;
+  const close = async (): Promise<void> => {
+    if (!unsaved || (await confirmDiscard())) onClose();
+  };
   return (
-    <Overlay label={title} place="bottom" covered={isAsking} onClose={onClose}>
+    <Overlay label={title} place="bottom" covered={isAsking} onClose={close}>
       <View
         className="shrink rounded-t-3xl border border-b-0 border-line bg-page"
         style={{ paddingBottom: bottom }}
@@ -34,7 +37,7 @@ export function Sheet({ title, visible = true, onClose, footer, children }: Shee
           <Text variant="heading" level={2} className="flex-1">
             {title}
           </Text>
-          <IconButton icon="close" label={t("action.close")} onPress={onClose} />
+          <IconButton icon="close" label={t("action.close")} onPress={close} />
         </View>
         <ScrollView
           contentContainerClassName="gap-4 px-5 pb-5"

@@ -1,4 +1,5 @@
 import type { Entitlement, PaidTier } from "@tlp/core";
+import pLimit from "p-limit";
 
 import { ApiError, call } from "@/lib/api";
 
@@ -54,14 +55,8 @@ function purchasing(
 ): Purchasing {
   /** Purchases with a verdict since launch, which a sweep need not send again. */
   const judged = new Set<string>();
-  let lastTask: Promise<unknown> = Promise.resolve();
-
   /** Closing the store's sheet sets off a sweep, which must not race the purchase itself. */
-  function inTurn<Result>(task: () => Promise<Result>): Promise<Result> {
-    const result = lastTask.then(task);
-    lastTask = result;
-    return result;
-  }
+  const inTurn = pLimit(1);
 
   const unconfirmed = (): UnconfirmedOrder | undefined => useUnconfirmedOrders.getState()[accountId];
   const setUnconfirmed = (order: UnconfirmedOrder | undefined): void =>

@@ -11,7 +11,7 @@ import {
 import type { Obstacle, TierChange } from "./types";
 
 /** What a tier gives over the one below it. */
-export const featuresAddedBy = (tier: PaidTier): PaidFeature[] =>
+const featuresAddedBy = (tier: PaidTier): PaidFeature[] =>
   PAID_FEATURES.filter((feature) => LOWEST_TIER_WITH[feature] === tier);
 
 /** The watch app is for Wear OS, which pairs with Android phones only. */

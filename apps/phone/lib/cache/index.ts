@@ -1,10 +1,4 @@
-export {
-  cachedCompleted,
-  COMPLETED_PAGES_KEY,
-  type CompletedPages,
-  itemsOf,
-  storeCompleted,
-} from "./completed-pages";
+export { cachedCompleted, COMPLETED_PAGES_KEY, itemsOf, storeCompleted } from "./completed-pages";
 export { keepReplyOf, readsOutdatedBy, settleWrite } from "./effects";
 export { closeCache, openCache } from "./persistence";
 export { keepUnchangedWorkouts } from "./plan-sharing";

@@ -1,3 +1,3 @@
-export type { HealthAccess, HealthSource } from "./health-source";
+export type { HealthAccess } from "./health-source";
 export { healthSource, localHealth } from "./source";
 export { syncHealth, turnOffHealthSync, turnOnHealthSync, useHealthState } from "./sync";

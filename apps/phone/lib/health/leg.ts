@@ -1,4 +1,4 @@
-import type { PoolLength, Sample, Sport } from "@tlp/core";
+import { type PoolLength, type Sample, type Sport, sumOf } from "@tlp/core";
 
 import type { Leg } from "./health-source";
 
@@ -35,7 +35,6 @@ const SAMPLE_SEC = 5;
 /** A shorter gap between two lengths is the turn. */
 const SHORTEST_REST_MS = 3000;
 
-const sum = (values: number[]): number => values.reduce((total, value) => total + value, 0);
 const byStart = (a: Span, b: Span): number => a.start - b.start;
 
 /** The parts of `whole` that none of `holes` covers. Holes may overlap. */
@@ -50,7 +49,7 @@ function without(whole: Span, holes: Span[]): Span[] {
 }
 
 const overlapSec = (span: Span, others: Span[]): number =>
-  sum(others.map((other) => Math.max(0, Math.min(span.end, other.end) - Math.max(span.start, other.start)))) /
+  sumOf(others, (other) => Math.max(0, Math.min(span.end, other.end) - Math.max(span.start, other.start))) /
   1000;
 
 const restsOf = (leg: Span, laps: Lap[]): Span[] =>
@@ -62,8 +61,8 @@ function movingAverage(readings: Reading[], moving: Span[], end: number): number
     value,
     sec: overlapSec({ start: at, end: readings[index + 1]?.at ?? end }, moving),
   }));
-  const totalSec = sum(weighted.map(({ sec }) => sec));
-  return totalSec > 0 ? Math.round(sum(weighted.map(({ value, sec }) => value * sec)) / totalSec) : undefined;
+  const totalSec = sumOf(weighted, ({ sec }) => sec);
+  return totalSec > 0 ? Math.round(sumOf(weighted, ({ value, sec }) => value * sec) / totalSec) : undefined;
 }
 
 function samplesOf(start: number, readings: Record<Sensor, Reading[]>): Sample[] {

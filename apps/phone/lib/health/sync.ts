@@ -1,4 +1,5 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
+import pLimit from "p-limit";
 import { create } from "zustand";
 
 import { cachedReply } from "@/lib/cache";
@@ -39,7 +40,7 @@ interface Account {
   store: typeof enqueue;
 }
 
-let lastTask: Promise<unknown> = Promise.resolve();
+const inTurn = pLimit(1);
 
 /**
  * Runs tasks one at a time, each for the account that asked. Once that account has left,
@@ -76,9 +77,7 @@ function forAccount(task: (account: Account) => Promise<void>): Promise<boolean>
     }
   }
 
-  const result = lastTask.then(run);
-  lastTask = result;
-  return result;
+  return inTurn(run);
 }
 
 async function sync(account: Account): Promise<void> {

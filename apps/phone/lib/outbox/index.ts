@@ -4,7 +4,7 @@ import { stopSending } from "./sender";
 
 export { discardWrite, enqueue, retryWrite } from "./enqueue";
 export { eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
-export type { QueueableName, QueuedWrite } from "./queued-write";
+export type { QueuedWrite } from "./queued-write";
 export { sendQueuedWrites } from "./sender";
 
 /** The stored writes stay, for the account's next sign-in. */

@@ -1,4 +1,5 @@
 import type { ErrorReply } from "@tlp/core";
+import pLimit from "p-limit";
 import { create } from "zustand";
 
 import { largeStorage } from "@/lib/large-storage";
@@ -63,16 +64,14 @@ export async function eraseQueue(accountId: string): Promise<void> {
   await Promise.all(keys.map(largeStorage.removeItem));
 }
 
-let storing: Promise<unknown> = Promise.resolve();
+const inTurn = pLimit(1);
 
 /** Stores the write, and only then shows it. One at a time, so that a short write never overtakes a long one. */
 export function saveWrite(accountId: string, write: QueuedWrite): Promise<void> {
-  const saved = storing.then(async () => {
+  return inTurn(async () => {
     await largeStorage.setItem(keyOf(accountId, write), JSON.stringify(write));
     replace(accountId, write.id, write);
   });
-  storing = Promise.allSettled([saved]);
-  return saved;
 }
 
 export const markRefused = (accountId: string, write: QueuedWrite, refusal: ErrorReply): Promise<void> =>

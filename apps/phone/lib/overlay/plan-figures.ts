@@ -2,8 +2,6 @@ import {
   advanceForm,
   type Day,
   dayOf,
-  FATIGUE_DAYS,
-  FITNESS_DAYS,
   forecastPlan,
   type FormDay,
   formDayOf,
@@ -11,6 +9,7 @@ import {
   type FormState,
   type IsoDate,
   type Plan,
+  rewindForm,
   weekStartOf,
 } from "@tlp/core";
 
@@ -19,12 +18,6 @@ function afterRest(state: FormState, days: number): FormState {
   for (let day = 0; day < days; day++) rested = advanceForm(rested, 0);
   return rested;
 }
-
-/** `advanceForm` backwards. */
-const eveOf = ({ fitness, fatigue, load }: FormDay): FormState => ({
-  fitness: (fitness * FITNESS_DAYS - load) / (FITNESS_DAYS - 1),
-  fatigue: (fatigue * FATIGUE_DAYS - load) / (FATIGUE_DAYS - 1),
-});
 
 /** A plan cached on an earlier day. Nothing is taken as done that was not logged. */
 export function carriedTo(plan: Plan, today: IsoDate): Plan {
@@ -62,7 +55,13 @@ function outlookOf(plan: Plan): Pick<Plan, "forecast" | "raceDay" | "overloadFor
   const { raceDay, goalId, today, form, workouts } = plan;
   if (!raceDay || !goalId || raceDay.date < today) return { forecast: [], raceDay: null, overloadForm: null };
   const goal = { id: goalId, date: raceDay.date };
-  const forecast = forecastPlan({ start: eveOf(form), today, loggedToday: form.load, workouts, goal });
+  const forecast = forecastPlan({
+    start: rewindForm(form, form.load),
+    today,
+    loggedToday: form.load,
+    workouts,
+    goal,
+  });
   return {
     forecast: forecast.days,
     raceDay: {

@@ -10,6 +10,7 @@ import {
   type PlannedWorkout,
   type User,
   withPendingChange,
+  withWorkout,
   type WorkoutChange,
 } from "@tlp/core";
 
@@ -20,7 +21,7 @@ import { carriedTo, withFiguresRedone, withLoggedLoad } from "./plan-figures";
 
 const replacing = (plan: Plan, changed: PlannedWorkout): Plan => ({
   ...plan,
-  workouts: plan.workouts.map((workout) => (workout.id === changed.id ? changed : workout)),
+  workouts: withWorkout(plan.workouts, changed),
 });
 
 function withoutCompleted(plan: Plan, completed: CompletedWorkout): Plan {

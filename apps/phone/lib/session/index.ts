@@ -1,2 +1,2 @@
 export { endSession, restoreSession, startSession } from "./lifecycle";
-export { type SessionState, useSession } from "./store";
+export { useSession } from "./store";

@@ -1,4 +1,4 @@
-export { type Colors, useColors, useScheme, useThemeVariables } from "./colors";
-export { chooseTheme, THEME_CHOICES, type ThemeChoice, useThemeChoice } from "./preference";
+export { useColors, useScheme, useThemeVariables } from "./colors";
+export { chooseTheme, THEME_CHOICES, useThemeChoice } from "./preference";
 export { ThemeProvider } from "./theme-provider";
 export { type ColorName, FONTS } from "@/constants/palette";

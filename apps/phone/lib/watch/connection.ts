@@ -1,6 +1,6 @@
 import { PhoneEnd, WATCH_RETRY_MS, type WatchLink, type WatchSnapshot } from "@tlp/core";
-import { AppState } from "react-native";
 
+import { onForeground } from "@/lib/foreground";
 import { enqueue } from "@/lib/outbox";
 import { useSession } from "@/lib/session";
 
@@ -42,12 +42,12 @@ export function connectWatch(link: WatchLink, account: string): () => void {
     useWatchState.setState({ account, ledger });
   });
   const retries = setInterval(() => end?.retry(), WATCH_RETRY_MS);
-  const appState = AppState.addEventListener("change", (state) => state === "active" && end?.greet());
+  const stopWaking = onForeground(() => end?.greet());
 
   return () => {
     stopped = true;
     clearInterval(retries);
-    appState.remove();
+    stopWaking();
     const { accountId, expired } = useSession.getState();
     if (accountId !== account && !expired) {
       end?.announceSignOut();

@@ -1,7 +1,7 @@
 import { platformLink } from "@tlp/wear-link";
 
 export { connectWatch, publishToWatch } from "./connection";
-export { type Delivery, sendToWatch, useDelivery, useWatchState } from "./ledger";
+export { sendToWatch, useDelivery, useWatchState } from "./ledger";
 export { snapshotOf } from "./snapshot";
 
 /** Null on an iPhone, and in a production web build. */

@@ -29,6 +29,7 @@ export const common = {
   },
   notice: { show: "Show details", hide: "Hide details" },
   field: {
+    sport: "Sport",
     datePlaceholder: "YYYY-MM-DD",
     timePlaceholder: "HH:MM",
     pick: { date: "Open the calendar", time: "Open the clock" },

@@ -36,7 +36,6 @@ export const completed = {
     asPlanned: "Save it if it went as planned. If not, change the details first.",
     change: "Change details",
     correctTitle: "Correct workout",
-    sport: "Sport",
     duration: "Duration",
     durationHint: "Moving time, without pauses.",
     date: "Date",

@@ -19,7 +19,6 @@ export const goals = {
     subtitle: "Your plan is built to peak on this day.",
     name: "Name",
     namePlaceholder: "City half marathon",
-    sport: "Sport",
     eventDate: "Event date",
     eventDateHint: "Two weeks to two years from today.",
     distance: "Distance",

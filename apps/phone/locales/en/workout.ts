@@ -49,7 +49,6 @@ export const workout = {
     day: "{{name}}, {{duration}}",
   },
   edit: {
-    sport: "Sport",
     preview: "{{name}}, with a target load of {{load}}",
   },
   confirmDelete: {

@@ -1,8 +1,8 @@
 import { SignJWT } from "jose";
 import { z } from "zod";
 
+import { later, MINUTE } from "../time";
 import { APPLE_ISSUER } from "./identity-tokens";
-import { minutesAfter } from "./secrets";
 import type { AppleSettings } from "./settings";
 
 async function post(
@@ -17,7 +17,7 @@ async function post(
     .setSubject(apple.clientId)
     .setAudience(APPLE_ISSUER)
     .setIssuedAt(now)
-    .setExpirationTime(minutesAfter(now, 5))
+    .setExpirationTime(later(now, 5 * MINUTE))
     .sign(apple.privateKey);
   const response = await fetch(`${apple.origin}${path}`, {
     method: "POST",

@@ -5,7 +5,8 @@ import type { FastifyRequest } from "fastify";
 import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { tooManyRequests } from "../http/refusal";
-import { digest, minutesAfter } from "./secrets";
+import { later, MINUTE } from "../time";
+import { digest } from "./secrets";
 import { attempts } from "./tables";
 
 /** Limits against guessing and flooding. They are counted in the database, so more processes allow no more. */
@@ -33,7 +34,7 @@ export async function countAttempt(context: Context, kind: AttemptKind, subject:
   const isOver = sql`${attempts.expiresAt} <= ${now.toISOString()}`;
   const [counted] = await context.db
     .insert(attempts)
-    .values({ subject: digest(subject), kind, count: 1, expiresAt: minutesAfter(now, minutes) })
+    .values({ subject: digest(subject), kind, count: 1, expiresAt: later(now, minutes * MINUTE) })
     .onConflictDoUpdate({
       target: [attempts.subject, attempts.kind],
       set: {

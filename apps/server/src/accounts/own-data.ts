@@ -30,7 +30,7 @@ async function exportAccount(context: Context, account: Account): Promise<Record
 }
 
 /** Every table's rows go with the account's own, by cascade. */
-export async function deleteAccount(context: Context, { id, email }: Account): Promise<void> {
+async function deleteAccount(context: Context, { id, email }: Account): Promise<void> {
   await context.db.transaction(async (tx) => {
     await lockAccount(tx, id);
     await releaseSubscriptions(context, id, tx);

@@ -8,13 +8,13 @@ import type { Context } from "../context";
 import { Refusal, tooManyRequests } from "../http/refusal";
 import { OK, serve } from "../http/serve";
 import type { Job } from "../jobs/jobs";
+import { later, MINUTE } from "../time";
 import { type Account, accountColumns, findAccount, lockAccount } from "./account";
 import { addressOf, countAttempt, forgetAttempts, limitInProduction } from "./attempts";
 import type { SendMail } from "./mail";
 import { openSession } from "./open-session";
 import { hashPassword, matchesHash } from "./passwords";
 import { unlinkIdentities } from "./platform-sign-in";
-import { minutesAfter } from "./secrets";
 import { accounts, identities, resetCodes, sessions } from "./tables";
 
 const CODE_DIGITS = 8;
@@ -29,7 +29,7 @@ async function mailCode({ db, now }: Context, sendMail: SendMail, userId: string
   const [account] = await db.select({ email: accounts.email }).from(accounts).where(eq(accounts.id, userId));
   if (!account) return;
   const code = String(randomInt(10 ** CODE_DIGITS)).padStart(CODE_DIGITS, "0");
-  const stored = { codeHash: await hashPassword(code), expiresAt: minutesAfter(now(), CODE_MINUTES) };
+  const stored = { codeHash: await hashPassword(code), expiresAt: later(now(), CODE_MINUTES * MINUTE) };
   await db
     .insert(resetCodes)
     .values({ userId, ...stored })
@@ -67,7 +67,7 @@ export function registerPasswordReset(app: FastifyInstance, context: Context, se
 
   // A job, so that the reply does not wait for the mail server, and a failed mail is sent again.
   jobs.work(mailResetCode, async ({ userId, requestedAt }) => {
-    const isAwaited = now() < minutesAfter(new Date(requestedAt), CODE_MINUTES);
+    const isAwaited = now() < later(new Date(requestedAt), CODE_MINUTES * MINUTE);
     if (sendMail && isAwaited) await mailCode(context, sendMail, userId);
   });
 

@@ -8,12 +8,13 @@ import type { Queryable } from "../database";
 import { Refusal } from "../http/refusal";
 import { OK, serve } from "../http/serve";
 import type { Job } from "../jobs/jobs";
+import { later, MINUTE } from "../time";
 import { type Account, accountColumns, createAccount, lockAccount } from "./account";
 import { exchangeAppleCode, revokeAppleToken } from "./apple-tokens";
 import { addressOf, limitInProduction } from "./attempts";
 import { type Identity, identityVerifier, invalidIdentity } from "./identity-tokens";
 import { openSession } from "./open-session";
-import { digest, minutesAfter, newSecret } from "./secrets";
+import { digest, newSecret } from "./secrets";
 import type { AccountSettings } from "./settings";
 import { accounts, identities, nonces } from "./tables";
 
@@ -112,7 +113,7 @@ export function registerPlatformSignIn(
   serve(app, routes.createNonce, async ({ request }) => {
     await limitInProduction(context, "signInFromAddress", addressOf(request));
     const nonce = newSecret();
-    await db.insert(nonces).values({ hash: digest(nonce), expiresAt: minutesAfter(now(), NONCE_MINUTES) });
+    await db.insert(nonces).values({ hash: digest(nonce), expiresAt: later(now(), NONCE_MINUTES * MINUTE) });
     return { nonce };
   });
 

@@ -4,5 +4,3 @@ export const newSecret = (): string => randomBytes(32).toString("base64url");
 
 /** What is stored in a secret's place, so that a copy of the database signs nobody in. */
 export const digest = (secret: string): string => createHash("sha256").update(secret).digest("base64url");
-
-export const minutesAfter = (now: Date, minutes: number): Date => new Date(now.getTime() + minutes * 60_000);

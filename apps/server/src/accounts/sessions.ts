@@ -1,18 +1,18 @@
 import { eq, sql } from "drizzle-orm";
-import { Duration } from "luxon";
 
 import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { unauthorized } from "../http/refusal";
+import { DAY, later } from "../time";
 import { type Account, accountColumns } from "./account";
 import { digest, newSecret } from "./secrets";
 import { accounts, sessions } from "./tables";
 
-const LIFETIME_MS = Duration.fromObject({ days: 365 }).toMillis();
+const LIFETIME_MS = 365 * DAY;
 /** Use extends a session, but only this often, so that nearly every request is a single read. */
-const RENEW_AFTER_MS = Duration.fromObject({ days: 7 }).toMillis();
+const RENEW_AFTER_MS = 7 * DAY;
 
-const expiryFrom = (now: Date): Date => new Date(now.getTime() + LIFETIME_MS);
+const expiryFrom = (now: Date): Date => later(now, LIFETIME_MS);
 
 export async function createSession(db: Queryable, userId: string, now: Date): Promise<string> {
   const token = newSecret();

@@ -3,7 +3,7 @@ import { readFileSync } from "node:fs";
 
 import { z } from "zod";
 
-import { type Config, parseSettings } from "../config";
+import { type Config, isGroupBegun, parseSettings } from "../config";
 import { StartupError } from "../startup-error";
 
 export interface AppleSettings {
@@ -51,7 +51,7 @@ function optionalGroup<Schema extends z.ZodObject>(
   schema: Schema,
   { env }: Config,
 ): z.output<Schema> | undefined {
-  return Object.keys(schema.shape).some((name) => env[name]?.trim()) ? parseSettings(schema, env) : undefined;
+  return isGroupBegun(schema, env) ? parseSettings(schema, env) : undefined;
 }
 
 export function readAccountSettings(config: Config): AccountSettings {

@@ -4,7 +4,7 @@ import { readFileSync } from "node:fs";
 import { PAID_TIERS, type PaidTier } from "@tlp/core";
 import { z } from "zod";
 
-import { type Environment, parseSettings } from "../config";
+import { type Environment, isGroupBegun, parseSettings } from "../config";
 import { StartupError } from "../startup-error";
 
 export type ProductIds = Record<PaidTier, string>;
@@ -127,8 +127,7 @@ const googleConfig = (settings: z.output<typeof googleSettings>): GoogleConfig =
 
 /** Production's settings. One setting of a store makes all of them required, and the error names each gap. */
 export function readBillingConfig(env: Environment): BillingConfig {
-  const isBegun = ({ shape }: z.ZodObject): boolean => Object.keys(shape).some((name) => env[name]?.trim());
-  const [hasApple, hasGoogle] = [isBegun(appleSettings), isBegun(googleSettings)];
+  const [hasApple, hasGoogle] = [isGroupBegun(appleSettings, env), isGroupBegun(googleSettings, env)];
   const required = z.object({
     ...(hasApple && appleSettings.shape),
     ...(hasGoogle && googleSettings.shape),

@@ -1,13 +1,13 @@
 import { type Store, STORES } from "@tlp/core";
 import { and, eq, lt, lte, sql } from "drizzle-orm";
 
+import { DAY, later, MINUTE } from "../time";
 import type { Billing } from "./billing";
 import { saveNotification } from "./notifications";
 import { RETRY_AFTER } from "./schedule";
 import { NotGenuine } from "./stores/gateway";
 import { type SubscriptionKey, syncSubscription } from "./sync";
 import { storeNotifications, subscriptions, voidedOrders } from "./tables";
-import { DAY, later, MINUTE } from "./time";
 
 /** How many subscriptions one process reads at once. It keeps well inside both stores' rate limits. */
 const BATCH = 4;

@@ -1,6 +1,6 @@
+import { DAY, later, MINUTE } from "../time";
 import { givesAccess, RENEWAL_ALLOWANCE } from "./standing";
 import type { Subscription } from "./tables";
-import { DAY, later, MINUTE } from "./time";
 
 /** A little under the sweep's five minutes, so that the very next sweep finds it due. */
 export const RETRY_AFTER = 4 * MINUTE;

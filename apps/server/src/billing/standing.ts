@@ -1,7 +1,7 @@
 import { type Entitlement, rankOf, type SubscriptionState } from "@tlp/core";
 
+import { DAY, later } from "../time";
 import type { Subscription } from "./tables";
-import { DAY, later } from "./time";
 
 /**
  * How long a subscription that was due to renew outlives its paid period while the store has not said what
@@ -36,7 +36,7 @@ const NO_ACCESS_BECAUSE = {
 export const givesAccess = (state: SubscriptionState): state is "active" | "grace" =>
   state === "active" || state === "grace";
 
-export function standingOf(subscription: HeldSubscription, now: Date): Standing {
+function standingOf(subscription: HeldSubscription, now: Date): Standing {
   const { state, expiresAt, willRenew } = subscription;
   const denied = (shownState: SubscriptionState, reason: string): Standing => ({
     subscription,

@@ -27,7 +27,7 @@ interface Reading extends SubscriptionKey {
   facts: StoreFacts | "gone";
 }
 
-export const isSubscription = ({ store, reference }: SubscriptionKey): SQL | undefined =>
+const isSubscription = ({ store, reference }: SubscriptionKey): SQL | undefined =>
   and(eq(subscriptions.store, store), eq(subscriptions.reference, reference));
 
 export async function findSubscription(

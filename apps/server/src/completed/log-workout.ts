@@ -10,12 +10,13 @@ import { and, between, eq, or } from "drizzle-orm";
 
 import type { Queryable } from "../database";
 import { invalidInput, Refusal } from "../http/refusal";
+import { DAY } from "../time";
 import { requireWorkout, summariesOf } from "./queries";
 import { settleWorkout } from "./settle";
 import { type CompletedRow, recordings } from "./tables";
 
 /** Room for a device whose clock or time zone is wrong. */
-const CLOCK_SLACK_MS = 24 * 3600 * 1000;
+const CLOCK_SLACK_MS = DAY;
 
 export function checkStart(start: string | undefined, now: Date): void {
   if (start && Date.parse(start) > now.getTime() + CLOCK_SLACK_MS)

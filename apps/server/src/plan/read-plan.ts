@@ -18,12 +18,7 @@ function hasDrifted({ document }: StoredPlan, forecast: Forecast, today: string)
 }
 
 /** Drift is named only where no change of the athlete's own explains it. */
-export function pendingChangesOf(
-  plan: StoredPlan,
-  forecast: Forecast,
-  today: string,
-  now: Date,
-): PendingChange[] {
+function pendingChangesOf(plan: StoredPlan, forecast: Forecast, today: string, now: Date): PendingChange[] {
   if (plan.pendingChanges.length > 0 || !hasDrifted(plan, forecast, today)) return plan.pendingChanges;
   return [{ id: "drift", kind: "drift", refId: plan.document.goal?.id ?? "", createdAt: now.toISOString() }];
 }

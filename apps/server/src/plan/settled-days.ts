@@ -2,6 +2,7 @@ import {
   availableMinutesOn,
   isHardWorkout,
   type IsoDate,
+  minutesOf,
   type PlannedWorkout,
   type RecentWorkout,
 } from "@tlp/core";
@@ -16,9 +17,6 @@ export interface SettledDay {
   /** What counts towards its load: logged already, or still to do. */
   workouts: Omit<RecentWorkout, "date">[];
 }
-
-const minutesOf = (workouts: { durationMin: number }[]): number =>
-  workouts.reduce((total, { durationMin }) => total + durationMin, 0);
 
 const asTraining = (workout: PlannedWorkout): Omit<RecentWorkout, "date"> => ({
   sport: workout.sport,

@@ -1,9 +1,7 @@
-import { addDays, dayOf, type Forecast, type PlanWeek } from "@tlp/core";
+import { addDays, dayOf, type Forecast, type PlanWeek, WEEKLY_GAIN } from "@tlp/core";
 
 import type { PlanDocument } from "./document";
 import type { Progress } from "./progress";
-
-const LEAST_GAIN = 3;
 
 /** Each week's load and gain as they now stand: what was done so far, and the rest as written. */
 export function weeksOf(plan: PlanDocument, progress: Progress, forecast: Forecast): PlanWeek[] {
@@ -17,6 +15,6 @@ export function weeksOf(plan: PlanDocument, progress: Progress, forecast: Foreca
     // Counted from the plan's first day, since starting fitness is set on its eve and is no gain.
     const eve = Math.max(indexOf(start), indexOf(plan.firstDate)) - 1;
     const gain = (days[end - 1]?.fitness ?? 0) - (days[eve]?.fitness ?? 0);
-    return { start, phase, load, gain, limit: gain < LEAST_GAIN ? limit : undefined };
+    return { start, phase, load, gain, limit: gain < WEEKLY_GAIN.low ? limit : undefined };
   });
 }

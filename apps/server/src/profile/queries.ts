@@ -1,4 +1,4 @@
-import { type Athlete, type DatedThresholds, type IsoDate, localDateOf } from "@tlp/core";
+import { type Athlete, type IsoDate, localDateOf, type ThresholdValues } from "@tlp/core";
 import { eq } from "drizzle-orm";
 
 import type { Queryable } from "../database";
@@ -20,8 +20,6 @@ export async function requireProfile(db: Queryable, userId: string): Promise<Pro
 
 export const localDateFor = (profile: ProfileRow | undefined, instant: Date): IsoDate =>
   localDateOf(instant, profile?.timeZone ?? DEFAULT_TIME_ZONE);
-
-export type ThresholdValues = Omit<DatedThresholds, "id" | "from">;
 
 export function currentThresholds({ thresholds }: Pick<ProfileRow, "thresholds">): ThresholdValues {
   const { thresholdHr, ftpW, thresholdPaceSecPerKm, swimPaceSecPer100m, defaultGuidance } =

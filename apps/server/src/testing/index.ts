@@ -1,5 +1,3 @@
-import { randomUUID } from "node:crypto";
-
 import { DateTime, type DurationLike } from "luxon";
 
 import { type Account, createAccount } from "../accounts/account";
@@ -10,8 +8,10 @@ import type { Feature } from "../http/api";
 import { createServer, type Server } from "../server";
 import { type Client, createClient, type Transport } from "./client";
 import { openTestDatabase } from "./database";
+import { newEmail } from "./training";
 
 export type { Client, RawReply } from "./client";
+export { newEmail };
 
 /** It stands still until it is moved. */
 export interface Clock {
@@ -58,8 +58,6 @@ function createClock(start: Date | string): Clock {
     advance: (duration) => void (current = DateTime.fromJSDate(current).toUTC().plus(duration).toJSDate()),
   };
 }
-
-export const newEmail = (): string => `athlete-${randomUUID()}@example.com`;
 
 /** The real server on a database of its own, without a socket. Jobs wait for `context.jobs.drain()`. */
 export async function startTestServer(options: TestServerOptions = {}): Promise<TestServer> {

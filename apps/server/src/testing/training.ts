@@ -2,7 +2,6 @@ import { randomUUID } from "node:crypto";
 
 import { addDays, type GoalInput, type IsoDate, type Recording } from "@tlp/core";
 
-import { newEmail } from ".";
 import type { Client } from "./client";
 
 export const PASSWORD = "a long password";
@@ -16,6 +15,8 @@ export const PROFILE = {
   thresholdHr: 170,
   timeZone: "UTC",
 };
+
+export const newEmail = (): string => `athlete-${randomUUID()}@example.com`;
 
 export const todayUtc = (): IsoDate => new Date().toISOString().slice(0, 10);
 

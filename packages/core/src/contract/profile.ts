@@ -109,6 +109,7 @@ export const datedThresholdsSchema = z.object({
   ...thresholdValues,
 });
 export type DatedThresholds = z.infer<typeof datedThresholdsSchema>;
+export type ThresholdValues = Omit<DatedThresholds, "id" | "from">;
 
 export const thresholdsInputSchema = z.object({ ...thresholdFields, from: typedDate });
 export type ThresholdsInput = z.infer<typeof thresholdsInputSchema>;

@@ -18,6 +18,14 @@ export function advanceForm({ fitness, fatigue }: FormState, load: number): Form
   };
 }
 
+/** `advanceForm` backwards: the state on the eve of a day that had this load. */
+export function rewindForm({ fitness, fatigue }: FormState, load: number): FormState {
+  return {
+    fitness: (fitness * FITNESS_DAYS - load) / (FITNESS_DAYS - 1),
+    fatigue: (fatigue * FATIGUE_DAYS - load) / (FATIGUE_DAYS - 1),
+  };
+}
+
 export const formOf = ({ fitness, fatigue }: FormState): number => fitness - fatigue;
 
 /** Whole numbers for the screen. Form comes from the rounded two, so that the three add up. */

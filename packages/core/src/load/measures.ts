@@ -1,4 +1,4 @@
-import type { Guidance, Measure, Sport } from "../vocabulary";
+import { type Guidance, isRide, type Measure, type Sport } from "../vocabulary";
 
 /** What scoring needs to know of an athlete, as it stood on one day. */
 export interface Thresholds {
@@ -12,7 +12,7 @@ export interface Thresholds {
 /** The threshold in bpm, watts or seconds per km, where the measure applies to the sport and is known. */
 export function thresholdFor(measure: Measure, sport: Sport, thresholds: Thresholds): number | undefined {
   if (measure === "hr") return thresholds.thresholdHr;
-  if (measure === "power") return ((sport === "bike" || sport === "mtb") && thresholds.ftpW) || undefined;
+  if (measure === "power") return (isRide(sport) && thresholds.ftpW) || undefined;
   if (sport === "run") return thresholds.thresholdPaceSecPerKm ?? undefined;
   if (sport === "swim" && thresholds.swimPaceSecPer100m) return thresholds.swimPaceSecPer100m * 10;
   return undefined;

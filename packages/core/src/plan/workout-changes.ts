@@ -29,7 +29,7 @@ const badDate = (message: string): ChangeOutcome => ({
 export const byDate = (a: { date: IsoDate }, b: { date: IsoDate }): number =>
   Number(a.date > b.date) - Number(a.date < b.date);
 
-const replacing = (workouts: PlannedWorkout[], changed: PlannedWorkout): PlannedWorkout[] =>
+export const withWorkout = (workouts: PlannedWorkout[], changed: PlannedWorkout): PlannedWorkout[] =>
   workouts.map((workout) => (workout.id === changed.id ? changed : workout));
 
 function withOpenWorkout(
@@ -63,7 +63,7 @@ function move(
     };
   }
   const { phase } = workouts.findLast((other) => !other.goalId && other.date <= copy.date) ?? workout;
-  const left = replacing(workouts, { ...workout, state: "moved", movedTo: copy.id });
+  const left = withWorkout(workouts, { ...workout, state: "moved", movedTo: copy.id });
   const arrived: PlannedWorkout = { ...workout, ...copy, phase, state: "planned", pinned: true };
   return { workouts: [...left, arrived].sort(byDate), kind: "moved" };
 }
@@ -78,7 +78,7 @@ function edit(
   if (durationMin === workout.durationMin && sport === workout.sport) return { workouts };
   const revised = reviseWorkout(workout, { durationMin, sport }, athlete);
   return {
-    workouts: replacing(workouts, { ...revised, id: workout.id, state: workout.state, pinned: true }),
+    workouts: withWorkout(workouts, { ...revised, id: workout.id, state: workout.state, pinned: true }),
     kind: "edited",
   };
 }
@@ -99,7 +99,7 @@ export function applyWorkoutChange(
     if (date && copyId) return move(workouts, workout, { id: copyId, date }, setting);
     if (!state) return edit(workouts, workout, change, setting.athlete);
     if (state === workout.state) return { workouts };
-    return { workouts: replacing(workouts, { ...workout, state }), kind: "skipped" };
+    return { workouts: withWorkout(workouts, { ...workout, state }), kind: "skipped" };
   });
 }
 

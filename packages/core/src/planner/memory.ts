@@ -1,5 +1,4 @@
-import { type Day, dayOf, type IsoDate } from "../calendar";
-import type { Workout } from "./schemas";
+import { type Day, dayOf, groupByDate, type IsoDate } from "../calendar";
 import { layOutDays, type PlanDay } from "./season/days";
 import type { PlannedDay } from "./season/diary";
 import type { Season } from "./season/season";
@@ -72,12 +71,6 @@ export const hasSameCare = ({ care: a }: PlanDay, { care: b }: PlanDay): boolean
 export const isSameDay = (a: PlanDay, b: PlanDay): boolean =>
   agreeOn(["minutes", "minutesIfWell"], a, b) && a.races.length === b.races.length && hasSameCare(a, b);
 
-export function byDate(workouts: Workout[]): Map<IsoDate, Workout[]> {
-  const days = new Map<IsoDate, Workout[]>();
-  for (const workout of workouts) days.set(workout.date, [...(days.get(workout.date) ?? []), workout]);
-  return days;
-}
-
 /** What a recalculation may keep of the plan that it replaces. */
 export interface Memory {
   basis?: PlanBasis;
@@ -93,7 +86,7 @@ export function memoryOf(request: PlanRequest, season: Season, basis: PlanBasis 
     return { basis, recordOf, recall: () => undefined };
 
   const oldDays = layOutDays(basis, season.goal, season.today, season.raceDay);
-  const training = byDate(request.previous!.workouts.filter(({ goalId }) => goalId == null));
+  const training = groupByDate(request.previous!.workouts.filter(({ goalId }) => goalId == null));
   const wasPlanned = ({ date }: PlanDay): boolean =>
     date >= basis.today && !basis.settledDates.includes(date);
   const isUnchanged = (day: PlanDay): boolean =>

@@ -114,14 +114,6 @@ export const planWording = {
     runGrowth: "Runs grow by at most a tenth from your longest recent one.",
     otherDays: "It follows from the changes to other days.",
   },
-
-  phase: {
-    base: named("Base", "Mostly easy training builds the endurance that everything else stands on."),
-    build: named("Build", "Harder sets and longer workouts raise what you can sustain."),
-    peak: named("Peak", "The workouts that are most like your event."),
-    taper: named("Taper", "Ten lighter days turn fitness into freshness."),
-    race: named("Race", "Trust your training."),
-  },
 };
 
 export type TemplateId = keyof typeof planWording.template;

@@ -8,7 +8,6 @@ import {
 import type { ReactElement } from "react";
 
 import { Button, ChoiceField, confirm, DateField, FormError, Sheet, TextField } from "@/components/ui";
-import { confirmDiscard } from "@/hooks/use-leave-guard";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { messageOf, useTranslation } from "@/lib/i18n";
 
@@ -44,14 +43,11 @@ export function ExceptionSheet({ exception, today, onSave, onClose }: ExceptionS
     if (agreed) await save().catch((failure) => form.showProblem({ field: "", message: messageOf(failure) }));
   }
 
-  async function close(): Promise<void> {
-    if (!isDirty || (await confirmDiscard())) onClose();
-  }
-
   return (
     <Sheet
       title={t(exception ? "exceptions.edit" : "exceptions.add")}
-      onClose={close}
+      unsaved={isDirty}
+      onClose={onClose}
       footer={
         <>
           <FormError control={control} />

@@ -1,4 +1,4 @@
-import { type CompletedWorkout, paceOf, usesPace } from "@tlp/core";
+import { type CompletedWorkout, isRide, paceOf, usesPace } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { Row, RowGroup } from "@/components/ui";
@@ -21,7 +21,7 @@ export function FigureRows({ workout }: { workout: CompletedWorkout }): ReactEle
     [usesPace(sport) ? "pace" : "speed", pace && format.paceOrSpeed(pace, sport)],
     ["avgHr", avgHr && format.quantity(avgHr, "bpm")],
     ["avgPowerW", avgPowerW && format.quantity(avgPowerW, "w")],
-    ["avgCadence", cadence && format.quantity(cadence, usesPace(sport) ? "spm" : "rpm")],
+    ["avgCadence", cadence && format.quantity(cadence, isRide(sport) ? "rpm" : "spm")],
     ["strokeRate", strokeRate && format.quantity(strokeRate, "spm")],
     ["source", t(`source.${source}`)],
   ] as const;

@@ -1,16 +1,8 @@
-import {
-  addDays,
-  GOAL_DAYS_AHEAD,
-  type GoalInput,
-  type IsoDate,
-  lengthUnitFor,
-  PRIORITIES,
-  SPORTS,
-} from "@tlp/core";
+import { addDays, GOAL_DAYS_AHEAD, type GoalInput, type IsoDate, lengthUnitFor, PRIORITIES } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { ChoiceField, Choices, DateField, DistanceField, TextField } from "@/components/ui";
+import { ChoiceField, Choices, DateField, DistanceField, SportField, TextField } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import type { SchemaForm } from "@/hooks/use-schema-form";
 import { useTranslation } from "@/lib/i18n";
@@ -44,12 +36,7 @@ export function GoalFields({ form, today }: GoalFieldsProps): ReactElement {
         label={t("form.name")}
         placeholder={t("form.namePlaceholder")}
       />
-      <ChoiceField
-        control={control}
-        name="sport"
-        label={t("form.sport")}
-        options={SPORTS.map((value) => ({ value, sport: value, label: t(`common:sport.${value}`) }))}
-      />
+      <SportField control={control} name="sport" />
       <DateField
         control={control}
         name="eventDate"

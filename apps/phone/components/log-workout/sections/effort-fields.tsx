@@ -1,7 +1,7 @@
-import { type Effort, lengthUnitFor, SPORTS } from "@tlp/core";
+import { type Effort, lengthUnitFor } from "@tlp/core";
 import type { ReactElement } from "react";
 
-import { ChoiceField, DateField, DistanceField, TextField, TimeField } from "@/components/ui";
+import { DateField, DistanceField, SportField, TextField, TimeField } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import type { SchemaForm } from "@/hooks/use-schema-form";
 import { useToday } from "@/hooks/use-today";
@@ -27,12 +27,7 @@ export function EffortFields({ form, pace }: EffortFieldsProps): ReactElement {
 
   return (
     <>
-      <ChoiceField
-        control={control}
-        name="sport"
-        label={t("form.sport")}
-        options={SPORTS.map((value) => ({ value, sport: value, label: t(`common:sport.${value}`) }))}
-      />
+      <SportField control={control} name="sport" />
       <TextField
         control={control}
         name="minutes"

@@ -12,7 +12,6 @@ import {
 } from "@/components/profile";
 import { Button, confirm, DateField, FormError, Sheet, showSnackbar, Text } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
-import { confirmDiscard } from "@/hooks/use-leave-guard";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { useToday } from "@/hooks/use-today";
 import { messageOf, useTranslation } from "@/lib/i18n";
@@ -66,14 +65,11 @@ export function ThresholdsSheet({
     if (sure) remove.mutate({ params: { id } }, { onSuccess: onClose, onError });
   }
 
-  async function close(): Promise<void> {
-    if (!isDirty || (await confirmDiscard())) onClose();
-  }
-
   return (
     <Sheet
       title={t(isNew ? "thresholds.add" : "thresholds.correct")}
-      onClose={close}
+      unsaved={isDirty}
+      onClose={onClose}
       footer={
         <>
           <FormError control={form.control} />

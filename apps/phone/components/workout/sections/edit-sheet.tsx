@@ -2,9 +2,8 @@ import { athleteOf, durationMinSchema, type PlannedWorkout, reviseWorkout, SPORT
 import type { ReactElement } from "react";
 import { z } from "zod";
 
-import { Button, ChoiceField, Sheet, Text, TextField } from "@/components/ui";
+import { Button, Sheet, SportField, Text, TextField } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { confirmDiscard } from "@/hooks/use-leave-guard";
 import { useMe } from "@/hooks/use-me";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { useTranslation } from "@/lib/i18n";
@@ -37,14 +36,12 @@ export function EditSheet({ workout, onSave, onClose }: EditSheetProps): ReactEl
   const save = form.submit(async (values) => {
     if (!isDirty || (await onSave(workout, values))) onClose();
   });
-  const close = async (): Promise<void> => {
-    if (!isDirty || (await confirmDiscard())) onClose();
-  };
 
   return (
     <Sheet
       title={t("action.edit")}
-      onClose={close}
+      unsaved={isDirty}
+      onClose={onClose}
       footer={<Button label={t("common:action.save")} busy={isSubmitting} onPress={save} />}
     >
       <TextField
@@ -55,16 +52,7 @@ export function EditSheet({ workout, onSave, onClose }: EditSheetProps): ReactEl
         keypad="whole"
         onSubmitEditing={save}
       />
-      <ChoiceField
-        control={form.control}
-        name="sport"
-        label={t("edit.sport")}
-        options={sportSchema.options.map((sport) => ({
-          value: sport,
-          sport,
-          label: t(`common:sport.${sport}`),
-        }))}
-      />
+      <SportField control={form.control} name="sport" sports={sportSchema.options} />
       <Text variant="small" tone="secondary" aria-live="polite">
         {revised
           ? t("edit.preview", { name: nameOf(revised), load: format.number(revised.targetLoad) })

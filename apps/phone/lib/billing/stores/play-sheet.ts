@@ -10,7 +10,7 @@ import type { Checkout } from "../types";
 import { checkoutAfter, toStorePurchases } from "./iap";
 
 /** How long the request's reply and its event may trail each other. */
-export const SECOND_SIGNAL_MS = 1500;
+const SECOND_SIGNAL_MS = 1500;
 /** Long enough to add a card. A later purchase is still found by the next sweep. */
 export const SHEET_TIMEOUT_MS = 10 * 60_000;
 

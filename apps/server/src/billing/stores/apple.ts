@@ -16,9 +16,9 @@ import {
 } from "@apple/app-store-server-library";
 import { rankOf, type SubscriptionState } from "@tlp/core";
 
+import { DAY } from "../../time";
 import type { AppleConfig } from "../config";
 import { givesAccess } from "../standing";
-import { DAY } from "../time";
 import {
   NotGenuine,
   STORE_TIMEOUT_MS,

@@ -1,5 +1,5 @@
-import { type Day, dayOf, mondayOf } from "../../calendar";
-import { basisOf, byDate, hasSameCare, isSameDay, wholesaleChangeSince } from "../memory";
+import { type Day, dayOf, groupByDate, mondayOf } from "../../calendar";
+import { basisOf, hasSameCare, isSameDay, wholesaleChangeSince } from "../memory";
 import type { PlanChange, Workout } from "../schemas";
 import { isIllOrReturning, layOutDays, type PlanDay } from "../season/days";
 import { Diary, minutesOf } from "../season/diary";
@@ -64,7 +64,7 @@ function driftOf(request: PlanRequest): Cause | undefined {
 
 /** What a recalculation changed from today on, each change with the nearest thing that explains it. */
 export function comparePlans(before: Workout[], after: Workout[], request: PlanRequest): PlanChange[] {
-  const [old, fresh] = [byDate(before), byDate(after)];
+  const [old, fresh] = [groupByDate(before), groupByDate(after)];
   const dates = [...new Set([...old.keys(), ...fresh.keys()])].filter((date) => date >= request.today).sort();
   const aim = goalToAimAt(request.goals, request.today);
   if (!aim || dates.length === 0) return [];

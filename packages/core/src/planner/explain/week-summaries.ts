@@ -1,5 +1,5 @@
 import { dateOf, type Day, dayOf, mondayOf } from "../../calendar";
-import { FITNESS_DAYS } from "../../form/model";
+import { rewindForm } from "../../form/model";
 import type { Phase } from "../../vocabulary";
 import { sumOf } from "../numbers";
 import type { Week, WeekLimit } from "../schemas";
@@ -10,13 +10,13 @@ import type { PlanRequest } from "../types";
 
 /** Fitness on the morning of an earlier day, found by running the model backwards. */
 function fitnessOn(day: Day, { today, start, recent }: PlanRequest): number {
-  let { fitness } = start;
+  let state = start;
   for (let past = dayOf(today) - 1; past >= day; past -= 1) {
     const date = dateOf(past);
     const load = sumOf(recent, (workout) => (workout.date === date ? workout.load : 0));
-    fitness = (fitness * FITNESS_DAYS - load) / (FITNESS_DAYS - 1);
+    state = rewindForm(state, load);
   }
-  return fitness;
+  return state.fitness;
 }
 
 /** A week takes its name from the phase that holds most of it. */
