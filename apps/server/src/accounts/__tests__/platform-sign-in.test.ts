@@ -5,10 +5,10 @@ import { generateKeyPair, type JWTPayload, UnsecuredJWT } from "jose";
 import { afterAll, beforeAll, describe, expect, test, vi } from "vitest";
 
 import { newEmail, startTestServer, type TestServer } from "../../testing";
-import { startIdentityStandIn } from "./identity-stand-in";
+import { type IdentityStandIn, startIdentityStandIn } from "../../testing/identity-stand-in";
 
 let server: TestServer;
-let providers: Awaited<ReturnType<typeof startIdentityStandIn>>;
+let providers: IdentityStandIn;
 
 beforeAll(async () => {
   providers = await startIdentityStandIn(() => server.clock.now());

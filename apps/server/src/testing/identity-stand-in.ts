@@ -5,15 +5,25 @@ import { join } from "node:path";
 
 import type { IdentityProvider } from "@tlp/core";
 import Fastify from "fastify";
-import { exportJWK, generateKeyPair, type JWTPayload, jwtVerify, SignJWT } from "jose";
+import { type CryptoKey, exportJWK, generateKeyPair, type JWTPayload, jwtVerify, SignJWT } from "jose";
+
+import type { Environment } from "../config";
 
 const CLAIMS = {
   apple: { iss: "https://appleid.apple.com", aud: "com.example.planner" },
   google: { iss: "accounts.google.com", aud: "android-client" },
 };
 
+export interface IdentityStandIn {
+  state: { isDown: boolean; revoked: string[] };
+  /** The settings that make a local server trust it. */
+  env: Environment;
+  issue(provider: IdentityProvider, claims: JWTPayload, key?: CryptoKey): Promise<string>;
+  close(): Promise<void>;
+}
+
 /** Apple's and Google's key sets, and Apple's token calls, on loopback. */
-export async function startIdentityStandIn(now: () => Date) {
+export async function startIdentityStandIn(now: () => Date): Promise<IdentityStandIn> {
   const signing = await generateKeyPair("RS256");
   const developerKey = generateKeyPairSync("ec", { namedCurve: "prime256v1" });
   const folder = mkdtempSync(join(tmpdir(), "tlp-identity-"));
@@ -58,7 +68,7 @@ export async function startIdentityStandIn(now: () => Date) {
       APPLE_SIGN_IN_KEY_FILE: keyFile,
       GOOGLE_SIGN_IN_CLIENT_IDS: `${CLAIMS.google.aud}, older-client`,
     },
-    issue: (provider: IdentityProvider, claims: JWTPayload, key = signing.privateKey) =>
+    issue: (provider, claims, key = signing.privateKey) =>
       new SignJWT({
         ...CLAIMS[provider],
         exp: now().getTime() / 1000 + 3600,
