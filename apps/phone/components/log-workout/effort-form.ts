@@ -73,7 +73,7 @@ export function valuesOf({ draft, units, timeZone }: EffortRules, sport = draft.
 
 // Narrower than what a device may send, since a slip of the thumb is the likelier cause here.
 const HEART_RATE = typedNumber({ min: 30, max: 250, unit: "bpm" });
-const POWER = typedNumber({ min: 10, max: 2000, unit: "w" });
+const POWER = typedNumber({ min: 10, max: 2000, unit: "W" });
 const STROKE_RATE = typedNumber({ min: 5, max: 150, unit: "spm" });
 const PACE = typedPace({ min: 40, max: 1800 });
 const DISTANCE = { minM: 20, maxM: 1_500_000 };

@@ -3,9 +3,13 @@ import { isDeepStrictEqual } from "node:util";
 import { scoreEffort, thresholdsAt } from "@tlp/core";
 import { and, eq, gte, sql } from "drizzle-orm";
 
+import type { Context } from "../context";
 import type { Queryable } from "../database";
-import { localDateFor } from "../profile/queries";
+import { athleteTransaction } from "../database/athlete-transaction";
+import type { Job } from "../jobs/jobs";
+import { localDateFor, requireProfile } from "../profile/queries";
 import type { ProfileRow } from "../profile/tables";
+import { DAY, later } from "../time";
 import { completedWorkouts } from "./tables";
 
 /** Scores the workouts since an instant, or all of them, by the thresholds that the profile now has for them. */
@@ -27,6 +31,31 @@ export async function rescoreWorkouts(
     update ${completedWorkouts} workout set load = scored.load, load_basis = scored.basis
     from jsonb_to_recordset(${JSON.stringify(changed)}::text::jsonb) as scored (id uuid, load float8, basis jsonb)
     where workout.user_id = ${userId} and workout.id = scored.id`);
+}
+
+/** Older loads move today's fitness by less than a hundredth of a point, so nobody needs to wait for them. */
+const RESCORED_AT_ONCE = 365 * DAY;
+
+const rescoreHistory: Job<{ userId: string }> = { name: "rescore-history" };
+
+/** `rescoreWorkouts` at a cost that does not grow with the history: what is older is left to a job. */
+export async function rescoreSoon(
+  { jobs, now }: Context,
+  tx: Queryable,
+  profile: ProfileRow,
+  since?: Date,
+): Promise<void> {
+  const { userId } = profile;
+  const recent = later(now(), -RESCORED_AT_ONCE);
+  if (since && since >= recent) return rescoreWorkouts(tx, profile, since);
+  await rescoreWorkouts(tx, profile, recent);
+  await jobs.send(rescoreHistory, { userId }, { tx, key: userId });
+}
+
+export function workOnRescoring({ db, jobs }: Context): void {
+  jobs.work(rescoreHistory, ({ userId }) =>
+    athleteTransaction(db, userId, async (tx) => rescoreWorkouts(tx, await requireProfile(tx, userId))),
+  );
 }
 
 /** For workouts that arrived before the athlete's time zone was known. */

@@ -7,8 +7,12 @@ import { OK, serve } from "../http/serve";
 import { correctWorkout, deleteWorkout, withdrawImports } from "./amend";
 import { logWorkout } from "./log-workout";
 import { completedFrom, listCompleted, readDetail } from "./queries";
+import { workOnRescoring } from "./rescore";
 
-export function registerCompleted(app: FastifyInstance, { db, now }: Context): void {
+export function registerCompleted(app: FastifyInstance, context: Context): void {
+  const { db, now } = context;
+  workOnRescoring(context);
+
   serve(
     app,
     routes.logWorkout,

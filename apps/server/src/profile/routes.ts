@@ -15,7 +15,7 @@ export function registerProfile(app: FastifyInstance, context: Context): void {
     userId: string,
     change: { id?: string; input?: ThresholdsInput },
   ): Promise<DatedThresholds[]> =>
-    athleteTransaction(db, userId, (tx) => editThresholds(tx, userId, change, now()));
+    athleteTransaction(db, userId, (tx) => editThresholds(context, tx, userId, change));
 
   serve(app, routes.getMe, ({ account }) => readUser(context, account));
 

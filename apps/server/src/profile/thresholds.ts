@@ -1,6 +1,7 @@
 import { type DatedThresholds, startOfLocalDay, type ThresholdsInput } from "@tlp/core";
 
-import { rescoreWorkouts } from "../completed/rescore";
+import { rescoreSoon } from "../completed/rescore";
+import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { invalidInput, notFound, Refusal } from "../http/refusal";
 import { localDateFor, requireProfile } from "./queries";
@@ -34,11 +35,12 @@ function entryFrom(
 
 /** Adds (`input` alone), corrects (both) or removes (`id` alone) an entry, and scores what it covers again. */
 export async function editThresholds(
+  context: Context,
   tx: Queryable,
   userId: string,
   { id, input }: { id?: string; input?: ThresholdsInput },
-  now: Date,
 ): Promise<DatedThresholds[]> {
+  const now = context.now();
   const before = await requireProfile(tx, userId);
   const replaced = before.thresholds.find((entry) => entry.id === id);
   if (id && !replaced) throw notFound("There are no such thresholds.");
@@ -56,6 +58,6 @@ export async function editThresholds(
   await storeProfile(tx, before, after, now);
   const touched = [...added, ...(replaced ? [replaced] : [])].map(({ from }) => Date.parse(from));
   const coversAllHistory = thresholds[0] !== before.thresholds[0];
-  await rescoreWorkouts(tx, after, coversAllHistory ? undefined : new Date(Math.min(...touched)));
+  await rescoreSoon(context, tx, after, coversAllHistory ? undefined : new Date(Math.min(...touched)));
   return thresholds;
 }

@@ -57,7 +57,7 @@ export const effortSchema = z.object({
     .overwrite(Math.round),
   distanceM: average(2_000_000, "m"),
   avgHr: average(300, "bpm"),
-  avgPowerW: average(3000, "w"),
+  avgPowerW: average(3000, "W"),
   avgPaceSecPerKm: blankable(typedPace({ min: 0, max: 1_000_000 })),
   avgCadence: average(400),
   /** Strokes a minute. */

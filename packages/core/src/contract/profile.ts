@@ -18,7 +18,7 @@ const weekday = z.int("Give a weekday from 0 (Sunday) to 6.").min(0).max(6);
 
 const thresholdFields = {
   thresholdHr: typedNumber({ min: 80, max: 220, whole: true, unit: "bpm" }),
-  ftpW: blankable(typedNumber({ min: 30, max: 700, whole: true, unit: "w" })),
+  ftpW: blankable(typedNumber({ min: 30, max: 700, whole: true, unit: "W" })),
   thresholdPaceSecPerKm: blankable(typedPace(PROFILE_RANGES.thresholdPaceSecPerKm)),
   swimPaceSecPer100m: blankable(typedPace(PROFILE_RANGES.swimPaceSecPer100m)),
   defaultGuidance: z.enum(GUIDANCES),

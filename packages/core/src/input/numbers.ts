@@ -26,7 +26,8 @@ const fits = (value: number, { min, max, whole }: NumberRule): boolean =>
 
 function readNumber(typed: string, rule: NumberRule, context: z.RefinementCtx): number | string {
   const compact = typed.toLowerCase().replace(/[\s'’]/g, "");
-  const text = rule.unit && compact.endsWith(rule.unit) ? compact.slice(0, -rule.unit.length) : compact;
+  const text =
+    rule.unit && compact.endsWith(rule.unit.toLowerCase()) ? compact.slice(0, -rule.unit.length) : compact;
   const readings = readingsOf(text);
   const fitting = readings.filter((reading) => fits(reading, rule));
   // A point is our own decimal mark, so only a comma leaves two fitting readings in doubt.

@@ -23,6 +23,13 @@ describe("the profile", () => {
     });
   });
 
+  it("reads watts in either case, and writes them as W", async () => {
+    const athlete = await onboardedAthlete(server);
+    for (const ftpW of ["250 w", "250W"])
+      expect((await athlete.call("updateMe", { body: { ftpW } })).ftpW).toBe(250);
+    expect((await athlete.raw("updateMe", { body: { ftpW: 701 } })).body.message).toMatch(/30 to 700 W\.$/);
+  });
+
   it("changes only the fields given, and clears with null", async () => {
     const athlete = await onboardedAthlete(server, { ftpW: 200, weeklyHours: 5 });
     expect(await athlete.call("updateMe", { body: { ftpW: null } })).toMatchObject({
@@ -94,6 +101,18 @@ describe("dated thresholds", () => {
       body: { ...values, ftpW: 400, from: "2027-01-04" },
     });
     expect(await loadsOf(athlete)).toEqual([25, 25, 64]);
+  });
+
+  it("rescore the last year at once, and what is older in a job", async () => {
+    const { athlete, entries } = await riderWhoImproved();
+    await ride(athlete, "2024-06-01T10:00:00Z");
+    await athlete.call("correctThresholds", {
+      params: entries[0]!,
+      body: { ...values, ftpW: 400, from: "2027-01-04" },
+    });
+    expect(await loadsOf(athlete)).toEqual([100, 25, 25, 64]);
+    await server.context.jobs.drain();
+    expect(await loadsOf(athlete)).toEqual([25, 25, 25, 64]);
   });
 
   it("can be dated back, added and removed, but for the last", async () => {
