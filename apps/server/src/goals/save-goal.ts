@@ -6,7 +6,7 @@ import {
   type IsoDate,
   MAX_UPCOMING_GOALS,
 } from "@tlp/core";
-import { and, eq, gte } from "drizzle-orm";
+import { and, eq, gte, ne } from "drizzle-orm";
 
 import type { Queryable } from "../database";
 import { readForm } from "../form/queries";
@@ -20,13 +20,16 @@ import { type GoalRow, goals } from "./tables";
 async function checkNewDate(
   tx: Queryable,
   userId: string,
-  eventDate: IsoDate,
+  { id, eventDate }: { id: string; eventDate: IsoDate },
   today: IsoDate,
 ): Promise<void> {
   const problem = eventDateProblem(eventDate, today);
   if (problem) throw invalidInput(problem.message, problem.field);
-  const upcoming = await tx.$count(goals, and(eq(goals.userId, userId), gte(goals.eventDate, today)));
-  if (upcoming >= MAX_UPCOMING_GOALS) throw invalidInput(`Keep at most ${MAX_UPCOMING_GOALS} goals ahead.`);
+  const others = await tx.$count(
+    goals,
+    and(eq(goals.userId, userId), gte(goals.eventDate, today), ne(goals.id, id)),
+  );
+  if (others >= MAX_UPCOMING_GOALS) throw invalidInput(`Keep at most ${MAX_UPCOMING_GOALS} goals ahead.`);
 }
 
 async function targetFitnessFor(
@@ -51,8 +54,8 @@ export async function createGoal(
 
   const profile = await requireProfile(tx, userId);
   const today = localDateFor(profile, now);
-  await checkNewDate(tx, userId, input.eventDate, today);
   const event = { ...input, id: input.id ?? crypto.randomUUID() };
+  await checkNewDate(tx, userId, event, today);
   const goal = {
     ...event,
     userId,
@@ -75,7 +78,7 @@ export async function updateGoal(
   if (!before) throw notFound("There is no such goal.");
   const profile = await requireProfile(tx, userId);
   const today = localDateFor(profile, now);
-  if (input.eventDate !== before.eventDate) await checkNewDate(tx, userId, input.eventDate, today);
+  if (input.eventDate !== before.eventDate) await checkNewDate(tx, userId, { ...input, id }, today);
 
   const goal = { ...before, ...input };
   const isOtherEvent = input.sport !== before.sport || input.distanceKm !== before.distanceKm;

@@ -1,7 +1,9 @@
+import { MAX_UPCOMING_GOALS } from "@tlp/core";
 import { describe, expect, it } from "vitest";
 
 import { aRecording, athleteWithPlan, inDays, onboardedAthlete, tenKilometres } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
+import { goals } from "../tables";
 
 const server = await serverForThisFile();
 
@@ -43,6 +45,20 @@ describe("goals", () => {
     });
     expect(refused.body).toMatchObject({ field: "eventDate", message: expect.stringContaining("14 days") });
     await athlete.call("createGoal", { body: tenKilometres(server, { eventDate: "2027-01-19" }) });
+  });
+
+  it("are limited in number, and one of them can still get a new date at the limit", async () => {
+    const athlete = await athleteWithPlan(server);
+    const { id, createdAt, ...goal } = (await athlete.call("listGoals"))[0]!;
+    const row = { ...goal, userId: athlete.account.id, targetFitness: 50, createdAt: new Date(createdAt) };
+    const later = { ...row, priority: "C" as const, eventDate: inDays(server, 200) };
+    await server.context.db
+      .insert(goals)
+      .values(Array.from({ length: MAX_UPCOMING_GOALS - 1 }, () => ({ ...later, id: crypto.randomUUID() })));
+
+    expect((await athlete.raw("createGoal", { body: goal })).body.message).toMatch(/at most 100 goals/);
+    const body = { ...goal, eventDate: inDays(server, 90) };
+    expect(await athlete.call("updateGoal", { params: { id }, body })).toMatchObject(body);
   });
 
   it("need a profile", async () => {

@@ -19,6 +19,17 @@ afterAll(async () => {
 });
 
 describe("in production", () => {
+  test("one athlete cannot use up the stores' quotas", async () => {
+    const [eager, other] = [await server.signUp(), await server.signUp()];
+    for (let reads = 1; reads < ATTEMPT_LIMITS.storeRead.max; reads++) {
+      await countAttempt(server.context, "storeRead", eager.account.email);
+    }
+    expect((await eager.raw("refreshEntitlement")).status).toBe(200);
+    expect((await eager.raw("refreshEntitlement")).status).toBe(429);
+    expect((await eager.raw("verifyPurchase", { body: { store: "google", receipt: "a" } })).status).toBe(429);
+    expect((await other.raw("refreshEntitlement")).status).toBe(200);
+  });
+
   test("local mode's calls are absent", async () => {
     const athlete = await server.signUp();
     const localRoutes = Object.values(routes).filter(({ path }) => path.startsWith("/local/"));
