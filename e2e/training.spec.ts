@@ -85,6 +85,7 @@ test("a mouse drags with no hold, and Undo takes the move back", async ({ page, 
   await button(page, "Undo").click();
   await expect(tilesOn(page, first.date)).toHaveCount(1);
   await expect(tilesOn(page, second.date)).toHaveCount(1);
+  await expect(page.getByText("Your plan needs recalculation")).toHaveCount(0);
 });
 
 test("today's workout is skipped, put back, edited, moved and deleted", async ({ page, request }) => {

@@ -9,8 +9,8 @@ import {
   plannedMatchFor,
   type PlannedWorkout,
   type User,
-  withPendingChange,
   withWorkout,
+  withWorkoutChange,
   type WorkoutChange,
 } from "@tlp/core";
 
@@ -68,12 +68,9 @@ function afterOutcome(plan: Plan, write: QueuedWrite, refId: string, outcome: Ch
     refId,
     createdAt: new Date(write.id).toISOString(),
   };
-  return {
-    ...plan,
-    status: "stale",
-    workouts: outcome.workouts,
-    pendingChanges: withPendingChange(plan.pendingChanges, change),
-  };
+  const { workouts } = outcome;
+  const pendingChanges = withWorkoutChange(plan.pendingChanges, change, workouts);
+  return { ...plan, workouts, pendingChanges, status: pendingChanges.length > 0 ? "stale" : "current" };
 }
 
 export interface OverlaySetting {

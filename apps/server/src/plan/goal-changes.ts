@@ -1,10 +1,10 @@
-import type { IsoDate } from "@tlp/core";
+import { type IsoDate, withPendingChange } from "@tlp/core";
 
 import type { Queryable } from "../database";
 import type { ProfileRow } from "../profile/tables";
 import { hasGoalAheadIn } from "./document";
 import { draftPlan } from "./draft";
-import { findPlan, pendingAfter, saveAmendment } from "./queries";
+import { findPlan, saveAmendment, stamped } from "./queries";
 import { saveDraft } from "./save-draft";
 import { readSituation } from "./situation";
 
@@ -35,6 +35,6 @@ export async function dropGoalFromPlan(
       goal: goal?.id === goalId ? null : goal,
       workouts: workouts.filter((workout) => workout.goalId !== goalId),
     },
-    pendingChanges: pendingAfter(plan.pendingChanges, { kind: "goal", refId: goalId }, now),
+    pendingChanges: withPendingChange(plan.pendingChanges, stamped({ kind: "goal", refId: goalId }, now)),
   });
 }

@@ -78,8 +78,11 @@ export const columnsOf = (
 
 export type Change = Pick<PendingChange, "kind" | "refId">;
 
-export const pendingAfter = (pending: PendingChange[], change: Change, now: Date): PendingChange[] =>
-  withPendingChange(pending, { id: crypto.randomUUID(), ...change, createdAt: now.toISOString() });
+export const stamped = (change: Change, now: Date): PendingChange => ({
+  id: crypto.randomUUID(),
+  ...change,
+  createdAt: now.toISOString(),
+});
 
 /** Leaves the plan stale, if there is one. */
 export async function addPendingChange(
@@ -89,7 +92,10 @@ export async function addPendingChange(
   now: Date,
 ): Promise<void> {
   const [plan] = await tx.select({ pendingChanges }).from(plans).where(isPlanOf(userId));
-  if (plan) await updatePlan(tx, userId, { pendingChanges: pendingAfter(plan.pendingChanges, change, now) });
+  if (plan)
+    await updatePlan(tx, userId, {
+      pendingChanges: withPendingChange(plan.pendingChanges, stamped(change, now)),
+    });
 }
 
 /** Stores the athlete's own change to the plan. An undo would lose it, so it ends the chance of one. */

@@ -4,6 +4,7 @@ import {
   availableMinutesOn,
   type ChangeRefusal,
   type Plan,
+  withWorkoutChange,
   type WorkoutChange,
 } from "@tlp/core";
 
@@ -12,7 +13,7 @@ import type { Queryable } from "../database";
 import { notFound, Refusal } from "../http/refusal";
 import { athleteFrom, requireProfile } from "../profile/queries";
 import { readProgress, withCompletions, withoutCompletions } from "./progress";
-import { findPlan, pendingAfter, saveAmendment } from "./queries";
+import { findPlan, saveAmendment, stamped } from "./queries";
 import { planFrom } from "./read-plan";
 
 const STATUS: Record<ChangeRefusal["error"], number> = {
@@ -57,11 +58,6 @@ export async function amendWorkout(
       ? undefined
       : outcome.workouts.find((workout) => workout.id === (kind === "moved" ? copyId : id));
   const room = pinned && { [pinned.id]: availableMinutesOn(await readAvailability(tx, userId), pinned.date) };
-  // Taking back a skip that no recalculation has seen leaves nothing to recalculate.
-  const withoutSkip = plan.pendingChanges.filter(
-    (pending) => pending.kind !== "skipped" || pending.refId !== id,
-  );
-  const isSkipTakenBack = change?.state === "planned" && withoutSkip.length < plan.pendingChanges.length;
   const amended = {
     ...plan,
     canUndo: false,
@@ -71,9 +67,11 @@ export async function amendWorkout(
       minutesWhenPinned: { ...document.minutesWhenPinned, ...room },
       clearedDates: change ? document.clearedDates : [...document.clearedDates, target.date],
     },
-    pendingChanges: isSkipTakenBack
-      ? withoutSkip
-      : pendingAfter(plan.pendingChanges, { kind, refId: id }, now),
+    pendingChanges: withWorkoutChange(
+      plan.pendingChanges,
+      stamped({ kind, refId: id }, now),
+      outcome.workouts,
+    ),
   };
   await saveAmendment(tx, userId, amended);
   return planFrom(amended, progress, now);

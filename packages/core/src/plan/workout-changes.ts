@@ -1,4 +1,5 @@
 import type { IsoDate } from "../calendar";
+import { followMoves } from "../completed/planned-match";
 import type { PendingChange, PlannedWorkout, WorkoutChange } from "../contract/plan";
 import { reviseWorkout } from "../planner";
 import type { Athlete } from "../planner/types";
@@ -113,4 +114,22 @@ export function applyWorkoutDeletion(workouts: PlannedWorkout[], id: string): Ch
 /** The pending changes after one more. Each kind is listed once per workout or goal. */
 export function withPendingChange(pending: PendingChange[], change: PendingChange): PendingChange[] {
   return [...pending.filter(({ kind, refId }) => kind !== change.kind || refId !== change.refId), change];
+}
+
+/** The skip or the move that this change, already made to `workouts`, takes back. */
+function undoneBy({ kind, refId }: PendingChange, workouts: PlannedWorkout[]): PlannedWorkout | undefined {
+  if (kind === "skipped") return workouts.find(({ id }) => id === refId);
+  const origin = kind === "moved" ? workouts.find(({ movedTo }) => movedTo === refId) : undefined;
+  return origin?.date === followMoves(workouts, refId)?.date ? origin : undefined;
+}
+
+/** The same for a change to a workout. Taking back one that is still pending leaves nothing to recalculate. */
+export function withWorkoutChange(
+  pending: PendingChange[],
+  change: PendingChange,
+  workouts: PlannedWorkout[],
+): PendingChange[] {
+  const undoneId = undoneBy(change, workouts)?.id;
+  const others = pending.filter(({ kind, refId }) => kind !== change.kind || refId !== undoneId);
+  return others.length < pending.length ? others : withPendingChange(pending, change);
 }

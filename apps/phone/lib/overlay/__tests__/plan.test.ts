@@ -130,3 +130,19 @@ test("correcting a queued workout replaces its load, and deleting it opens the p
   expect(overlay(deleted)).toMatchObject({ workouts: cached.workouts, form: near(START) });
   expect(overlayCompleted([], deleted, user)).toEqual([]);
 });
+
+test("a skip or a move that is taken back leaves the plan current, and any other change keeps it stale", () => {
+  const skip = change(100, { state: "skipped" });
+  const move = change(100, { date: day(1), copyId: idOf(110) });
+  const moveOn = (date: string) => change(110, { date, copyId: idOf(111) });
+  const current = { status: "current", pendingChanges: [] };
+
+  expect(overlay([skip, change(100, { state: "planned" })])).toMatchObject(current);
+  expect(overlay([move, moveOn(MONDAY)])).toMatchObject(current);
+  expect(overlay([move, moveOn(day(3))]).status).toBe("stale");
+  expect(overlay([skip, queued("deleteWorkout", { params: { id: idOf(100) } })]).status).toBe("stale");
+  expect(overlay([change(101, { state: "skipped" }), move, moveOn(MONDAY)])).toMatchObject({
+    status: "stale",
+    pendingChanges: [{ kind: "skipped", refId: idOf(101) }],
+  });
+});

@@ -43,6 +43,17 @@ describe("changing a workout", () => {
     });
   });
 
+  it("is current again once a move is taken back", async () => {
+    const { athlete, workout, params } = await withWorkout();
+    const copyId = crypto.randomUUID();
+    await athlete.call("changeWorkout", { params, body: { date: inDays(server, 9), copyId } });
+    const back = await athlete.call("changeWorkout", {
+      params: { id: copyId },
+      body: { date: workout.date },
+    });
+    expect(back).toMatchObject({ status: "current", pendingChanges: [] });
+  });
+
   it("edits its duration and sport, and works its load out again", async () => {
     const { athlete, workout, params } = await withWorkout();
     const plan = await athlete.call("changeWorkout", { params, body: { durationMin: 123, sport: "bike" } });
