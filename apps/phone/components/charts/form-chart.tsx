@@ -26,6 +26,8 @@ export function FormChart({ days, raceBand, ...chart }: FormChartProps): ReactEl
   const format = useFormat();
   const colors = useColors();
   const shown = days.map(shownForm);
+  // Before the first known training a line at zero would be a guess, and then a cliff.
+  const firstKnown = days.findIndex(({ fitness }) => fitness > 0);
   const race: Band = { name: t("raceBand"), color: colors.form, from: RACE_FORM.low, to: RACE_FORM.high };
   const overload: Band = { name: t("floorBand"), color: colors.danger, from: -Infinity, to: FORM_FLOOR };
   const overloaded = days.some(({ form }) => form <= FORM_FLOOR);
@@ -37,7 +39,7 @@ export function FormChart({ days, raceBand, ...chart }: FormChartProps): ReactEl
         name: t(`common:metric.${metric}`),
         color: colors[metric],
         dash,
-        values: days.map((day) => day[metric]),
+        values: days.map((day, index) => (index < firstKnown ? null : day[metric])),
         textAt: (index) => format[style](shown[index]?.[metric] ?? 0),
       }))}
       include={[0, raceBand ? RACE_FORM.high : 10]}

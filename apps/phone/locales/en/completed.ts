@@ -33,7 +33,7 @@ export const completed = {
     logTitle: "Log workout",
     doneTitle: "Mark done",
     doneSubtitle: "Filled in as planned. Correct anything that went differently.",
-    asPlanned: "Save it if it went as planned. If not, change the details first.",
+    asPlanned: "Did it go as planned? If not, change the details.",
     change: "Change details",
     correctTitle: "Correct workout",
     duration: "Duration",

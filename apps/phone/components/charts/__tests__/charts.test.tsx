@@ -99,6 +99,19 @@ it("reads out a fitness, fatigue and form that add up after rounding", () => {
   for (const text of ["Sun 14 Mar", "40", "18", "+22"]) expect(screen.getByText(text)).toBeOnTheScreen();
 });
 
+it("draws no form before the first known training", () => {
+  const days = [0, 0, 40, 40].map((fitness, index) => ({
+    date: `2027-03-1${index}`,
+    load: 0,
+    fitness,
+    fatigue: fitness,
+    form: 0,
+  }));
+  draw(<FormChart days={days} />);
+  const points = screen.UNSAFE_getAllByType(Path).map(({ props }) => props.d.match(/[ML]/g).length);
+  expect(points).toEqual([2, 2, 2]);
+});
+
 it.each([
   [-80, "−80: Overloaded"],
   [-30, "−30: Overloaded"],
