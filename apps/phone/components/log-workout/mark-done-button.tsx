@@ -6,6 +6,7 @@ import { type ReactElement, useState } from "react";
 import { Button, type ButtonProps, Sheet, showSnackbar, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useMe } from "@/hooks/use-me";
+import { useSheetSave } from "@/hooks/use-sheet-save";
 import { useTranslation } from "@/lib/i18n";
 
 import { draftFor } from "./draft";
@@ -23,16 +24,15 @@ function Confirmation({ user, workout, onClose }: ConfirmationProps): ReactEleme
   const { t } = useTranslation(["completed", "workout"]);
   const format = useFormat();
   const store = useLogEntry(workout.id);
+  const saveAndClose = useSheetSave(onClose);
   const [effort] = useState(() => ({ durationSec: workout.durationMin * 60, ...draftFor(user, workout) }));
   const scored = useScoring()(effort);
 
-  function save(): void {
-    onClose();
+  const save = (): Promise<void> =>
     store(effort).then(
       () => showSnackbar(t("form.saved", { load: format.number(scored.load) })),
       () => showSnackbar(t("workout:notStored")),
     );
-  }
 
   function correct(): void {
     onClose();
@@ -45,7 +45,7 @@ function Confirmation({ user, workout, onClose }: ConfirmationProps): ReactEleme
       onClose={onClose}
       footer={
         <>
-          <Button label={t("form.save")} onPress={save} />
+          <Button label={t("form.save")} onPress={() => saveAndClose(save)} />
           <Button label={t("form.change")} variant="quiet" onPress={correct} />
         </>
       }

@@ -26,7 +26,8 @@ function check(name: QueueableName, input: unknown): { input: unknown; refusal?:
 async function add(name: QueueableName, input: unknown): Promise<void> {
   const write = { version: QUEUE_VERSION, id: nextWriteId(), name, ...check(name, input) } as QueuedWrite;
   await saveWrite(openAccount(), write);
-  void sendQueuedWrites();
+  // In a task of its own, so that the change is drawn first.
+  setTimeout(() => void sendQueuedWrites());
 }
 
 /** Resolves once the write is stored on the phone, and rejects only if it is not. It is sent when it can be. */

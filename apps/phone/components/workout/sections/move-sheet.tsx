@@ -3,6 +3,7 @@ import { type ReactElement, useState } from "react";
 
 import { Button, Row, RowGroup, Sheet, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
+import { useSheetSave } from "@/hooks/use-sheet-save";
 import { useTranslation } from "@/lib/i18n";
 import { nameOf } from "@/utils/workout-text";
 import { workoutsOn } from "@/utils/workouts";
@@ -24,6 +25,7 @@ export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElem
   const { t } = useTranslation("workout");
   const format = useFormat();
   const changes = useWorkoutChanges(plan);
+  const saveAndClose = useSheetSave(onClose);
   const ahead = Math.max(0, daysBetween(plan.today, workout.date));
   const [reach, setReach] = useState({
     from: Math.max(0, ahead - DAYS_BEFORE),
@@ -42,11 +44,6 @@ export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElem
       t("move.day", { name: nameOf(other), duration: format.minutes(other.durationMin) }),
     );
     return lines.join("\n") || t("rested");
-  }
-
-  function choose(date: IsoDate): void {
-    onClose();
-    void changes.move(workout, date);
   }
 
   return (
@@ -68,7 +65,7 @@ export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElem
               key={date}
               label={format.relativeDate(date, plan.today, "long")}
               detail={describe(date)}
-              onPress={() => choose(date)}
+              onPress={() => saveAndClose(() => changes.move(workout, date))}
             />
           ))}
         </RowGroup>
