@@ -61,7 +61,12 @@ export default defineConfig(
   {
     files: ["apps/{phone,watch}/**/*.{ts,tsx}"],
     plugins: { "react-hooks": reactHooks },
-    rules: { "react-hooks/rules-of-hooks": "error", "react-hooks/exhaustive-deps": "error" },
+    rules: {
+      ...reactHooks.configs.flat.recommended.rules,
+      "react-hooks/exhaustive-deps": "error",
+      // It takes every object that holds a ref, such as a form's field, for a ref.
+      "react-hooks/refs": "off",
+    },
   },
   {
     files: ["apps/phone/**/*.tsx"],

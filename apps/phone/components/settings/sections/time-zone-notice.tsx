@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 
 import { Button, FieldError, Notice } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
+import { useClock } from "@/hooks/use-clock";
 import { useTranslation } from "@/lib/i18n";
 import { deviceTimeZone } from "@/utils/device-time-zone";
 
@@ -12,7 +13,7 @@ const offsetOf = (zone: string): number => DateTime.now().setZone(zone).offset;
 export function TimeZoneNotice({ stored }: { stored: string }): ReactElement | null {
   const { t } = useTranslation(["settings", "profile"]);
   const { mutate, isPending, error } = useApiMutation("updateMe");
-  const device = deviceTimeZone();
+  const device = useClock(deviceTimeZone);
   if (offsetOf(device) === offsetOf(stored)) return null;
   return (
     <Notice tone="info" message={t("zoneDiffers", { device, stored })}>

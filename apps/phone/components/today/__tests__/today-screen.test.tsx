@@ -4,6 +4,7 @@ import * as Haptics from "expo-haptics";
 
 import { largeStorage } from "@/lib/large-storage";
 import { enqueue, sendQueuedWrites } from "@/lib/outbox";
+import { useQueue } from "@/lib/outbox/queue";
 import { FREE } from "@/testing/entitlements";
 import { aCompletedWorkout, aGoal, aPlan, aUser, aWorkout, idOf, inDays } from "@/testing/examples";
 import { type Handlers, refusal, signedInApi } from "@/testing/fake-api";
@@ -55,7 +56,7 @@ test("today's workout shows its duration, load and zone in the athlete's own fig
     "133–151 bpm",
     "Your training and your recovery are in balance.",
   ]) {
-    expect(screen.getByText(text)).toBeOnTheScreen();
+    expect(await screen.findByText(text)).toBeOnTheScreen();
   }
   expect(screen.getByText("Load 0 of 70")).toBeOnTheScreen();
 });
@@ -118,6 +119,17 @@ test("a move offline leaves a rest day, and is sent on reconnecting", async () =
     { params: { id: idOf(100) }, body: { date: inDays(1) } },
   ]);
   expect(screen.queryByText("You are offline")).toBeNull();
+});
+
+test("two quick taps in the Move sheet move the workout once", async () => {
+  await openToday({}, { changeWorkout: never });
+  await press("Move");
+  const tomorrow = await button(/^Tomorrow/);
+  fireEvent.press(tomorrow);
+  fireEvent.press(tomorrow);
+
+  expect(await screen.findByText("Rest day")).toBeOnTheScreen();
+  expect(useQueue.getState().waiting).toHaveLength(1);
 });
 
 test("a logged workout stays done from the moment it is queued, through its acceptance", async () => {

@@ -1,5 +1,5 @@
 import { type CompletedWorkout, FORM_FLOOR, type Goal, type Plan } from "@tlp/core";
-import { memo, type ReactElement, useDeferredValue } from "react";
+import { type ReactElement, useDeferredValue } from "react";
 
 import { RecalculationNotice, StalePlanNotice } from "@/components/recalculate";
 import { SyncNotices } from "@/components/sync";
@@ -21,20 +21,12 @@ interface TodayBodyProps {
   completed?: CompletedWorkout[];
 }
 
-const Figures = memo(function Figures({ plan, completed = [] }: Omit<TodayBodyProps, "goals">): ReactElement {
-  return (
-    <>
-      <FormCard state={plan.form} />
-      <WeekCard plan={plan} completed={completed} />
-    </>
-  );
-});
-
 export function TodayBody({ plan, goals, completed }: TodayBodyProps): ReactElement {
   const { t } = useTranslation("today");
   const format = useFormat();
-  // The charts follow a frame later, so that a skip or a move shows first.
-  const figures = { plan: useDeferredValue(plan), completed: useDeferredValue(completed) };
+  // The charts follow a frame later, so that the workout, or a change to it, shows first.
+  const chartedPlan = useDeferredValue<Plan | null>(plan, null);
+  const chartedWorkouts = useDeferredValue(completed);
   const workouts = workoutsOn(plan.workouts, plan.today);
   const next = workouts.find(({ state }) => state === "planned");
   const unplanned = (completed ?? []).filter(
@@ -66,7 +58,8 @@ export function TodayBody({ plan, goals, completed }: TodayBodyProps): ReactElem
       ))}
       {workouts.length === 0 && plan.raceDay && <RestCard plan={plan} />}
       {unplanned.length > 0 && <AlsoToday workouts={unplanned} />}
-      <Figures {...figures} />
+      {chartedPlan && <FormCard state={chartedPlan.form} />}
+      {chartedPlan && <WeekCard plan={chartedPlan} completed={chartedWorkouts ?? []} />}
     </>
   );
 }
