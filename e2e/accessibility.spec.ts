@@ -7,6 +7,7 @@ import type { Goal, Plan } from "@tlp/core";
 import { createAthlete, inDays, newEmail, signIn, type TestAthlete } from "./support/athlete";
 import { audit } from "./support/audit";
 import { fill, press, RUNNER_ANSWERS, signUp } from "./support/onboarding";
+import { ensureWorkoutToday } from "./support/plan";
 
 const LONG_NAME = "Internationaler Weihnachtsmitternachtstriathlon Oberammergau";
 
@@ -75,7 +76,7 @@ for (const colorScheme of ["light", "dark"] as const) {
       for (const path of routesIn("(signed-in)/(tabs)")) await visit(page, path, `empty ${path}`);
     });
 
-    test("every signed-in screen, a sheet and a dialog pass axe and fit", async ({ page, request }) => {
+    test("every signed-in screen, two sheets and a dialog pass axe and fit", async ({ page, request }) => {
       const athlete = await createAthlete(request, {
         profile: { sports: ["triathlon", "xcski"], weeklyHours: 5, ftpW: 240, swimPaceSecPer100m: 110 },
         goal: { name: LONG_NAME, sport: "triathlon", distanceKm: 51.5 },
@@ -89,6 +90,11 @@ for (const colorScheme of ["light", "dark"] as const) {
         for (const value of values)
           await visit(page, route.replace(/\[\w+\]/, value), `${route} ${value.slice(0, 8)}`);
       }
+
+      await ensureWorkoutToday(athlete);
+      await page.goto("/");
+      await page.getByRole("button", { name: "Mark done" }).first().click();
+      await audit(page, "mark done");
 
       await page.goto("/settings/thresholds");
       await press(page, "Add thresholds");
