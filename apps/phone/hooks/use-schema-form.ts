@@ -55,5 +55,6 @@ export function useSchemaForm<Values extends FieldValues, Output>(
     };
   }
 
+  // A new object each time, so that a memoised component reads `watch` again.
   return { ...form, showProblem, submit };
 }

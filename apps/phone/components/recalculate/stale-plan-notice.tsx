@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { type ReactElement, useDeferredValue } from "react";
 
 import { Button, Notice } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
@@ -11,7 +11,8 @@ import { describePending } from "./wording";
 /** Says why the plan is out of date, and offers to recalculate it. It draws nothing while the plan is current. */
 export function StalePlanNotice(): ReactElement | null {
   const { t } = useTranslation("recalculate");
-  const plan = usePlan().data;
+  // A frame after the change that it tells of.
+  const plan = useDeferredValue(usePlan().data);
   const format = useFormat();
   const openRecalculate = useOpenRecalculate();
   if (!plan?.raceDay || plan.status === "current") return null;

@@ -36,7 +36,9 @@ function firstPageOf({ pages, pageParams }: InfiniteData<unknown>): InfiniteData
 }
 
 /** Each reply is kept as good but old, even if the last attempt to refresh it failed. */
-function serialize(client: PersistedClient): string {
+async function serialize(client: PersistedClient): Promise<string> {
+  // A screen's first read asks for a save while that screen is being drawn.
+  await new Promise((resume) => setTimeout(resume));
   const queries = client.clientState.queries.map(({ state, ...query }) => ({
     ...query,
     state: {
