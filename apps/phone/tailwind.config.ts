@@ -6,10 +6,25 @@ import { FONTS, PALETTES } from "./constants/palette";
 
 const themed = Object.keys(PALETTES.light).map((name) => [name, `rgb(var(--${name}) / <alpha-value>)`]);
 
+/** The look uses none of these, and a browser would set their variables on every element. */
+const UNUSED_PLUGINS = [
+  "backdropFilter",
+  "borderSpacing",
+  "boxShadow",
+  "contain",
+  "filter",
+  "fontVariantNumeric",
+  "gradientColorStops",
+  "ringWidth",
+  "scrollSnapType",
+  "transform",
+];
+
 export default {
   content: { relative: true, files: ["./{app,components}/**/*.{ts,tsx}"] },
   presets: [nativewind],
   darkMode: "class",
+  corePlugins: Object.fromEntries(UNUSED_PLUGINS.map((name) => [name, false])),
   theme: {
     colors: { transparent: "transparent", black: "#000000", ...Object.fromEntries(themed) },
     fontFamily: { regular: [FONTS.regular], strong: [FONTS.strong] },
