@@ -1,0 +1,4 @@
+export * from "./basics";
+export * from "./completed";
+export * from "./plan";
+export * from "./user";
