@@ -1,6 +1,10 @@
 export const SPORTS = ["triathlon", "run", "bike", "mtb", "swim", "xcski"] as const;
 export type Sport = (typeof SPORTS)[number];
 
+/** What a completed workout can be. Walks and other training count towards load, but no plan aims at them. */
+export const ACTIVITIES = [...SPORTS, "walk", "other"] as const;
+export type Activity = (typeof ACTIVITIES)[number];
+
 export const GUIDANCES = ["hr", "power", "pace", "cadence"] as const;
 export type Guidance = (typeof GUIDANCES)[number];
 
@@ -19,10 +23,12 @@ export type Phase = (typeof PHASES)[number];
 export const INTERVAL_TYPES = ["warmup", "work", "recovery", "cooldown", "endurance"] as const;
 export type IntervalType = (typeof INTERVAL_TYPES)[number];
 
-export const EXCEPTION_REASONS = ["work", "weather", "travel", "illness", "other"] as const;
+export const EXCEPTION_REASONS = ["work", "weather", "travel", "illness", "injury", "other"] as const;
 export type ExceptionReason = (typeof EXCEPTION_REASONS)[number];
 
-export const isRide = (sport: Sport): boolean => sport === "bike" || sport === "mtb";
+export const isSport = (activity: Activity): activity is Sport => activity !== "walk" && activity !== "other";
+
+export const isRide = (sport: Activity): boolean => sport === "bike" || sport === "mtb";
 
 /** The sports that one trains for an event of this sport. */
 export function disciplinesOf(sport: Sport): Sport[] {

@@ -1,4 +1,4 @@
-import { type Guidance, isRide, type Measure, type Sport } from "../vocabulary";
+import { type Activity, type Guidance, isRide, isSport, type Measure, type Sport } from "../vocabulary";
 
 /** What scoring needs to know of an athlete, as it stood on one day. */
 export interface Thresholds {
@@ -7,11 +7,20 @@ export interface Thresholds {
   thresholdPaceSecPerKm?: number | null;
   swimPaceSecPer100m?: number | null;
   defaultGuidance: Guidance;
+  /** A sport that is not named here has `defaultGuidance` and `thresholdHr`. */
+  guidanceBySport?: Partial<Record<Sport, Guidance>>;
+  thresholdHrBySport?: Partial<Record<Sport, number>>;
+}
+
+/** A walk is planned as a run, so it is measured against the run's. */
+export function thresholdHrFor(sport: Activity, { thresholdHr, thresholdHrBySport }: Thresholds): number {
+  if (sport === "other") return thresholdHr;
+  return thresholdHrBySport?.[sport === "walk" ? "run" : sport] ?? thresholdHr;
 }
 
 /** The threshold in bpm, watts or seconds per km, where the measure applies to the sport and is known. */
-export function thresholdFor(measure: Measure, sport: Sport, thresholds: Thresholds): number | undefined {
-  if (measure === "hr") return thresholds.thresholdHr;
+export function thresholdFor(measure: Measure, sport: Activity, thresholds: Thresholds): number | undefined {
+  if (measure === "hr") return thresholdHrFor(sport, thresholds);
   if (measure === "power") return (isRide(sport) && thresholds.ftpW) || undefined;
   if (sport === "run") return thresholds.thresholdPaceSecPerKm ?? undefined;
   if (sport === "swim" && thresholds.swimPaceSecPer100m) return thresholds.swimPaceSecPer100m * 10;
@@ -19,8 +28,9 @@ export function thresholdFor(measure: Measure, sport: Sport, thresholds: Thresho
 }
 
 /** The athlete's chosen guidance where it works for the sport, else heart rate. */
-export function guidanceFor(sport: Sport, thresholds: Thresholds): Guidance {
-  const chosen = thresholds.defaultGuidance;
+export function guidanceFor(sport: Activity, thresholds: Thresholds): Guidance {
+  if (!isSport(sport)) return "hr";
+  const chosen = thresholds.guidanceBySport?.[sport] ?? thresholds.defaultGuidance;
   return chosen === "cadence" || thresholdFor(chosen, sport, thresholds) ? chosen : "hr";
 }
 
