@@ -1,0 +1,3 @@
+export const thresholds = {
+  title: "Threshold history",
+} as const;
