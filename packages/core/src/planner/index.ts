@@ -11,3 +11,4 @@ export { fitnessNeededFor, fitnessToAimFor, goalToAimAt } from "./season/event";
 export { WEEKLY_GAIN } from "./season/rhythm";
 export * from "./types";
 export { planWording } from "./wording";
+export { asTraining, isThresholdTest, isWalk, minutesBySport, walkMinutesOf } from "./workout-facts";

@@ -15,6 +15,10 @@ export const intervalSchema = z.object({
   /** Steps, revolutions or strokes a minute, in a workout guided by cadence. Running counts both feet. */
   cadenceLow: z.int().optional(),
   cadenceHigh: z.int().optional(),
+  /** Walking, in a run. A planned walk is all such. */
+  walk: z.boolean().optional(),
+  /** A technique drill, in a swim. */
+  drill: z.boolean().optional(),
 });
 export type Interval = z.infer<typeof intervalSchema>;
 
@@ -28,6 +32,8 @@ export const WORKOUT_KINDS = [
   "raceSpecific",
   "preRace",
   "brick",
+  "walk",
+  "test",
   "race",
 ] as const;
 export type WorkoutKind = (typeof WORKOUT_KINDS)[number];
@@ -52,7 +58,7 @@ export const workoutSchema = z.object({
 });
 export type Workout = z.infer<typeof workoutSchema>;
 
-export const WEEK_LIMITS = ["time", "form", "ceiling", "recovery", "illness", "race"] as const;
+export const WEEK_LIMITS = ["time", "growth", "form", "ceiling", "recovery", "illness", "race"] as const;
 export type WeekLimit = (typeof WEEK_LIMITS)[number];
 
 export const weekSchema = z.object({
@@ -63,16 +69,66 @@ export const weekSchema = z.object({
   gain: z.number(),
   /** Why the week gains less than 3. */
   limit: z.enum(WEEK_LIMITS).optional(),
+  /** A planned recovery week. */
+  recovery: z.boolean().optional(),
 });
 export type Week = z.infer<typeof weekSchema>;
 
 export const raceFormLimitSchema = z.enum(["fitness", "time", "illness"]);
 export type RaceFormLimit = z.infer<typeof raceFormLimitSchema>;
 
-/** The one change that would add most fitness by race day. */
+const disciplineSchema = z.enum(SPORTS).exclude(["triathlon"]);
+
+/** Minutes of training in each sport, with walks apart from running. */
+export const sportMinutesSchema = z.partialRecord(z.enum([...disciplineSchema.options, "walk"]), z.number());
+export type SportMinutes = z.infer<typeof sportMinutesSchema>;
+
+export const readinessSchema = z.object({
+  ready: z.boolean(),
+  verdict: z.enum(["ready", "nearly", "outOfReach"]),
+  /** The longest workout and the biggest week of the last eight weeks, beside the least that the event asks. */
+  sports: z.array(
+    z.object({
+      sport: disciplineSchema,
+      longestMin: z.int(),
+      longestNeededMin: z.int(),
+      weeklyMin: z.int(),
+      weeklyNeededMin: z.int(),
+    }),
+  ),
+});
+export type Readiness = z.infer<typeof readinessSchema>;
+
+/** How the plan leaves the athlete for one goal. */
+export const goalOutlookSchema = z.object({
+  goalId: z.string(),
+  date: z.iso.date(),
+  /** A peak has its own build and taper. A goal too soon after one shares it, and a tune-up is trained through. */
+  role: z.enum(["peak", "sharedPeak", "tuneUp"]),
+  /** On the morning of the race. */
+  fitness: z.number(),
+  form: z.number(),
+  /** Why a peak's form misses +5 to +25. */
+  formLimit: raceFormLimitSchema.optional(),
+  /** What became of the goal's target time. */
+  targetTime: z.enum(["used", "tooFast", "byEffort"]).optional(),
+  readiness: readinessSchema,
+});
+export type GoalOutlook = z.infer<typeof goalOutlookSchema>;
+
+const adviceOutcome = z.object({
+  /** Whether this change alone makes the athlete ready. */
+  ready: z.boolean(),
+  /** What it does to fitness on race morning. */
+  fitnessGain: z.number(),
+});
+
+/** The one change that would do most for an athlete whom the plan leaves short of ready. */
 export const adviceSchema = z.discriminatedUnion("kind", [
-  z.object({ kind: z.literal("moreTime"), weekday: z.int(), minutes: z.int(), fitnessGain: z.number() }),
-  z.object({ kind: z.literal("laterDate"), weeks: z.int(), fitnessGain: z.number() }),
+  adviceOutcome.extend({ kind: z.literal("moreTime"), weekday: z.int(), minutes: z.int() }),
+  adviceOutcome.extend({ kind: z.literal("anotherDay") }),
+  adviceOutcome.extend({ kind: z.literal("laterDate"), weeks: z.int() }),
+  adviceOutcome.extend({ kind: z.literal("shorterRace"), distanceKm: z.number() }),
 ]);
 export type Advice = z.infer<typeof adviceSchema>;
 
@@ -92,3 +148,21 @@ export const planChangeSchema = z.object({
   cause: z.string(),
 });
 export type PlanChange = z.infer<typeof planChangeSchema>;
+
+/** Gravest first. */
+export const SAFETY_RULE_IDS = [
+  "injury",
+  "illness",
+  "comeback",
+  "afterRace",
+  "beforeRace",
+  "formFloor",
+  "lowForm",
+  "newRunner",
+  "hardDays",
+  "longestWorkout",
+  "weeklyRunning",
+  "runsAWeek",
+  "weeklyTraining",
+] as const;
+export type SafetyRuleId = (typeof SAFETY_RULE_IDS)[number];

@@ -16,6 +16,9 @@ export interface Athlete extends Thresholds {
   /** Chosen weekdays; 0 is Sunday. */
   longDay?: number | null;
   restDay?: number | null;
+  daysPerWeek?: number | null;
+  /** Other sports that the plan may use. */
+  crossTraining?: Sport[] | null;
 }
 
 export interface RecentWorkout {
@@ -24,6 +27,10 @@ export interface RecentWorkout {
   durationMin: number;
   load: number;
   hard: boolean;
+  /** The part of a run that was walked. */
+  walkMin?: number;
+  /** On races only. */
+  goalId?: string;
 }
 
 export interface PlanGoal {
@@ -33,6 +40,7 @@ export interface PlanGoal {
   eventDate: IsoDate;
   distanceKm: number;
   priority: Priority;
+  targetTimeSec?: number | null;
   /** From `fitnessToAimFor` when the goal was set, so that recalculating does not ratchet it up. */
   targetFitness?: number;
 }
@@ -109,3 +117,6 @@ export interface WeekRecord {
   /** Whether it was a recovery week, by plan or by circumstance. */
   restful: boolean;
 }
+
+/** How far back `recent` reaches. */
+export const RECENT_DAYS = 91;

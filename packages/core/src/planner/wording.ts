@@ -85,6 +85,7 @@ export const planWording = {
 
   weekLimit: {
     time: "This week's workouts are as long as your time allows, or as is wise for now.",
+    growth: "Training is growing as fast as your body can safely adapt.",
     form: "More training this week would leave you too tired.",
     ceiling: "You are fit enough for your event, so this week holds that fitness.",
     recovery: "A recovery week lets your body absorb the training.",

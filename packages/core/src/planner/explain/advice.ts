@@ -36,6 +36,7 @@ export function adviseOn(request: PlanRequest, plan: PlanResult): Advice | undef
     const availability = request.availability.map((other) => (other === day ? longer : other));
     consider({
       kind: "moreTime",
+      ready: false,
       weekday: day.weekday,
       minutes,
       fitnessGain: fitnessWith({ availability }) - fitness,
@@ -49,7 +50,8 @@ export function adviseOn(request: PlanRequest, plan: PlanResult): Advice | undef
     const goals = [...request.goals.filter(({ eventDate }) => eventDate < goal.eventDate), later];
     const fitnessGain = fitnessWith({ goals }) - fitness;
     // Waiting is no answer to a lack of time, so it must close most of the gap.
-    if (fitnessGain >= shortfall / 2) consider({ kind: "laterDate", weeks, fitnessGain });
+    if (fitnessGain >= shortfall / 2)
+      consider({ kind: "laterDate", ready: fitnessGain >= shortfall, weeks, fitnessGain });
     if (fitnessGain >= shortfall) break;
   }
   return best;
