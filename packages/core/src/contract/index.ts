@@ -3,6 +3,7 @@ import { availabilityRoutes } from "./availability";
 import { billingRoutes } from "./billing";
 import { completedRoutes } from "./completed";
 import { dailyRoutes } from "./daily";
+import { fileRoutes } from "./files";
 import { goalRoutes } from "./goals";
 import { planRoutes } from "./plan";
 import { profileRoutes } from "./profile";
@@ -12,6 +13,7 @@ export * from "./availability";
 export * from "./billing";
 export * from "./completed";
 export * from "./daily";
+export * from "./files";
 export * from "./goals";
 export * from "./plan";
 export * from "./profile";
@@ -27,6 +29,7 @@ export const routes = {
   ...completedRoutes,
   ...dailyRoutes,
   ...billingRoutes,
+  ...fileRoutes,
 };
 export type Routes = typeof routes;
 export type RouteName = keyof Routes;

@@ -14,6 +14,8 @@ export interface Route {
   params?: z.ZodType;
   query?: z.ZodType;
   body?: z.ZodType;
+  /** Its body is one file's bytes, as `application/octet-stream`. */
+  takesFile?: true;
   reply: z.ZodType;
 }
 
