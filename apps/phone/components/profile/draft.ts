@@ -63,7 +63,11 @@ function readerOf(field: ConvertedField, units: Units): z.ZodType<number | null 
   const range = { min: Math.ceil(min * scale), max: Math.floor(max * scale) };
   return field === "weightKg"
     ? typedNumber({ ...range, unit: "lb" }).transform((pounds) => Number((pounds / scale).toFixed(3)))
-    : blankable(typedPace(range).transform((seconds) => Math.round(seconds / scale)));
+    : blankable(
+        typedPace({ ...range, per: field === "swimPaceSecPer100m" ? "100yd" : "mi" }).transform((seconds) =>
+          Math.round(seconds / scale),
+        ),
+      );
 }
 
 /** What is shown is rounded, so text that was not edited must give back the stored value itself. */

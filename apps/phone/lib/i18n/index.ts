@@ -1,5 +1,7 @@
+import { installPlainMessages } from "@tlp/core";
 import { createInstance } from "i18next";
 import { initReactI18next } from "react-i18next";
+import { z } from "zod";
 
 import { en } from "@/locales/en";
 
@@ -22,6 +24,8 @@ void i18n.use(initReactI18next).init({
   interpolation: { escapeValue: false },
 });
 
+installPlainMessages();
+
 /** A sentence from a schema or the server. It is its own key, so English needs no entry for it. */
 export function translateMessage(sentence: string): string {
   return i18n.t(sentence, {
@@ -33,11 +37,14 @@ export function translateMessage(sentence: string): string {
   });
 }
 
+/** These speak to programmers. */
+const FAULTS = [TypeError, RangeError, ReferenceError, SyntaxError];
+
 /** What to tell the athlete about a failed call. */
 export function messageOf(error: unknown): string {
-  return error instanceof Error && error.message
-    ? translateMessage(error.message)
-    : i18n.t("failure.unknown");
+  const isWorded = error instanceof Error && !FAULTS.some((fault) => error instanceof fault);
+  const sentence = error instanceof z.core.$ZodError ? error.issues[0]?.message : isWorded && error.message;
+  return sentence ? translateMessage(sentence) : i18n.t("failure.unknown");
 }
 
 export { useTranslation } from "react-i18next";

@@ -1,3 +1,4 @@
+import { installPlainMessages } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 import type { z } from "zod";
 
@@ -38,6 +39,7 @@ function refusalFor([issue]: z.core.$ZodIssue[]): Refusal {
 
 /** Reads bodies as JSON, and checks all input against the route's schemas. */
 export function registerInput(app: FastifyInstance): void {
+  installPlainMessages();
   acceptOnlyJson(app);
   app.setValidatorCompiler<z.ZodType>(({ schema }) => (input) => {
     const result = schema.safeParse(input, FIRST_FAULT_ONLY);

@@ -2,6 +2,7 @@ import { DateTime } from "luxon";
 import { z } from "zod";
 
 import type { IsoDate } from "../calendar";
+import { MAX_TYPED_CHARS } from "./readings";
 
 const FORMATS = [
   "yyyy M d",
@@ -28,9 +29,11 @@ function readingsOf(typed: string): IsoDate[] {
 }
 
 function readDate(typed: string, context: z.RefinementCtx): string {
-  if (typeof typed !== "string" || typed.length > 40 || CLEAN.safeParse(typed).success) return typed;
+  if (typeof typed !== "string" || typed.length > MAX_TYPED_CHARS || CLEAN.safeParse(typed).success)
+    return typed;
   const readings = readingsOf(typed);
-  if (readings.length > 1) context.addIssue(`That could mean ${readings.join(" or ")}. Type one of those.`);
+  if (readings.length > 1)
+    context.addIssue(`That could mean ${readings.join(" or ")}. Type the one you mean.`);
   return readings[0] ?? typed;
 }
 

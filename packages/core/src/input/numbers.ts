@@ -1,53 +1,96 @@
 import { z } from "zod";
 
+import type { PaceUnit } from "../units";
+import { paceSecondsIn } from "./paces";
+import { amountsWithUnit, bareAmounts, MAX_TYPED_CHARS, mendedSpellings, numbersIn, tidy } from "./readings";
+import { HOUR, MINUTE, TIME_UNITS, unitsLike } from "./unit-names";
+
 export interface NumberRule {
   min: number;
   max: number;
   whole?: boolean;
-  /** Shown in messages, and tolerated after the number: "72 kg". */
+  /** What the number counts, as a symbol in `unit-names.ts`. Another unit of its kind is converted to it. */
   unit?: string;
 }
 
-const DECIMAL = /^[+-]?(\d+[.,]?\d*|[.,]\d+)$/;
-const GROUPED = /^[1-9]\d{0,2}([.,])\d{3}(\1\d{3})*((?!\1)[.,]\d+)?$/;
+export type TypedNumber = z.ZodType<number, number | string>;
 
-/** Every number that the text could mean: "1,500" is one and a half, or fifteen hundred. */
-function readingsOf(text: string): number[] {
-  const groupMark = GROUPED.exec(text)?.[1];
-  const spellings = [
-    ...(DECIMAL.test(text) ? [text] : []),
-    ...(groupMark ? [text.replaceAll(groupMark, "")] : []),
-  ];
-  return spellings.map((spelling) => Number(spelling.replace(",", ".")));
+interface Reader {
+  /** Every value that the text could mean. */
+  readingsOf(text: string): number[];
+  /** A value in a spelling that has no other reading. */
+  spell(value: number): string;
 }
 
 const fits = (value: number, { min, max, whole }: NumberRule): boolean =>
   value >= min && value <= max && (!whole || Number.isInteger(value));
 
-function readNumber(typed: string, rule: NumberRule, context: z.RefinementCtx): number | string {
-  const compact = typed.toLowerCase().replace(/[\s'’]/g, "");
-  const text =
-    rule.unit && compact.endsWith(rule.unit.toLowerCase()) ? compact.slice(0, -rule.unit.length) : compact;
-  const readings = readingsOf(text);
-  const fitting = readings.filter((reading) => fits(reading, rule));
-  // A point is our own decimal mark, so only a comma leaves two fitting readings in doubt.
-  if (fitting.length > 1 && text.includes(",")) {
-    context.addIssue(`That could mean ${fitting.join(" or ")}. Type one of those.`);
+/** Takes the one reading that fits the rule. Where several do, it names them and takes none. */
+function typedWith({ readingsOf, spell }: Reader, rule: NumberRule, error: string): TypedNumber {
+  function read(typed: number | string, context: z.RefinementCtx): number | string {
+    if (typeof typed !== "string" || typed.length > MAX_TYPED_CHARS) return typed;
+    const text = tidy(typed);
+    const readings = readingsOf(text);
+    const candidates = [
+      ...new Set(readings.length > 0 ? readings : mendedSpellings(text).flatMap(readingsOf)),
+    ];
+    const fitting = candidates.filter((value) => fits(value, rule));
+    if (fitting.length > 1 || (fitting.length === 1 && readings.length === 0)) {
+      const names = (fitting.length > 1 ? fitting : candidates).map(spell);
+      context.addIssue(`That could mean ${names.join(" or ")}. Type the one you mean.`);
+    }
+    return fitting[0] ?? typed;
   }
-  return fitting[0] ?? readings[0] ?? typed;
-}
-
-export type TypedNumber = z.ZodType<number, number | string>;
-
-/** A number, from a program or as a person types it: "72,5", " 10 000 ", "72 kg". */
-export function typedNumber(rule: NumberRule): TypedNumber {
-  const range = `${rule.min} to ${rule.max}${rule.unit ? ` ${rule.unit}` : ""}`;
-  const error = `Enter a ${rule.whole ? "whole " : ""}number from ${range}.`;
   return z.preprocess(
-    (value: number | string, context) =>
-      typeof value === "string" ? readNumber(value, rule, context) : value,
+    read,
     (rule.whole ? z.int({ error }) : z.number({ error })).min(rule.min).max(rule.max),
   );
+}
+
+/** 5400 → "1 h 30 min". */
+function spellSeconds(seconds: number): string {
+  const whole = Math.round(seconds);
+  const counts = [Math.floor(whole / 3600), Math.floor(whole / 60) % 60, whole % 60];
+  return (
+    TIME_UNITS.flatMap(({ symbol }, at) => (counts[at] ? `${counts[at]} ${symbol}` : [])).join(" ") || "0"
+  );
+}
+
+/** A fourth decimal keeps "1.234" from being taken for thousands again. */
+const spellNumber = (value: number): string => `${value}${numbersIn(String(value)).length > 1 ? "0" : ""}`;
+
+function readerFor({ unit: symbol, whole }: NumberRule): Reader {
+  const units = unitsLike(symbol);
+  const own = units.find((unit) => unit.symbol === symbol);
+  if (!own) return { readingsOf: numbersIn, spell: spellNumber };
+  // Those who count in miles write "10m" for miles as well as for metres.
+  const known = symbol === "mi" ? [...units, { ...own, spelling: /^m$/ }] : units;
+  const inOwnUnit = (amount: number, decimals = 6): number => Number((amount / own.size).toFixed(decimals));
+  return {
+    readingsOf: (text) => [
+      ...bareAmounts(text, [own]).map((amount) => inOwnUnit(amount)),
+      ...amountsWithUnit(text, known).map((amount) => inOwnUnit(amount, whole ? 0 : undefined)),
+    ],
+    spell: (value) =>
+      units === TIME_UNITS ? spellSeconds(value * own.size) : `${spellNumber(value)} ${symbol}`,
+  };
+}
+
+/** A number, from a program or as a person types it: "72,5", " 10 000 ", "165 lbs", "1h30". */
+export function typedNumber(rule: NumberRule): TypedNumber {
+  const range = `${rule.min} to ${rule.max}${rule.unit ? ` ${rule.unit}` : ""}`;
+  return typedWith(readerFor(rule), rule, `Enter a ${rule.whole ? "whole " : ""}number from ${range}.`);
+}
+
+/**
+ * A race's time in seconds. A program sends the seconds; a person types "3:30:00", "3h30" or "45:00".
+ * The range tells hours from minutes in "3:30", so give one that suits the distance.
+ */
+export function typedRaceTime({ min, max }: Pick<NumberRule, "min" | "max">): TypedNumber {
+  const readingsOf = (text: string): number[] =>
+    [...bareAmounts(text, [HOUR, MINUTE]), ...amountsWithUnit(text, TIME_UNITS)].map(Math.round);
+  const error = `Enter a time from ${spellSeconds(min)} to ${spellSeconds(max)}, as hours:minutes:seconds.`;
+  return typedWith({ readingsOf, spell: spellSeconds }, { min, max, whole: true }, error);
 }
 
 /** 270 → "4:30". */
@@ -56,16 +99,29 @@ export function formatMinSec(seconds: number): string {
   return `${Math.floor(whole / 60)}:${String(whole % 60).padStart(2, "0")}`;
 }
 
-// Many number pads have no colon, so a point or comma before two digits is read as one.
-const MIN_SEC = /^(\d{1,2})(?:[:.,'’′m]([0-5]\d)["”″s]?)?(?:min)?(?:\/\w+)?$/;
+/** 2700 → "0:45:00", which `typedRaceTime` reads back whatever its range. */
+export function formatRaceTime(seconds: number): string {
+  const whole = Math.round(seconds);
+  return `${Math.floor(whole / 3600)}:${formatMinSec(whole % 3600).padStart(5, "0")}`;
+}
 
-/** A pace in seconds. A program sends the seconds; a person types "4:30", "4.30" or "5". */
-export function typedPace({ min, max }: Pick<NumberRule, "min" | "max">): TypedNumber {
-  const error = `Enter minutes and seconds, from ${formatMinSec(min)} to ${formatMinSec(max)}.`;
-  return z.preprocess((value: number | string) => {
-    const match = typeof value === "string" && MIN_SEC.exec(value.toLowerCase().replace(/\s/g, ""));
-    return match ? Number(match[1]) * 60 + Number(match[2] ?? 0) : value;
-  }, z.number({ error }).min(min).max(max).overwrite(Math.round));
+export interface PaceRule {
+  min: number;
+  max: number;
+  /** The distance that the seconds are for; a kilometre unless given. */
+  per?: PaceUnit;
+}
+
+/** A pace in seconds. A program sends the seconds; a person types "4:30", "4.30", "7:15/mi" or "12 km/h". */
+export function typedPace({ min, max, per = "km" }: PaceRule): TypedNumber {
+  const range = `${formatMinSec(min)} to ${formatMinSec(max)} /${per.replace("100", "100 ")}`;
+  return z.preprocess(
+    (typed: number | string) =>
+      typeof typed === "string" && typed.length <= MAX_TYPED_CHARS
+        ? (paceSecondsIn(tidy(typed), per) ?? typed)
+        : typed,
+    z.number(`Enter minutes and seconds, from ${range}.`).overwrite(Math.round).min(min).max(max),
+  );
 }
 
 /** Left out stays undefined; null and an emptied text field both mean "none". */

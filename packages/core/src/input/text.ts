@@ -6,7 +6,12 @@ const PRINTABLE = /^[^\p{Cc}\p{Cs}]*$/u;
 
 /** One line of a person's or a device's text. */
 export function line(maxLength: number, error = `Enter 1 to ${maxLength} characters.`): z.ZodString {
-  return z.string({ error }).trim().min(1).max(maxLength).regex(PRINTABLE, "Use ordinary text on one line.");
+  return z
+    .string({ error })
+    .trim()
+    .min(1)
+    .max(maxLength, { abort: true })
+    .regex(PRINTABLE, "Use ordinary text on one line.");
 }
 
 const EMAIL_ERROR = "Enter an e-mail address, such as name@example.com.";

@@ -31,7 +31,7 @@ it("states the limits in the athlete's own units", () => {
   const { error } = read({ weightKg: "40", thresholdPaceSecPerKm: "3:00" }, "imperial");
   expect(error?.issues.map(({ path, message }) => [path[0], message])).toEqual([
     ["weightKg", "Enter a number from 56 to 661 lb."],
-    ["thresholdPaceSecPerKm", "Enter minutes and seconds, from 3:46 to 24:08."],
+    ["thresholdPaceSecPerKm", "Enter minutes and seconds, from 3:46 to 24:08 /mi."],
   ]);
 });
 
