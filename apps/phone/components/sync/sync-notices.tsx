@@ -6,15 +6,19 @@ import { useOnline } from "@/lib/api";
 import { useTranslation } from "@/lib/i18n";
 import { type QueuedWrite, useQueuedWrites, useQueueStalled, useRefusedWrites } from "@/lib/outbox";
 
+import { UnreadableNotice } from "./unreadable-notice";
 import { useRefusedWrite } from "./use-refused-write";
 
 function RefusedNotice({ write, more }: { write: QueuedWrite; more: number }): ReactElement {
   const { t } = useTranslation(["sync", "common"]);
-  const { title, reason, retry, discard } = useRefusedWrite(write);
+  const { title, reason, mend, retry, discard } = useRefusedWrite(write);
   return (
     <Notice tone="danger" title={title} message={reason}>
-      <View className="flex-row gap-2">
-        <Button small variant="quiet" className="grow" label={t("common:action.retry")} onPress={retry} />
+      <View className="flex-row flex-wrap gap-2">
+        {mend && <Button small variant="quiet" className="grow" {...mend} />}
+        {retry && (
+          <Button small variant="quiet" className="grow" label={t("common:action.retry")} onPress={retry} />
+        )}
         <Button small variant="quiet" className="grow" label={t("refused.discard")} onPress={discard} />
       </View>
       {more > 0 && (
@@ -26,7 +30,7 @@ function RefusedNotice({ write, more }: { write: QueuedWrite; more: number }): R
   );
 }
 
-/** What the server has refused, one at a time, and what is waiting for it. */
+/** What the server has refused, one at a time, what cannot be read, and what is waiting for it. */
 export function SyncNotices(): ReactElement {
   const { t } = useTranslation("sync");
   const online = useOnline();
@@ -36,6 +40,7 @@ export function SyncNotices(): ReactElement {
   return (
     <>
       {refused && <RefusedNotice write={refused} more={more.length} />}
+      <UnreadableNotice />
       {(!online || stalled) && (
         <Notice
           tone="info"

@@ -1,20 +1,24 @@
-import { localDateOf, type Plan, recordingSchema } from "@tlp/core";
+import { localDateOf, type PlannedWorkout, recordingSchema } from "@tlp/core";
+import { type Href, router } from "expo-router";
 
 import { confirm, showSnackbar } from "@/components/ui";
 import { type Format, useFormat } from "@/hooks/use-format";
 import { usePlan } from "@/hooks/use-training";
 import { i18n, translateMessage } from "@/lib/i18n";
-import { discardWrite, type QueuedWrite, retryWrite } from "@/lib/outbox";
+import { discardWrite, type QueuedWrite, retryWrite, subjectOf } from "@/lib/outbox";
 import { nameOf } from "@/utils/workout-text";
 
 interface RefusedWrite {
   title: string;
   reason: string;
-  retry(): Promise<void>;
+  /** Opens the screen where it can be put right. */
+  mend?: { label: string; onPress(): void };
+  /** Left out where the same input would only be refused again. */
+  retry?(): Promise<void>;
   discard(): Promise<void>;
 }
 
-function titleOf(write: QueuedWrite, plan: Plan | undefined, format: Format): string {
+function titleOf(write: QueuedWrite, planned: PlannedWorkout | undefined, format: Format): string {
   if (write.name === "logWorkout") {
     // It may have been refused for these very fields.
     const sport = recordingSchema.shape.sport.safeParse(write.input.body.sport).data;
@@ -23,11 +27,21 @@ function titleOf(write: QueuedWrite, plan: Plan | undefined, format: Format): st
     const date = format.date(localDateOf(new Date(start), format.timeZone));
     return i18n.t("sync:refused.logWorkout", { sport: i18n.t(`sport.${sport}`), date });
   }
-  const changed =
-    write.name === "changeWorkout" && plan?.workouts.find(({ id }) => id === write.input.params.id);
-  return changed
-    ? i18n.t("sync:refused.changeOf", { name: nameOf(changed), date: format.date(changed.date) })
+  return write.name === "changeWorkout" && planned
+    ? i18n.t("sync:refused.changeOf", { name: nameOf(planned), date: format.date(planned.date) })
     : i18n.t(`sync:refused.${write.name}`);
+}
+
+function mendingOf(write: QueuedWrite, planned: PlannedWorkout | undefined): RefusedWrite["mend"] {
+  const opening = (href: Href, label: string): RefusedWrite["mend"] => ({
+    label,
+    onPress: () => router.push(href),
+  });
+  if (write.name === "logWorkout") return opening(`/log?refused=${write.id}`, i18n.t("sync:refused.correct"));
+  if (write.name === "correctCompleted" && write.refusal?.error !== "not_found") {
+    return opening(`/completed/${write.input.params.id}/correct`, i18n.t("sync:refused.correct"));
+  }
+  return planned && opening(`/workout/${planned.id}`, i18n.t("sync:refused.open"));
 }
 
 const confirmLoss = (): Promise<boolean> =>
@@ -39,10 +53,13 @@ const confirmLoss = (): Promise<boolean> =>
   });
 
 export function useRefusedWrite(write: QueuedWrite): RefusedWrite {
+  const planned = usePlan().data?.workouts.find(({ id }) => id === subjectOf(write));
+  const retry = (): Promise<void> => retryWrite(write).catch(() => showSnackbar(i18n.t("sync:notStored")));
   return {
-    title: titleOf(write, usePlan().data, useFormat()),
+    title: titleOf(write, planned, useFormat()),
     reason: translateMessage(write.refusal?.message ?? ""),
-    retry: () => retryWrite(write).catch(() => showSnackbar(i18n.t("workout:notStored"))),
+    mend: mendingOf(write, planned),
+    retry: write.refusal?.error === "invalid_input" ? undefined : retry,
     async discard() {
       if (write.name !== "logWorkout" || (await confirmLoss())) await discardWrite(write);
     },

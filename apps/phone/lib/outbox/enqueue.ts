@@ -1,10 +1,7 @@
-import { type ErrorReply, type Route, routes } from "@tlp/core";
-import { z } from "zod";
-
-import type { Input } from "@/lib/api";
+import { ApiError, type Input } from "@/lib/api";
 
 import { nextWriteId, removeWrite, saveWrite, useQueue } from "./queue";
-import { QUEUE_VERSION, type QueueableName, type QueuedWrite } from "./queued-write";
+import { checkedWrite, type QueueableName, type QueuedWrite, subjectOf } from "./queued-write";
 import { sendQueuedWrites } from "./sender";
 
 function openAccount(): string {
@@ -13,31 +10,39 @@ function openAccount(): string {
   return accountId;
 }
 
-/** Reads the input as the server will. What it would refuse is kept too, to be shown rather than lost. */
-function check(name: QueueableName, input: unknown): { input: unknown; refusal?: ErrorReply } {
-  const { params, body }: Route = routes[name];
-  const schema = z.object({ ...(params && { params }), ...(body && { body }) });
-  // Compiling a parser takes longer than one use of it saves.
-  const parsed = schema.safeParse(input, { jitless: true });
-  if (parsed.success) return { input: parsed.data };
-  return { input, refusal: { error: "invalid", message: parsed.error.issues[0]?.message ?? "" } };
-}
+export const discardWrite = (write: QueuedWrite): Promise<void> => removeWrite(openAccount(), write);
 
-async function add(name: QueueableName, input: unknown): Promise<void> {
-  const write = { version: QUEUE_VERSION, id: nextWriteId(), name, ...check(name, input) } as QueuedWrite;
+/** Making the same call about the same workout again is how the athlete mends a refused write. */
+const mends = (write: QueuedWrite, refused: QueuedWrite): boolean =>
+  write.name === refused.name && subjectOf(write) !== undefined && subjectOf(write) === subjectOf(refused);
+
+async function add(write: QueuedWrite): Promise<void> {
+  const mended = useQueue.getState().refused.filter((refused) => mends(write, refused));
   await saveWrite(openAccount(), write);
+  await Promise.all(mended.map(discardWrite));
   // In a task of its own, so that the change is drawn first.
   setTimeout(() => void sendQueuedWrites());
 }
 
-/** Resolves once the write is stored on the phone, and rejects only if it is not. It is sent when it can be. */
+/**
+ * Resolves once the write is stored on the phone, and rejects only if it is not. It is sent when it can be.
+ * Input that the server would refuse is stored too, to be shown rather than lost.
+ */
 export const enqueue = <Name extends QueueableName>(name: Name, input: Input<Name>): Promise<void> =>
-  add(name, input);
+  add(checkedWrite(nextWriteId(), name, input));
 
-export const discardWrite = (write: QueuedWrite): Promise<void> => removeWrite(openAccount(), write);
+/** `enqueue` for a form, which still holds the input: what the server would refuse is thrown back to it. */
+export async function enqueueTyped<Name extends QueueableName>(
+  name: Name,
+  input: Input<Name>,
+): Promise<void> {
+  const write = checkedWrite(nextWriteId(), name, input);
+  if (write.refusal) throw new ApiError(400, write.refusal);
+  await add(write);
+}
 
 /** Puts a refused write at the back of the queue. */
 export async function retryWrite(write: QueuedWrite): Promise<void> {
-  await add(write.name, write.input);
+  await add(checkedWrite(nextWriteId(), write.name, write.input));
   await discardWrite(write);
 }

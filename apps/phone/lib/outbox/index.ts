@@ -1,10 +1,10 @@
-import { unloadQueue, useQueue } from "./queue";
+import { storedAt, unloadQueue, useQueue } from "./queue";
 import type { QueuedWrite } from "./queued-write";
 import { stopSending } from "./sender";
 
-export { discardWrite, enqueue, retryWrite } from "./enqueue";
-export { eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
-export type { QueuedWrite } from "./queued-write";
+export { discardWrite, enqueue, enqueueTyped, retryWrite } from "./enqueue";
+export { discardUnreadable, eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
+export { type QueuedWrite, subjectOf } from "./queued-write";
 export { sendQueuedWrites } from "./sender";
 
 /** The stored writes stay, for the account's next sign-in. */
@@ -18,6 +18,9 @@ export const useQueuedWrites = (): QueuedWrite[] => useQueue((queue) => queue.wa
 
 /** The writes that the server would not take. */
 export const useRefusedWrites = (): QueuedWrite[] => useQueue((queue) => queue.refused);
+
+/** When each of the stored writes that cannot be read was made. */
+export const useUnreadableWrites = (): Date[] => useQueue((queue) => queue.unreadable).map(storedAt);
 
 /** Whether writes are waiting because sending them failed, and not merely because they are new. */
 export const useQueueStalled = (): boolean => useQueue((queue) => queue.stalled);

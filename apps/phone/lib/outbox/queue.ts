@@ -4,18 +4,20 @@ import { create } from "zustand";
 
 import { largeStorage } from "@/lib/large-storage";
 
-import { QUEUE_VERSION, type QueuedWrite } from "./queued-write";
+import { parseStoredWrite, type QueuedWrite } from "./queued-write";
 
 interface Queue {
   accountId: string | null;
   /** Oldest first. */
   waiting: QueuedWrite[];
   refused: QueuedWrite[];
+  /** The keys of stored rows that are damaged, or that a later release wrote. They hold up no other. */
+  unreadable: string[];
   /** The last attempt to send left writes waiting. */
   stalled: boolean;
 }
 
-const CLOSED: Queue = { accountId: null, waiting: [], refused: [], stalled: false };
+const CLOSED: Queue = { accountId: null, waiting: [], refused: [], unreadable: [], stalled: false };
 
 export const useQueue = create<Queue>(() => CLOSED);
 
@@ -42,19 +44,24 @@ function replace(accountId: string, id: number, write?: QueuedWrite): void {
   show(accountId, write ? [...others, write] : others);
 }
 
-async function read(key: string): Promise<QueuedWrite> {
-  const write = JSON.parse((await largeStorage.getItem(key)) ?? "") as QueuedWrite;
-  if (write.version !== QUEUE_VERSION) throw new Error(`A later release wrote ${key}.`);
-  return write;
-}
+const read = async (key: string): Promise<QueuedWrite> =>
+  parseStoredWrite((await largeStorage.getItem(key)) ?? "");
 
 export async function loadQueue(accountId: string): Promise<void> {
   const keys = await largeStorage.listKeys(prefixOf(accountId));
   const rows = await Promise.allSettled(keys.map(read));
-  // A row that cannot be read stays where it is, and holds up no other.
   const writes = rows.flatMap((row) => (row.status === "fulfilled" ? [row.value] : []));
   lastId = writes.reduce((latest, write) => Math.max(latest, write.id), lastId);
   show(accountId, writes);
+  useQueue.setState({ unreadable: keys.filter((_, index) => rows[index]?.status === "rejected") });
+}
+
+/** When a row was stored. Its key tells, even if nothing else of it can be read. */
+export const storedAt = (key: string): Date => new Date(Number(key.split("/").at(-1)));
+
+export async function discardUnreadable(): Promise<void> {
+  await Promise.all(useQueue.getState().unreadable.map(largeStorage.removeItem));
+  useQueue.setState({ unreadable: [] });
 }
 
 export const unloadQueue = (): void => useQueue.setState(CLOSED);

@@ -1,16 +1,19 @@
-import type { ErrorReply } from "@tlp/core";
+import { type ErrorReply, type Route, routes } from "@tlp/core";
+import { z } from "zod";
 
-import type { CleanInput } from "@/lib/api";
+import type { CleanInput } from "@/lib/api/types";
 
 /** The calls that can wait for the network. The server takes a repeat of any of them as the same write. */
-export type QueueableName =
-  | "logWorkout"
-  | "correctCompleted"
-  | "deleteCompleted"
-  | "withdrawImports"
-  | "saveDailyHealth"
-  | "changeWorkout"
-  | "deleteWorkout";
+const QUEUEABLE_NAMES = [
+  "logWorkout",
+  "correctCompleted",
+  "deleteCompleted",
+  "withdrawImports",
+  "saveDailyHealth",
+  "changeWorkout",
+  "deleteWorkout",
+] as const;
+export type QueueableName = (typeof QUEUEABLE_NAMES)[number];
 
 export const QUEUE_VERSION = 1;
 
@@ -22,7 +25,48 @@ export type QueuedWrite = {
     id: number;
     name: Name;
     input: CleanInput<Name>;
-    /** Set when the server would not take it. It then waits for the athlete to retry or discard it. */
+    /** Set when the server would not take it. It then waits for the athlete to mend, retry or discard it. */
     refusal?: ErrorReply;
   };
 }[QueueableName];
+
+/** Reads the input as the server will. Input that it would refuse is kept as given, with the reason. */
+export function checkedWrite(id: number, name: QueueableName, input: unknown): QueuedWrite {
+  const { params, body }: Route = routes[name];
+  const schema = z.object({ ...(params && { params }), ...(body && { body }) });
+  // Compiling a parser takes longer than one use of it saves.
+  const { data = input, error } = schema.safeParse(input, { jitless: true });
+  const issue = error?.issues[0];
+  const refusal = issue && {
+    error: "invalid_input",
+    message: issue.message,
+    field: issue.path.slice(1).join("."),
+  };
+  return { version: QUEUE_VERSION, id, name, input: data, ...(refusal && { refusal }) } as QueuedWrite;
+}
+
+const anyObject = z.looseObject({}).optional();
+
+const storedRow = z
+  .looseObject({
+    version: z.literal(QUEUE_VERSION),
+    id: z.int(),
+    name: z.enum(QUEUEABLE_NAMES),
+    input: z.object({ params: anyObject, body: anyObject }),
+  })
+  .refine(({ name, input }) => {
+    const route: Route = routes[name];
+    return (!route.params || input.params) && (!route.body || input.body);
+  });
+
+/** Throws when the row is damaged, or a later release wrote it. */
+export function parseStoredWrite(json: string): QueuedWrite {
+  const row = storedRow.parse(JSON.parse(json), { jitless: true });
+  return row.refusal ? (row as QueuedWrite) : checkedWrite(row.id, row.name, row.input);
+}
+
+/** The id of the workout that a write is about, where it is about one. */
+export function subjectOf(write: QueuedWrite): string | undefined {
+  if (write.name === "logWorkout") return write.input.body.id;
+  return write.input.params?.id;
+}

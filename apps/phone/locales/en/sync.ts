@@ -6,6 +6,14 @@ export const sync = {
   stalled: "The server is not answering",
   waiting_one: "1 change is saved on your phone, and will be sent as soon as it can be.",
   waiting_other: "{{count}} changes are saved on your phone, and will be sent as soon as they can be.",
+  notStored: "Your phone could not store that. Free some space, and try again.",
+  unreadable: {
+    title_one: "1 saved change cannot be read",
+    title_other: "{{count}} saved changes cannot be read",
+    message:
+      "What you saved on {{dates}} has not reached your account. Update the app if you can. Otherwise check History and your plan, and enter what is missing.",
+    confirmTitle: "Discard what cannot be read?",
+  },
   refused: {
     logWorkout: "{{sport}} on {{date}} was not saved",
     correctCompleted: "A correction to a workout was not saved",
@@ -18,6 +26,8 @@ export const sync = {
     workout: "A workout was not saved",
     more_one: "1 more change needs your attention after this one.",
     more_other: "{{count}} more changes need your attention after this one.",
+    correct: "Correct",
+    open: "Open workout",
     discard: "Discard",
     confirmTitle: "Discard this workout?",
     confirmMessage: "It is saved only on this phone, so it will be gone for good.",
