@@ -7,14 +7,16 @@ export class ApiError extends Error {
   readonly error: string;
   readonly field?: string;
   readonly feature?: PaidFeature;
+  readonly accountDeleted?: true;
 
-  constructor(status: number, { error, message, field, feature }: ErrorReply) {
+  constructor(status: number, { error, message, field, feature, accountDeleted }: ErrorReply) {
     super(message);
     this.name = "ApiError";
     this.status = status;
     this.error = error;
     this.field = field;
     this.feature = feature;
+    this.accountDeleted = accountDeleted;
   }
 }
 
@@ -23,6 +25,9 @@ export const offlineError = (status = 0): ApiError =>
 
 export const timeoutError = (): ApiError =>
   new ApiError(0, { error: "timeout", message: "The server took too long to answer. Try again." });
+
+export const signedOutError = (): ApiError =>
+  new ApiError(0, { error: "signed_out", message: "You signed out before this had finished." });
 
 /** Whether the call never got an answer from our server, so that the same call may work later. */
 export const isNetworkTrouble = (failure: unknown): boolean =>

@@ -42,4 +42,6 @@ export interface AnyInput {
   params?: Record<string, string>;
   query?: Record<string, unknown>;
   body?: unknown;
+  /** In place of the signed-in athlete's. */
+  token?: string;
 }

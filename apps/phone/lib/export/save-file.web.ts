@@ -1,6 +1,5 @@
-/** Downloads the file. */
-export async function saveJsonFile(name: string, text: string): Promise<void> {
-  const href = URL.createObjectURL(new Blob([text], { type: "application/json" }));
-  Object.assign(document.createElement("a"), { href, download: name }).click();
-  URL.revokeObjectURL(href);
+import { saveBlob } from "./save-blob";
+
+export async function saveFile(name: string, content: string | Uint8Array, mimeType: string): Promise<void> {
+  saveBlob(name, new Blob([content as BlobPart], { type: mimeType }));
 }

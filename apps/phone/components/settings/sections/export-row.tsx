@@ -4,13 +4,17 @@ import { View } from "react-native";
 
 import { FieldError, Row } from "@/components/ui";
 import { call } from "@/lib/api";
-import { saveJsonFile } from "@/lib/export/save-file";
+import { saveFile } from "@/lib/export/save-file";
 import { messageOf, useTranslation } from "@/lib/i18n";
 import { sendQueuedWrites } from "@/lib/outbox";
 
 async function exportAccount(): Promise<void> {
   await sendQueuedWrites();
-  await saveJsonFile("training-load-planner.json", JSON.stringify(await call("exportAccount")));
+  await saveFile(
+    "training-load-planner.json",
+    JSON.stringify(await call("exportAccount")),
+    "application/json",
+  );
 }
 
 export function ExportRow(): ReactElement {
