@@ -4,6 +4,7 @@ export * from "./calendar";
 export * from "./completed/merge";
 export * from "./completed/planned-match";
 export * from "./contract";
+export * from "./device-log";
 export * from "./form/history";
 export * from "./form/model";
 export * from "./input";

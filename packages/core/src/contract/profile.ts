@@ -11,7 +11,7 @@ import { type FieldProblem, idParams, type Route } from "./route";
 export const PROFILE_RANGES = {
   weightKg: { min: 25, max: 300, unit: "kg" },
   thresholdPaceSecPerKm: { min: 140, max: 900 },
-  swimPaceSecPer100m: { min: 45, max: 360 },
+  swimPaceSecPer100m: { min: 45, max: 360, per: "100m" },
 } as const;
 
 const weekday = z.int("Give a weekday from 0 (Sunday) to 6.").min(0).max(6);
@@ -43,7 +43,7 @@ export const profileSchema = z.object({
 });
 export type Profile = z.infer<typeof profileSchema>;
 
-const YOUNGEST_AGE = 13;
+export const YOUNGEST_AGE = 13;
 
 /** The rules between fields, for whichever of them are given. */
 export function profileProblem(profile: Partial<Profile>, today: IsoDate): FieldProblem | undefined {
