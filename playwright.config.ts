@@ -1,3 +1,5 @@
+import "./e2e/support/clock";
+
 import { mkdtempSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
@@ -26,7 +28,7 @@ export default defineConfig({
     screenshot: "only-on-failure",
   },
   webServer: {
-    command: "npm run server",
+    command: "node --import tsx --import ./e2e/support/clock.ts apps/server/src/main.ts --local",
     url: `${baseURL}/api/health`,
     env: { PORT: port, DATA_DIR: process.env.E2E_DATA_DIR },
     timeout: 120_000,

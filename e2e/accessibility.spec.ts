@@ -1,13 +1,14 @@
 import { randomUUID } from "node:crypto";
 import { readdirSync } from "node:fs";
 
-import { expect, type Page, test } from "@playwright/test";
+import { expect, type Page } from "@playwright/test";
 import type { Goal, Plan } from "@tlp/core";
 
 import { createAthlete, inDays, newEmail, signIn, type TestAthlete } from "./support/athlete";
 import { audit } from "./support/audit";
 import { fill, press, RUNNER_ANSWERS, signUp } from "./support/onboarding";
 import { ensureWorkoutToday } from "./support/plan";
+import { test } from "./support/test";
 
 const LONG_NAME = "Internationaler Weihnachtsmitternachtstriathlon Oberammergau";
 

@@ -1,13 +1,14 @@
 import { randomUUID } from "node:crypto";
 
 import AxeBuilder from "@axe-core/playwright";
-import { expect, type Page, test } from "@playwright/test";
+import { expect, type Page } from "@playwright/test";
 import type { CompletedWorkout, PlannedWorkout } from "@tlp/core";
 
 import { createAthlete, inDays, openTab, signIn, type TestAthlete, today } from "./support/athlete";
 import { button, shownText } from "./support/locators";
 import { giveTier } from "./support/paid-tiers";
 import { readPlan } from "./support/plan";
+import { test } from "./support/test";
 import { openWatch, type TestWatch } from "./support/watch";
 
 const completedOf = async (athlete: TestAthlete) =>
