@@ -1,4 +1,5 @@
 const FOREIGN_KEY_VIOLATION = "23503";
+const FULL_DISK_CODE = /^(53100|ENOSPC)$/;
 // SQL states for a lost connection, a shutdown or start-up, and too many connections; then the socket's own codes.
 const OUTAGE_CODE =
   /^(08...|57P0[123]|53300|ECONNREFUSED|ECONNRESET|EPIPE|ETIMEDOUT|EHOSTUNREACH|ENOTFOUND)$/;
@@ -11,6 +12,11 @@ export function isOutage(error: unknown): boolean {
   if (!(error instanceof Error)) return false;
   const code = "code" in error ? String(error.code) : "";
   return OUTAGE_CODE.test(code) || OUTAGE_MESSAGE.test(error.message) || isOutage(error.cause);
+}
+
+export function isFullDisk(error: unknown): boolean {
+  if (!(error instanceof Error)) return false;
+  return ("code" in error && FULL_DISK_CODE.test(String(error.code))) || isFullDisk(error.cause);
 }
 
 /** Whether a write was refused because its account had just been deleted. */

@@ -1,7 +1,7 @@
 import type { ErrorReply } from "@tlp/core";
 import type { FastifyError, FastifyReply, FastifyRequest } from "fastify";
 
-import { isForDeletedAccount, isOutage } from "../database/failures";
+import { isForDeletedAccount, isFullDisk, isOutage } from "../database/failures";
 import { Refusal, unauthorized } from "./refusal";
 
 function refusalFor(error: FastifyError, request: FastifyRequest): Refusal {
@@ -25,6 +25,11 @@ function refusalFor(error: FastifyError, request: FastifyRequest): Refusal {
   }
 
   request.log.error({ err: error, route: request.routeOptions.url }, "A request failed");
+  if (isFullDisk(error)) {
+    return new Refusal(503, "unavailable", "The server has no room to store anything. Try again later.", {
+      retryAfterSec: 60,
+    });
+  }
   return isOutage(error)
     ? new Refusal(503, "unavailable", "The server cannot reach its database. Try again in a moment.", {
         retryAfterSec: 2,
