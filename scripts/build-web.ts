@@ -37,6 +37,7 @@ for (const app of APPS.filter((name) => name === (options.only ?? name))) {
   const fingerprint = fingerprintOf(app);
   if (existsSync(target) && existsSync(stamp) && readFileSync(stamp, "utf8") === fingerprint) continue;
 
+  console.log(`Building the ${app} app for the browser.`);
   // Expo exports only into the app's own folder.
   const exported = resolve("apps", app, "dist/web");
   expo(app, ["export", "--platform", "web", "--output-dir", exported], { EXPO_PUBLIC_MODE: mode });
