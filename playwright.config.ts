@@ -15,6 +15,7 @@ process.env.E2E_DATA_DIR ??= mkdtempSync(join(tmpdir(), "tlp-e2e-"));
 
 export default defineConfig({
   testDir: "e2e",
+  testMatch: "*.spec.ts",
   timeout: 120_000,
   expect: { timeout: 15_000 },
   workers: 2,

@@ -1,5 +1,7 @@
 import { planWording } from "@tlp/core";
 
+import { about } from "./about";
+import { account } from "./account";
 import { auth } from "./auth";
 import { availability } from "./availability";
 import { charts } from "./charts";
@@ -14,6 +16,7 @@ import { season } from "./season";
 import { settings } from "./settings";
 import { subscription } from "./subscription";
 import { sync } from "./sync";
+import { thresholds } from "./thresholds";
 import { today } from "./today";
 import { watch } from "./watch";
 import { workout } from "./workout";
@@ -39,4 +42,7 @@ export const en = {
   recalculate,
   subscription,
   watch,
+  thresholds,
+  account,
+  about,
 };
