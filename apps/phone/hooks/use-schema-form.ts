@@ -12,6 +12,7 @@ import type { z } from "zod";
 
 import { ApiError } from "@/lib/api";
 import { messageOf } from "@/lib/i18n";
+import { log } from "@/lib/log";
 
 export interface SchemaForm<Values extends FieldValues, Output> extends UseFormReturn<
   Values,
@@ -46,6 +47,7 @@ export function useSchemaForm<Values extends FieldValues, Output>(
         try {
           await save(values);
         } catch (failure) {
+          log.write("form not saved", failure);
           showProblem({
             field: (failure instanceof ApiError && failure.field) || "",
             message: messageOf(failure),

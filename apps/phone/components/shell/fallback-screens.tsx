@@ -1,8 +1,9 @@
 import { type ErrorBoundaryProps, router } from "expo-router";
-import type { ReactElement } from "react";
+import { type ReactElement, useEffect } from "react";
 
 import { EmptyState, Screen } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
+import { log } from "@/lib/log";
 
 import { PhoneColumn } from "./phone-column";
 
@@ -17,8 +18,9 @@ export function NotFoundScreen(): ReactElement {
 }
 
 /** Takes the place of the whole app when a screen throws. */
-export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
+export function CrashScreen({ error, retry }: ErrorBoundaryProps): ReactElement {
   const { t } = useTranslation();
+  useEffect(() => log.write("a screen crashed", error), [error]);
   const action = { label: t("action.retry"), onPress: retry };
   return (
     <PhoneColumn>

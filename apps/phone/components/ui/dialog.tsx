@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect, useId } from "react";
+import type { ReactElement } from "react";
 import { ScrollView, View } from "react-native";
 import { create } from "zustand";
 
@@ -29,7 +29,7 @@ interface OpenDialog extends Question {
   settle: (index?: number) => void;
 }
 
-const useDialogs = create<{ queue: OpenDialog[]; hosts: string[] }>(() => ({ queue: [], hosts: [] }));
+const useDialogs = create<{ queue: OpenDialog[] }>(() => ({ queue: [] }));
 
 export const useIsAsking = (): boolean => useDialogs(({ queue }) => queue.length > 0);
 
@@ -72,15 +72,10 @@ export function dismissDialogs(): void {
   for (const dialog of useDialogs.getState().queue) dialog.settle();
 }
 
-/** Shows the questions. iOS presents a modal only from the topmost one, so an open sheet takes over as host. */
+/** Shows the questions, one at a time. */
 export function DialogHost(): ReactElement | null {
   const { t } = useTranslation();
-  const id = useId();
-  const dialog = useDialogs(({ queue, hosts }) => (hosts.at(-1) === id ? queue[0] : undefined));
-  useEffect(() => {
-    useDialogs.setState(({ hosts }) => ({ hosts: [...hosts, id] }));
-    return () => useDialogs.setState(({ hosts }) => ({ hosts: hosts.filter((host) => host !== id) }));
-  }, [id]);
+  const dialog = useDialogs(({ queue }) => queue[0]);
   if (!dialog) return null;
 
   const { title, message, destructive, answers, cancelLabel = t("action.cancel"), settle } = dialog;

@@ -4,6 +4,7 @@ import { type ReactElement, useState } from "react";
 import { Keyboard, Platform } from "react-native";
 
 import { useTranslation } from "@/lib/i18n";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import { Button, IconButton } from "./button";
 import { type MomentPickerProps, PICKER_ICONS } from "./moment-picker.types";
@@ -12,7 +13,7 @@ import { Sheet } from "./sheet";
 const PATTERNS = { date: "yyyy-MM-dd", time: "HH:mm" };
 
 function momentOf(text: string | undefined): Date | undefined {
-  const moment = DateTime.fromISO(text ?? "");
+  const moment = DateTime.fromISO(text ?? "", { zone: deviceTimeZone() });
   return moment.isValid ? moment.toJSDate() : undefined;
 }
 
@@ -24,7 +25,9 @@ export function MomentPicker({ mode, value, min, max, onPick }: MomentPickerProp
 
   function pick(moment: Date): void {
     setDraft(undefined);
-    onPick(DateTime.fromJSDate(moment).toFormat(PATTERNS[mode], { locale: "en-US" }));
+    onPick(
+      DateTime.fromJSDate(moment, { zone: deviceTimeZone() }).toFormat(PATTERNS[mode], { locale: "en-US" }),
+    );
   }
 
   function open(): void {

@@ -1,40 +1,30 @@
 import { clsx } from "clsx";
-import type { PropsWithChildren, ReactElement } from "react";
-import { KeyboardAvoidingView, Modal, Platform, View } from "react-native";
+import type { ReactElement } from "react";
+import { KeyboardAvoidingView, Platform, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { useThemeVariables } from "@/lib/theme";
 
-interface OverlayProps extends PropsWithChildren {
-  label: string;
+import { Layer } from "./layer";
+import type { LayerProps } from "./layer.types";
+import { useTapGuard } from "./use-tap-guard";
+
+interface OverlayProps extends LayerProps {
   place: "bottom" | "centre";
-  /** Another overlay lies on top of this one. */
-  covered?: boolean;
-  onClose: () => void;
 }
 
 /** What a sheet and a dialog share: a scrim that closes it, trapped focus, and room for the keyboard. */
-export function Overlay({ label, place, covered, onClose, children }: OverlayProps): ReactElement {
+export function Overlay({ place, children, ...layer }: OverlayProps): ReactElement {
   const { top } = useSafeAreaInsets();
+  const close = useTapGuard(layer.onClose);
+  const closesOnTap =
+    Platform.OS === "web"
+      ? { onClick: close }
+      : { onStartShouldSetResponder: () => true, onResponderRelease: close };
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      // On the web a fading modal has no dialog role, and no Escape key, until it has finished.
-      animationType={Platform.OS === "web" ? "none" : "fade"}
-      aria-label={label}
-      // Only in a browser is the one on top no child of this one.
-      aria-hidden={Platform.OS === "web" && covered}
-      onRequestClose={onClose}
-    >
+    <Layer {...layer}>
       <View className="flex-1" style={useThemeVariables()}>
-        <View
-          aria-hidden
-          className="absolute inset-0 bg-black/60"
-          onStartShouldSetResponder={() => true}
-          onResponderRelease={onClose}
-        />
+        <View aria-hidden className="absolute inset-0 bg-black/60" {...closesOnTap} />
         <KeyboardAvoidingView behavior="padding" pointerEvents="box-none" style={{ flex: 1 }}>
           <View
             pointerEvents="box-none"
@@ -48,6 +38,6 @@ export function Overlay({ label, place, covered, onClose, children }: OverlayPro
           </View>
         </KeyboardAvoidingView>
       </View>
-    </Modal>
+    </Layer>
   );
 }

@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useTranslation } from "@/lib/i18n";
 
 import { IconButton } from "./button";
-import { confirmDiscard, DialogHost, useIsAsking } from "./dialog";
+import { confirmDiscard, useIsAsking } from "./dialog";
 import { Overlay } from "./overlay";
 import { SCROLL_FOCUS } from "./screen";
 import { Text } from "./text";
@@ -48,7 +48,6 @@ export function Sheet({ title, unsaved, onClose, footer, children }: SheetProps)
         </ScrollView>
         {footer ? <View className="gap-2 px-5 pb-4 pt-2">{footer}</View> : null}
       </View>
-      <DialogHost />
     </Overlay>
   );
 }

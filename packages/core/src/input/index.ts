@@ -1,5 +1,5 @@
 export * from "./dates";
 export * from "./numbers";
-export * from "./paces";
 export * from "./plain-messages";
+export * from "./taps";
 export * from "./text";
