@@ -36,7 +36,8 @@ export async function createServer(options: ServerOptions): Promise<Server> {
     logger: loggerOptions(config, options.logStream),
     logController: new LogController({ disableRequestLogging: true }),
     bodyLimit: DEFAULT_BODY_LIMIT,
-    requestTimeout: 300_000,
+    // A 2 GB archive takes this long at 5 Mbit/s.
+    requestTimeout: 3_600_000,
     pluginTimeout: 0,
     trustProxy: config.trustedProxies.length > 0 && config.trustedProxies,
     return503OnClosing: false,

@@ -7,6 +7,7 @@ import { availability } from "./availability";
 import { charts } from "./charts";
 import { common } from "./common";
 import { completed } from "./completed";
+import { files } from "./files";
 import { goals } from "./goals";
 import { health } from "./health";
 import { history } from "./history";
@@ -42,6 +43,7 @@ export const en = {
   recalculate,
   subscription,
   watch,
+  files,
   thresholds,
   account,
   about,
