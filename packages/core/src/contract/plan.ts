@@ -1,57 +1,68 @@
 import { z } from "zod";
 
-import { typedDate } from "../input/dates";
-import { line, uuid } from "../input/text";
+import { line } from "../input/text";
 import {
   adviceSchema,
+  goalOutlookSchema,
   planChangeSchema,
-  raceFormLimitSchema,
+  sportMinutesSchema,
   weekSchema,
-  workoutSchema,
 } from "../planner/schemas";
-import { SPORTS } from "../vocabulary";
-import { durationMinSchema } from "./completed";
+import { ACTIVITIES } from "../vocabulary";
+import { storedAvailabilitySchema } from "./availability";
 import { formDaySchema } from "./daily";
+import { displacedWorkoutSchema, plannedWorkoutSchema, workoutChangeSchema } from "./planned-workout";
 import { idParams, type Route } from "./route";
 
-export const plannedWorkoutSchema = workoutSchema.extend({
-  /** It lasts through recalculations while the day and sport do. */
-  id: z.string(),
-  /** `moved` marks the day that it left; its copy, `movedTo`, is `planned`. */
-  state: z.enum(["planned", "done", "skipped", "moved"]),
-  movedTo: z.string().optional(),
-  /** The athlete moved or edited it, so recalculations leave it alone. */
-  pinned: z.boolean().optional(),
-  /** When done: the completed workout, and the load that it earned. */
-  completedId: z.string().optional(),
-  actualLoad: z.number().optional(),
-});
-export type PlannedWorkout = z.infer<typeof plannedWorkoutSchema>;
+export * from "./planned-workout";
+
+const driftSchema = z.discriminatedUnion("cause", [
+  z.object({
+    cause: z.enum(["missedTraining", "extraTraining"]),
+    /** Over the last `days` days, up to yesterday. */
+    doneMin: z.int(),
+    plannedMin: z.int(),
+    days: z.int(),
+  }),
+  /** The forecast reaches the form floor, or misses race form. */
+  z.object({ cause: z.enum(["overload", "raceForm"]) }),
+]);
+export type Drift = z.infer<typeof driftSchema>;
 
 export const pendingChangeSchema = z.object({
   id: z.string(),
-  /** `profile` is thresholds or preferences; `drift` is real training that has taken the forecast out of a band. */
+  /** `profile` is the background or preferred days; `drift` is real training that has left the plan's. */
   kind: z.enum(["moved", "skipped", "edited", "availability", "goal", "profile", "drift"]),
   /** The workout or goal, where there is one. A deleted workout counts as `skipped`. */
   refId: z.string(),
+  /** When the workout was changed. The other kinds are found by comparison, and carry the plan's own time. */
   createdAt: z.iso.datetime(),
+  drift: driftSchema.optional(),
 });
 export type PendingChange = z.infer<typeof pendingChangeSchema>;
 
-const raceDaySchema = z.object({
+/** A plan of the first planner has no `readiness`. */
+const outlookSchema = goalOutlookSchema.extend({ fatigue: z.number() }).partial({ readiness: true });
+export type RaceDayOutlook = z.infer<typeof outlookSchema>;
+
+const trainingDoneSchema = z.object({
+  /** The completed workout. One that the stated background implies has none. */
+  id: z.string().optional(),
+  /** The planned workout that it completes. */
+  plannedId: z.string().optional(),
   date: z.iso.date(),
-  /** On the morning of the race. */
-  fitness: z.number(),
-  fatigue: z.number(),
-  form: z.number(),
-  /** What is enough for the event. */
-  fitnessNeeded: z.number(),
-  formLimit: raceFormLimitSchema.optional(),
+  sport: z.enum(ACTIVITIES),
+  durationMin: z.number(),
+  load: z.number(),
+  hard: z.boolean(),
+  walkMin: z.number().optional(),
+  goalId: z.string().optional(),
 });
-export type RaceDayOutlook = z.infer<typeof raceDaySchema>;
+export type TrainingDone = z.infer<typeof trainingDoneSchema>;
 
 /** Before the first goal it is empty, at version 0. */
 export const planSchema = z.object({
+  /** The next goal with a peak of its own, or else the next goal. */
   goalId: z.string().nullable(),
   status: z.enum(["current", "stale", "recalculating", "failed"]),
   version: z.int(),
@@ -60,15 +71,17 @@ export const planSchema = z.object({
   today: z.iso.date(),
   /** In date order, past weeks included. */
   workouts: z.array(plannedWorkoutSchema),
-  /** `load` is what was done, and is still to do. */
-  weeks: z.array(weekSchema.extend({ load: z.number() })),
+  /** `load` and `minutes` are what was done, and is still to do. */
+  weeks: z.array(weekSchema.extend({ load: z.number(), minutes: sportMinutesSchema })),
   pendingChanges: z.array(pendingChangeSchema),
   /** Today's figures, with what has been logged so far. */
   form: formDaySchema,
-  /** From today to the goal, with the rest of the plan done as written. The goal's own load is left out. */
+  /** From today to the last goal, with the rest of the plan done as written. That goal's own load is left out. */
   forecast: z.array(formDaySchema),
-  /** Null once the goal is past or deleted. */
-  raceDay: raceDaySchema.nullable(),
+  /** One for each goal ahead, by date. */
+  outlooks: z.array(outlookSchema),
+  /** The outlook of `goalId`. */
+  raceDay: outlookSchema.nullable(),
   /** The form that today's remaining workouts would lead to, when it is −30 or below. */
   overloadForm: z.number().nullable(),
   lastRecalculation: z
@@ -81,43 +94,53 @@ export const planSchema = z.object({
       canUndo: z.boolean(),
     })
     .nullable(),
+  displaced: z.array(displacedWorkoutSchema),
+  /** An earlier planner built it, so one recalculation is free on every tier. */
+  freeRebuild: z.boolean(),
+
+  // With the rest, a phone works all of the above out again while it is offline.
+  /** By date: the plan's weeks up to today, and at least the last 91 days. */
+  training: z.array(trainingDoneSchema),
+  /** With the exceptions that bear on the plan. */
+  availability: storedAvailabilitySchema,
+  /** The pending changes that the workouts cannot show: deletions, and inputs that differ. */
+  otherChanges: z.array(pendingChangeSchema),
+  /** The ids of copies that were moved on or back, and the workouts that they now stand for. */
+  aliases: z.record(z.string(), z.string()),
+  built: z.object({
+    /** The plan's first day, and the day of its last build. */
+    firstOn: z.iso.date(),
+    lastOn: z.iso.date(),
+    /** The bands that it missed even then, which therefore are no sign of drift. */
+    withOverload: z.boolean(),
+    withoutRaceForm: z.array(z.string()),
+  }),
 });
 export type Plan = z.infer<typeof planSchema>;
 export type PlanWeek = Plan["weeks"][number];
 
-export const planPreviewSchema = z.object({
+export const planPreviewSchema = planSchema.pick({ raceDay: true, outlooks: true, displaced: true }).extend({
   /** Send it with the recalculation, to be sure of saving just this. */
   fingerprint: z.string(),
   /** Weekly load, from this week on. */
   weeks: z.array(z.object({ start: z.iso.date(), before: z.number(), after: z.number() })),
   changes: z.array(planChangeSchema),
-  raceDay: raceDaySchema.nullable(),
 });
 export type PlanPreview = z.infer<typeof planPreviewSchema>;
-
-export const workoutChangeSchema = z
-  .object({
-    /** `planned` takes a skip back. */
-    state: z.enum(["skipped", "planned"]).optional(),
-    date: typedDate.optional(),
-    /** With `date`: an id for the copy, so that an offline phone can go on to change it. */
-    copyId: uuid.optional(),
-    durationMin: durationMinSchema.optional(),
-    sport: z.enum(SPORTS).exclude(["triathlon"], "Choose one sport for a workout.").optional(),
-  })
-  .refine(
-    ({ state, date, durationMin, sport }) => [state, date, durationMin ?? sport].filter(Boolean).length === 1,
-    "Give one change: a state, a date, or a duration and sport.",
-  );
-export type WorkoutChange = z.infer<typeof workoutChangeSchema>;
 
 export const planRoutes = {
   getPlan: { method: "GET", path: "/plan", summary: "The plan, with its forecast", reply: planSchema },
   getAdvice: {
     method: "GET",
     path: "/plan/advice",
-    summary: "The one change that would add most fitness by race day",
+    summary: "The one change that would do most to make the athlete ready",
     reply: z.object({ advice: adviceSchema.nullable() }),
+  },
+  getPlanImpact: {
+    method: "GET",
+    path: "/plan/impact",
+    summary: "How many workouts a recalculation would change, on every tier",
+    reply: z.object({ changeCount: z.int() }),
   },
   previewRecalculation: {
     method: "GET",
@@ -137,7 +160,7 @@ export const planRoutes = {
     method: "POST",
     path: "/plan/undo",
     summary:
-      "Take the last recalculation back. 409 `nothing_to_undo` once a workout or goal has changed since",
+      "Take back the last recalculation that changed something, on every tier. 409 `nothing_to_undo` once a workout or goal has changed since",
     reply: planSchema,
   },
   changeWorkout: {
