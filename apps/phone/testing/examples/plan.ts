@@ -1,4 +1,11 @@
-import { type Goal, type Plan, type PlannedWorkout, weekStartOf } from "@tlp/core";
+import {
+  emptyPlanFacts,
+  type Goal,
+  type Plan,
+  type PlannedWorkout,
+  type RaceDayOutlook,
+  weekStartOf,
+} from "@tlp/core";
 
 import { idOf, inDays } from "./basics";
 
@@ -30,25 +37,65 @@ export const aWorkout = (changes: Partial<PlannedWorkout> = {}): PlannedWorkout 
   ...changes,
 });
 
-/** Four weeks towards `aGoal`, with `aWorkout` as its only training. */
-export const aPlan = (changes: Partial<Plan> = {}): Plan => ({
+/** Ready for `aGoal`. */
+export const anOutlook = (changes: Partial<RaceDayOutlook> = {}): RaceDayOutlook => ({
   goalId: aGoal().id,
-  status: "current",
-  version: 1,
-  generatedAt: "2026-01-01T00:00:00.000Z",
-  today: inDays(0),
-  workouts: [aWorkout()],
-  weeks: [0, 7, 14, 21, 28].map((days) => ({
-    start: weekStartOf(inDays(days)),
-    phase: days < 28 ? "base" : "race",
-    gain: 3,
-    load: days === 0 ? 69.7 : 0,
-  })),
-  pendingChanges: [],
-  form: { date: inDays(0), load: 0, fitness: 40, fatigue: 45, form: -5 },
-  forecast: [],
-  raceDay: { date: inDays(28), fitness: 52, fatigue: 40, form: 12, fitnessNeeded: 50 },
-  overloadForm: null,
-  lastRecalculation: null,
+  date: inDays(28),
+  role: "peak",
+  fitness: 52,
+  fatigue: 40,
+  form: 12,
+  readiness: {
+    ready: true,
+    verdict: "ready",
+    sports: [{ sport: "run", longestMin: 75, longestNeededMin: 55, weeklyMin: 210, weeklyNeededMin: 120 }],
+  },
   ...changes,
 });
+
+/** What lies behind the done ones, after a run every third day, so that the athlete is not back from a break. */
+function trainingFor(workouts: PlannedWorkout[]): Plan["training"] {
+  const usual = { sport: "run" as const, durationMin: 90, load: 0, hard: false };
+  const background = Array.from({ length: 30 }, (_, i) => ({ ...usual, date: inDays(3 * i - 89) }));
+  const done = workouts
+    .filter(({ state }) => state === "done")
+    .map((workout) => ({
+      id: workout.completedId ?? workout.id,
+      plannedId: workout.id,
+      date: workout.date,
+      sport: workout.sport,
+      durationMin: workout.actualMin ?? workout.durationMin,
+      load: workout.actualLoad ?? workout.targetLoad,
+      hard: false,
+    }));
+  return [...background, ...done];
+}
+
+/** Four weeks towards `aGoal`, with `aWorkout` as its only training. Its facts follow the figures given. */
+export function aPlan(changes: Partial<Plan> = {}): Plan {
+  const { workouts = [aWorkout()], raceDay = anOutlook(), pendingChanges = [] } = changes;
+  const facts = emptyPlanFacts({ date: inDays(0), load: 0, fitness: 40, fatigue: 45, form: -5 });
+  return {
+    ...facts,
+    goalId: aGoal().id,
+    version: 1,
+    generatedAt: "2026-01-01T00:00:00.000Z",
+    workouts,
+    weeks: [0, 7, 14, 21, 28].map((days) => ({
+      start: weekStartOf(inDays(days)),
+      phase: days < 28 ? "base" : "race",
+      gain: 3,
+      load: days === 0 ? 69.7 : 0,
+      minutes: days === 0 ? { run: 60 } : {},
+    })),
+    pendingChanges,
+    forecast: [],
+    raceDay,
+    overloadForm: null,
+    outlooks: raceDay ? [raceDay] : [],
+    training: trainingFor(workouts),
+    otherChanges: pendingChanges,
+    built: { ...facts.built, withoutRaceForm: [aGoal().id] },
+    ...changes,
+  };
+}

@@ -1,10 +1,15 @@
-import { isDeepStrictEqual } from "node:util";
-
-import { type Availability, DEFAULT_AVAILABILITY } from "@tlp/core";
+import {
+  type Availability,
+  type AvailabilityChange,
+  DEFAULT_AVAILABILITY,
+  MAX_EXCEPTIONS,
+  TOO_MANY_EXCEPTIONS,
+} from "@tlp/core";
 import { eq } from "drizzle-orm";
 
 import type { Queryable } from "../database";
-import { addPendingChange } from "../plan/queries";
+import { invalidInput } from "../http/refusal";
+import { mergeAvailability } from "./merge";
 import { availabilities } from "./tables";
 
 export async function readAvailability(db: Queryable, userId: string): Promise<Availability> {
@@ -19,19 +24,13 @@ export async function readAvailability(db: Queryable, userId: string): Promise<A
 export async function saveAvailability(
   tx: Queryable,
   userId: string,
-  change: Partial<Availability>,
-  now: Date,
+  change: AvailabilityChange,
 ): Promise<Availability> {
-  const before = await readAvailability(tx, userId);
-  const after: Availability = {
-    weekdays: (change.weekdays ?? before.weekdays).toSorted((a, b) => a.weekday - b.weekday),
-    exceptions: (change.exceptions ?? before.exceptions).toSorted((a, b) => a.start.localeCompare(b.start)),
-  };
-  if (isDeepStrictEqual(before, after)) return after;
+  const merged = mergeAvailability(await readAvailability(tx, userId), change);
+  if (merged.exceptions.length > MAX_EXCEPTIONS) throw invalidInput(TOO_MANY_EXCEPTIONS, "exceptions");
   await tx
     .insert(availabilities)
-    .values({ userId, ...after })
-    .onConflictDoUpdate({ target: availabilities.userId, set: after });
-  await addPendingChange(tx, userId, { kind: "availability", refId: userId }, now);
-  return after;
+    .values({ userId, ...merged })
+    .onConflictDoUpdate({ target: availabilities.userId, set: merged });
+  return merged;
 }

@@ -7,8 +7,8 @@ import { type GoalRow, goals } from "./tables";
 export const isGoal = (userId: string, id: string): SQL | undefined =>
   and(eq(goals.userId, userId), eq(goals.id, id));
 
-export function goalFrom({ userId, targetFitness, createdAt, ...fields }: GoalRow): Goal {
-  return { ...fields, createdAt: createdAt.toISOString() };
+export function goalFrom({ userId, targetTimeSec, createdAt, ...fields }: GoalRow): Goal {
+  return { ...fields, targetTimeSec: targetTimeSec ?? undefined, createdAt: createdAt.toISOString() };
 }
 
 function selectGoals(db: Queryable, userId: string, since?: IsoDate): Promise<GoalRow[]> {

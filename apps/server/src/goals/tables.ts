@@ -1,5 +1,14 @@
 import type { Priority, Sport } from "@tlp/core";
-import { date, doublePrecision, pgTable, primaryKey, text, timestamp, uuid } from "drizzle-orm/pg-core";
+import {
+  date,
+  doublePrecision,
+  integer,
+  pgTable,
+  primaryKey,
+  text,
+  timestamp,
+  uuid,
+} from "drizzle-orm/pg-core";
 
 import { ownerColumn } from "../accounts/tables";
 
@@ -13,8 +22,7 @@ export const goals = pgTable(
     eventDate: date().notNull(),
     distanceKm: doublePrecision().notNull(),
     priority: text().$type<Priority>().notNull(),
-    /** Fixed when the event is set, so that recalculating does not ratchet it up. */
-    targetFitness: doublePrecision().notNull(),
+    targetTimeSec: integer(),
     createdAt: timestamp({ withTimezone: true }).notNull(),
   },
   (table) => [primaryKey({ columns: [table.userId, table.id] })],

@@ -3,42 +3,67 @@ import {
   buildPlan,
   byDate,
   comparePlans,
-  fitnessNeededFor,
-  type Forecast,
+  forecastPlan,
+  formThisMorning,
   type IsoDate,
-  isRaceFormInBand,
+  missesRaceForm,
   type PlanChange,
   type PlannedWorkout,
   type PlanRequest,
   type PlanResult,
+  RECENT_DAYS,
+  stillToDo,
   weekStartOf,
+  withDoneMarks,
+  withoutWorkouts,
+  withTrueReasons,
+  type Workout,
 } from "@tlp/core";
 
-import type { PlanDocument } from "./document";
-import { forecastOf, withCompletions } from "./progress";
-import { type SettledDay, settledDaysOf } from "./settled-days";
-import { requestFor, type Situation } from "./situation";
+import type { PlanDocument } from "../planned/document";
+import { inputsOf } from "./inputs";
+import { whyUnsafe } from "./pins";
+import { type Removals, settle, type Settled } from "./settled-days";
+import type { Situation } from "./situation";
 
 /** How much of the past stays in view: a whole season while the goal lasts, and a little after it. */
 const DAYS_IN_VIEW = { sameGoal: 731, newGoal: 56 };
+/** The nearest of the workouts that stay. Later ones are judged as they come near, which bounds one call's work. */
+const WORKOUTS_JUDGED = 30;
 
 /** A new plan that is not yet stored. The preview shows it, and the recalculation saves it. */
 export interface Draft {
   document: PlanDocument;
   request: PlanRequest;
-  result: PlanResult;
-  forecast: Forecast;
   /** Past workouts that leave the plan. */
   archived: PlannedWorkout[];
 }
 
+export function requestFor(situation: Situation, { days }: Settled): PlanRequest {
+  const { athlete, today, goals, availability, training, current } = situation;
+  const since = addDays(today, -RECENT_DAYS);
+  return {
+    today,
+    athlete,
+    start: formThisMorning(situation),
+    recent: training.filter(({ date }) => date >= since && date < today),
+    goals,
+    availability: availability.weekdays,
+    exceptions: availability.exceptions,
+    settled: days,
+    previous: current && {
+      workouts: current.document.workouts.filter(({ state }) => state === "planned"),
+      basis: current.document.basis,
+    },
+  };
+}
+
 /** The planner's workouts, each under the id of the one that it replaces, so that queued changes still find it. */
-function identify(result: PlanResult, replaced: PlannedWorkout[], kept: PlannedWorkout[]): PlannedWorkout[] {
-  const keyOf = ({ date, sport, goalId }: PlanResult["workouts"][number]): string =>
-    `${date} ${sport} ${goalId}`;
+function identify(written: Workout[], replaced: PlannedWorkout[], kept: PlannedWorkout[]): PlannedWorkout[] {
+  const keyOf = ({ date, sport, goalId }: Workout): string => `${date} ${sport} ${goalId}`;
   const ids = new Map(replaced.map((workout) => [keyOf(workout), workout.id]));
   const racesDone = new Set(kept.flatMap(({ goalId, date }) => (goalId ? goalId + date : [])));
-  return result.workouts
+  return written
     .filter(({ goalId, date }) => !goalId || !racesDone.has(goalId + date))
     .map((workout) => {
       const id = ids.get(keyOf(workout)) ?? crypto.randomUUID();
@@ -49,67 +74,129 @@ function identify(result: PlanResult, replaced: PlannedWorkout[], kept: PlannedW
 
 function firstDateOf({ current, goal, today }: Situation): IsoDate {
   if (!current) return today;
-  const { firstDate, goal: before } = current.document;
+  const { built, goalId } = current.document;
   const earliest = weekStartOf(
-    addDays(today, -(before?.id === goal.id ? DAYS_IN_VIEW.sameGoal : DAYS_IN_VIEW.newGoal)),
+    addDays(today, -(goalId === goal?.id ? DAYS_IN_VIEW.sameGoal : DAYS_IN_VIEW.newGoal)),
   );
-  return [today, firstDate > earliest ? firstDate : earliest].sort()[0]!;
+  return [today, built.firstOn > earliest ? built.firstOn : earliest].sort()[0]!;
 }
 
-function draftAround(situation: Situation, settled: SettledDay[]): Draft {
-  const { current, goal, progress, today } = situation;
-  const request = requestFor(
-    situation,
-    settled.filter(({ date }) => date <= goal.eventDate).map(({ date, workouts }) => ({ date, workouts })),
+/** The old plan's past and the settled days, with the planner's workouts around them. */
+function workoutsOf({ current, today }: Situation, { kept }: Settled, written: Workout[]): PlannedWorkout[] {
+  const old = current?.document.workouts ?? [];
+  const staying = new Set([...old.filter(({ date }) => date < today), ...kept]);
+  const replaced = old.filter((workout) => !staying.has(workout));
+  const carried = withoutWorkouts([...staying], new Set(replaced.map(({ id }) => id)));
+  const fresh = identify(
+    written,
+    replaced.filter(({ pinned }) => !pinned),
+    kept,
   );
-  const result = buildPlan(request);
-
-  const { workouts = [], weeks = [], minutesWhenPinned = {}, clearedDates = [] } = current?.document ?? {};
-  const firstDate = firstDateOf(situation);
-  const past = workouts.filter(({ date }) => date < today);
-  const kept = settled.flatMap((day) => day.kept);
-  const replaced = workouts.filter((workout) => workout.date >= today && !kept.includes(workout));
-  const plan = {
-    goal: { id: goal.id, fitnessNeeded: fitnessNeededFor(goal, request.athlete) },
-    firstDate,
-    lastDate: goal.eventDate,
-    workouts: [
-      ...past.filter(({ date }) => date >= firstDate),
-      ...kept,
-      ...identify(result, replaced, kept),
-    ].sort(byDate),
-    weeks: [
-      ...weeks.filter(({ start }) => start >= weekStartOf(firstDate) && start < weekStartOf(today)),
-      ...result.weeks.map(({ gain, ...week }) => week),
-    ],
-    raceFormLimit: result.raceFormLimit,
-    minutesWhenPinned: Object.fromEntries(
-      Object.entries(minutesWhenPinned).filter(([id]) => kept.some((workout) => workout.id === id)),
-    ),
-    clearedDates: clearedDates.filter((date) => date >= today),
-  };
-  const forecast = forecastOf(plan, progress);
-  const builtWith = {
-    overload: forecast.overloads.length > 0,
-    raceFormOutOfBand: !isRaceFormInBand(forecast.raceMorning),
-  };
-  const archived = withCompletions(
-    past.filter(({ date }) => date < firstDate),
-    progress,
-  );
-  return { document: { ...plan, builtWith }, request, result, forecast, archived };
+  return [...carried.map(({ changed, ...workout }) => workout), ...fresh].sort(byDate);
 }
 
+function unsafeAmong(situation: Situation, { kept }: Settled, workouts: PlannedWorkout[]): Removals {
+  const { athlete, current, training } = situation;
+  let plan = { ...situation, workouts: withDoneMarks(workouts, training) };
+  const keptIds = new Set(kept.map(({ id }) => id));
+  const judged = stillToDo(plan)
+    .filter(({ id }) => keptIds.has(id))
+    .slice(0, WORKOUTS_JUDGED);
+
+  const unsafe: Removals = new Map();
+  // Where two clash, the planner's gives way to the athlete's.
+  for (const workout of judged.toSorted((a, b) => Number(a.pinned ?? false) - Number(b.pinned ?? false))) {
+    const cause = whyUnsafe(plan, workout, current?.document.pins[workout.id], athlete);
+    if (!cause) continue;
+    unsafe.set(workout.id, cause);
+    plan = { ...plan, workouts: plan.workouts.filter((other) => other !== workout) };
+  }
+  return unsafe;
+}
+
+interface Attempt {
+  settled: Settled;
+  request: PlanRequest;
+  result: Pick<PlanResult, "workouts" | "weeks" | "outlooks"> & Partial<PlanResult>;
+  workouts: PlannedWorkout[];
+}
+
+function planAround(situation: Situation, settled: Settled): Attempt {
+  const request = requestFor(situation, settled);
+  const result = situation.goal ? buildPlan(request) : { workouts: [], weeks: [], outlooks: [] };
+  return { settled, request, result, workouts: workoutsOf(situation, settled, result.workouts) };
+}
+
+function documentOf(
+  situation: Situation,
+  { settled, result, workouts: all }: Attempt,
+  firstOn: IsoDate,
+): PlanDocument {
+  const { athlete, current, today, training } = situation;
+  const {
+    workouts: old = [],
+    weeks: oldWeeks = [],
+    pins = {},
+    aliases = {},
+    clearedDates = [],
+  } = current?.document ?? {};
+  const isLived = (start: IsoDate): boolean =>
+    situation.goal ? start < weekStartOf(today) : all.some(({ date }) => date >= start);
+  const weeks = [
+    ...oldWeeks.filter(({ start }) => start >= weekStartOf(firstOn) && isLived(start)),
+    ...result.weeks.map(({ start, phase, limit, recovery }) => ({ start, phase, limit, recovery })),
+  ];
+  const workouts = withTrueReasons({
+    ...situation,
+    weeks,
+    workouts: all.filter(({ date }) => date >= firstOn),
+  });
+  const outlooks = result.outlooks;
+  const forecast = forecastPlan({ ...situation, outlooks, workouts: withDoneMarks(workouts, training) });
+  return {
+    goalId: result.goalId ?? null,
+    workouts,
+    weeks,
+    outlooks,
+    displaced: old.flatMap(({ id, pinned, date, sport, durationMin, template }) => {
+      const cause = pinned && settled.removals.get(id);
+      return cause ? { date, sport, durationMin, template, cause } : [];
+    }),
+    aliases,
+    built: {
+      firstOn,
+      lastOn: today,
+      withOverload: forecast.overloads.length > 0,
+      withoutRaceForm: forecast.outlooks.filter(missesRaceForm).map(({ goalId }) => goalId),
+    },
+    inputs: inputsOf(situation),
+    writtenFor: athlete,
+    basis: result.basis,
+    pins: Object.fromEntries(settled.kept.flatMap(({ id }) => (pins[id] ? [[id, pins[id]]] : []))),
+    clearedDates: situation.goal ? clearedDates.filter((date) => date >= today) : [],
+    recordedChanges: [],
+  };
+}
+
+/** With no goal ahead, only the past and what is done remain. */
 export function draftPlan(situation: Situation): Draft {
-  const draft = draftAround(situation, settledDaysOf(situation));
-  const overloaded = draft.forecast.overloads.map(({ date }) => date);
-  return overloaded.length === 0 ? draft : draftAround(situation, settledDaysOf(situation, overloaded));
+  const first = planAround(situation, settle(situation));
+  // Whether a workout that stays is safe depends on those planned before it, so it shows only now.
+  const unsafe = unsafeAmong(situation, first.settled, first.workouts);
+  const attempt = unsafe.size === 0 ? first : planAround(situation, settle(situation, unsafe));
+
+  const firstOn = firstDateOf(situation);
+  const archived = attempt.workouts.filter(({ date }) => date < firstOn);
+  return {
+    document: documentOf(situation, attempt, firstOn),
+    request: attempt.request,
+    archived: withDoneMarks(archived, situation.training),
+  };
 }
 
-export function changesOf({ current, progress, today }: Situation, draft: Draft): PlanChange[] {
-  const toDo = (workouts: PlannedWorkout[]): PlannedWorkout[] =>
-    workouts.filter(
-      ({ id, date, state }) => date >= today && state === "planned" && !progress.completions.has(id),
-    );
-  return comparePlans(toDo(current?.document.workouts ?? []), toDo(draft.document.workouts), draft.request);
+export function changesOf({ current, training, today }: Situation, draft: Draft): PlanChange[] {
+  const toDo = (workouts: PlannedWorkout[] = []): PlannedWorkout[] =>
+    stillToDo({ today, workouts: withDoneMarks(workouts, training) });
+  const old = current?.document;
+  return comparePlans(toDo(old?.workouts), toDo(draft.document.workouts), draft.request, old?.inputs);
 }

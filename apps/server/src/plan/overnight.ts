@@ -9,10 +9,12 @@ import { athleteTransaction } from "../database/athlete-transaction";
 import type { Job } from "../jobs/jobs";
 import { profiles } from "../profile/tables";
 import { changesOf, draftPlan } from "./draft";
-import { updatePlan } from "./queries";
-import { findSituation, recalculationOf } from "./recalculate";
-import { saveDraft } from "./save-draft";
-import { plans } from "./tables";
+import { updatePlan } from "../planned/queries";
+import { plans } from "../planned/tables";
+import { planOf } from "./read-plan";
+import { recalculationOf } from "./recalculate";
+import { saveDraft } from "./save";
+import { findSituation } from "./situation";
 
 export const overnightSweep: Job<object> = { name: "overnight-sweep" };
 const adaptPlan: Job<{ userId: string }> = { name: "overnight-adaptation" };
@@ -47,6 +49,7 @@ function adapt({ db, now }: Context, userId: string): Promise<void> {
     // A job that ran late must not change the day that the athlete has already woken up to.
     if (
       !situation?.current ||
+      !situation.goal ||
       !situation.profile.adaptOvernight ||
       !isNight(now(), situation.profile.timeZone)
     )
@@ -54,7 +57,7 @@ function adapt({ db, now }: Context, userId: string): Promise<void> {
 
     const draft = draftPlan(situation);
     const changes = changesOf(situation, draft);
-    if (changes.length > 0 || situation.current.pendingChanges.length > 0) {
+    if (changes.length > 0 || planOf(situation, now()).status !== "current") {
       await saveDraft(tx, situation, draft, now(), recalculationOf("overnight", changes, now()));
     }
     await updatePlan(tx, userId, { adaptedOn: situation.today });

@@ -1,73 +1,84 @@
-import { type Forecast, isRaceFormInBand, type PendingChange, type Plan } from "@tlp/core";
+import {
+  changesMadeTo,
+  emptyPlanFacts,
+  isWorkoutChange,
+  type Plan,
+  type PlanFacts,
+  withFigures,
+} from "@tlp/core";
 
 import type { Queryable } from "../database";
-import { findProfile } from "../profile/queries";
-import { hasGoalAheadIn } from "./document";
-import { forecastOf, type Progress, raceDayOf, readProgress, withCompletions } from "./progress";
-import { findPlan, type StoredPlan } from "./queries";
-import { weeksOf } from "./weeks";
+import { readForm } from "../form/queries";
+import type { PlanDocument } from "../planned/document";
+import type { StoredPlan } from "../planned/queries";
+import { localDateFor } from "../profile/queries";
+import { changedInputsOf } from "./inputs";
+import { findSituation, type Situation } from "./situation";
 
-function hasDrifted({ document }: StoredPlan, forecast: Forecast, today: string): boolean {
-  // On race day there is nothing left to replan.
-  if (!hasGoalAheadIn(document, today) || document.lastDate === today) return false;
-  const { overload, raceFormOutOfBand } = document.builtWith;
-  return (
-    (!overload && forecast.overloads.length > 0) ||
-    (!raceFormOutOfBand && !isRaceFormInBand(forecast.raceMorning))
-  );
+export const isFreeToRebuild = ({ basis, goalId }: PlanDocument): boolean => goalId !== null && !basis;
+
+/** An undo would lose what the athlete has done to the workouts since. */
+export const canUndo = ({ hasUndoDocument, document }: StoredPlan): boolean =>
+  hasUndoDocument &&
+  !changesMadeTo({ ...document, otherChanges: document.recordedChanges }).some(isWorkoutChange);
+
+function leaseStatusOf({ recalculatingUntil }: StoredPlan, now: Date): Plan["status"] {
+  if (!recalculatingUntil) return "current";
+  return recalculatingUntil > now ? "recalculating" : "failed";
 }
 
-/** Drift is named only where no change of the athlete's own explains it. */
-function pendingChangesOf(plan: StoredPlan, forecast: Forecast, today: string, now: Date): PendingChange[] {
-  if (plan.pendingChanges.length > 0 || !hasDrifted(plan, forecast, today)) return plan.pendingChanges;
-  return [{ id: "drift", kind: "drift", refId: plan.document.goal?.id ?? "", createdAt: now.toISOString() }];
-}
-
-function statusOf({ recalculatingUntil }: StoredPlan, pending: PendingChange[], now: Date): Plan["status"] {
-  if (recalculatingUntil) return recalculatingUntil > now ? "recalculating" : "failed";
-  return pending.length > 0 ? "stale" : "current";
-}
-
-const emptyPlan = ({ today }: Progress): Plan => ({
-  goalId: null,
-  status: "current",
-  version: 0,
-  generatedAt: null,
-  today: today.date,
-  workouts: [],
-  weeks: [],
-  pendingChanges: [],
-  form: today,
-  forecast: [],
-  raceDay: null,
-  overloadForm: null,
-  lastRecalculation: null,
-});
-
-export function planFrom(plan: StoredPlan, progress: Progress, now: Date): Plan {
-  const { document, lastRecalculation, canUndo } = plan;
-  const today = progress.today.date;
-  const forecast = forecastOf(document, progress);
-  const pendingChanges = pendingChangesOf(plan, forecast, today, now);
+/** What a document says, stored or not. */
+export function factsOfDocument(
+  document: PlanDocument,
+  { form, training, availability, today }: Situation,
+): PlanFacts {
+  const { workouts, weeks, outlooks, aliases, built } = document;
+  const displaced = document.displaced.filter(({ date }) => date >= today);
   return {
-    goalId: document.goal?.id ?? null,
-    status: statusOf(plan, pendingChanges, now),
-    version: plan.version,
-    generatedAt: plan.generatedAt.toISOString(),
-    today,
-    workouts: withCompletions(document.workouts, progress),
-    weeks: weeksOf(document, progress, forecast),
-    pendingChanges,
-    form: progress.today,
-    forecast: forecast.days,
-    raceDay: raceDayOf(document, forecast, today),
-    overloadForm: forecast.overloads.find((day) => day.date === today)?.form ?? null,
-    lastRecalculation: lastRecalculation && { ...lastRecalculation, canUndo },
+    ...emptyPlanFacts(form),
+    workouts,
+    weeks,
+    outlooks,
+    aliases,
+    built,
+    displaced,
+    training,
+    availability,
   };
 }
 
+export function factsOf(situation: Situation, now: Date): PlanFacts {
+  const { current, form, training, availability, goal } = situation;
+  if (!current) return { ...emptyPlanFacts(form), training, availability };
+
+  const { document, version, lastRecalculation } = current;
+  const generatedAt = current.generatedAt.toISOString();
+  const recorded = document.recordedChanges;
+  const found = changedInputsOf(document.inputs, situation, generatedAt).filter(
+    ({ kind, refId }) => !recorded.some((change) => change.kind === kind && change.refId === refId),
+  );
+  return {
+    ...factsOfDocument(document, situation),
+    status: leaseStatusOf(current, now),
+    version,
+    generatedAt,
+    otherChanges: [...recorded, ...found],
+    lastRecalculation: lastRecalculation && { ...lastRecalculation, canUndo: canUndo(current) },
+    freeRebuild: goal !== undefined && isFreeToRebuild(document),
+  };
+}
+
+export const planOf = (situation: Situation, now: Date): Plan =>
+  withFigures(factsOf(situation, now), situation.athlete);
+
+/** Workouts can be logged before there is a profile, so there is a form even then. */
+export async function readPlanWithoutProfile(db: Queryable, userId: string, now: Date): Promise<Plan> {
+  const today = localDateFor(undefined, now);
+  const [form] = await readForm(db, userId, undefined, { from: today, to: today });
+  return withFigures(emptyPlanFacts(form!), undefined);
+}
+
 export async function readPlan(db: Queryable, userId: string, now: Date): Promise<Plan> {
-  const [profile, plan] = await Promise.all([findProfile(db, userId), findPlan(db, userId)]);
-  const progress = await readProgress(db, userId, profile, plan?.document.firstDate, now);
-  return plan ? planFrom(plan, progress, now) : emptyPlan(progress);
+  const situation = await findSituation(db, userId, now);
+  return situation ? planOf(situation, now) : readPlanWithoutProfile(db, userId, now);
 }

@@ -1,38 +1,37 @@
 import { createHash } from "node:crypto";
 
-import { type Advice, adviseOn, type Plan, type PlanChange, type PlanPreview, weekStartOf } from "@tlp/core";
+import {
+  type Advice,
+  adviseOn,
+  changesMadeTo,
+  type Plan,
+  type PlanChange,
+  type PlanPreview,
+  weekStartOf,
+  withFigures,
+} from "@tlp/core";
 
 import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { athleteTransaction } from "../database/athlete-transaction";
 import { Refusal } from "../http/refusal";
-import { findProfile } from "../profile/queries";
-import { changesOf, type Draft, draftPlan } from "./draft";
-import { forecastOf, raceDayOf } from "./progress";
-import { updatePlan } from "./queries";
-import { planFrom } from "./read-plan";
-import { saveDraft } from "./save-draft";
-import { readSituation, type Situation } from "./situation";
-import type { Recalculation } from "./tables";
-import { weeksOf } from "./weeks";
+import { updatePlan } from "../planned/queries";
+import type { Recalculation } from "../planned/tables";
+import { changesOf, type Draft, draftPlan, requestFor } from "./draft";
+import { factsOf, factsOfDocument, planOf } from "./read-plan";
+import { saveDraft } from "./save";
+import { settle } from "./settled-days";
+import { findSituation, type Situation } from "./situation";
 
 /** Far longer than a recalculation takes; it only bounds how long a crash can leave the plan `recalculating`. */
 const LEASE_MS = 10_000;
 /** Enough for the coming weeks, and small enough to travel with every read of the plan. */
 const CHANGES_KEPT = 30;
 
-export async function findSituation(
-  db: Queryable,
-  userId: string,
-  now: Date,
-): Promise<Situation | undefined> {
-  const profile = await findProfile(db, userId);
-  return profile && readSituation(db, profile, now);
-}
-
-async function requireSituation(db: Queryable, userId: string, now: Date): Promise<Situation> {
+async function requireGoalAhead(db: Queryable, userId: string, now: Date): Promise<Situation> {
   const situation = await findSituation(db, userId, now);
-  if (!situation) throw new Refusal(409, "no_goal", "Set a goal first. A plan needs something to aim at.");
+  if (!situation?.goal)
+    throw new Refusal(409, "no_goal", "Set a goal first. A plan needs something to aim at.");
   return situation;
 }
 
@@ -53,22 +52,28 @@ export const recalculationOf = (
   changeCount: changes.length,
 });
 
+export async function countChanges(db: Queryable, userId: string, now: Date): Promise<number> {
+  const situation = await findSituation(db, userId, now);
+  return situation?.goal ? changesOf(situation, draftPlan(situation)).length : 0;
+}
+
 export async function previewRecalculation(db: Queryable, userId: string, now: Date): Promise<PlanPreview> {
-  const situation = await requireSituation(db, userId, now);
-  const { current, progress, today } = situation;
+  const situation = await requireGoalAhead(db, userId, now);
   const draft = draftPlan(situation);
-  const before = current ? weeksOf(current.document, progress, forecastOf(current.document, progress)) : [];
+  const before = new Map(planOf(situation, now).weeks.map(({ start, load }) => [start, load]));
+  const { weeks, raceDay, outlooks, displaced } = withFigures(
+    factsOfDocument(draft.document, situation),
+    undefined,
+  );
   return {
     fingerprint: fingerprintOf(draft),
-    weeks: weeksOf(draft.document, progress, draft.forecast)
-      .filter(({ start }) => start >= weekStartOf(today))
-      .map(({ start, load }) => ({
-        start,
-        before: before.find((week) => week.start === start)?.load ?? 0,
-        after: load,
-      })),
+    weeks: weeks
+      .filter(({ start }) => start >= weekStartOf(situation.today))
+      .map(({ start, load }) => ({ start, before: before.get(start) ?? 0, after: load })),
     changes: changesOf(situation, draft),
-    raceDay: raceDayOf(draft.document, draft.forecast, today),
+    raceDay,
+    outlooks,
+    displaced,
   };
 }
 
@@ -76,7 +81,7 @@ export async function recalculate({ db, now }: Context, userId: string, fingerpr
   await updatePlan(db, userId, { recalculatingUntil: new Date(now().getTime() + LEASE_MS) });
   try {
     return await athleteTransaction(db, userId, async (tx) => {
-      const situation = await requireSituation(tx, userId, now());
+      const situation = await requireGoalAhead(tx, userId, now());
       const draft = draftPlan(situation);
       if (fingerprint && fingerprint !== fingerprintOf(draft)) {
         throw new Refusal(
@@ -86,7 +91,7 @@ export async function recalculate({ db, now }: Context, userId: string, fingerpr
         );
       }
       const recalculation = recalculationOf("athlete", changesOf(situation, draft), now());
-      return planFrom(await saveDraft(tx, situation, draft, now(), recalculation), situation.progress, now());
+      return planOf(await saveDraft(tx, situation, draft, now(), recalculation), now());
     });
   } catch (error) {
     // A lease that has run out reads as `failed`. A refusal is no failure.
@@ -95,9 +100,18 @@ export async function recalculate({ db, now }: Context, userId: string, fingerpr
   }
 }
 
+/** On the plan as a recalculation would leave it, so that advice which has been taken is not given again. */
 export async function readAdvice(db: Queryable, userId: string, now: Date): Promise<Advice | null> {
   const situation = await findSituation(db, userId, now);
-  if (!situation) return null;
-  const { request, result } = draftPlan(situation);
-  return adviseOn(request, result) ?? null;
+  if (!situation?.goal) return null;
+  const facts = factsOf(situation, now);
+  const isOutdated = !situation.current || facts.freeRebuild || changesMadeTo(facts).length > 0;
+  const { document, request } = isOutdated
+    ? draftPlan(situation)
+    : { document: situation.current!.document, request: requestFor(situation, settle(situation)) };
+  const { outlooks } = withFigures(factsOfDocument(document, situation), undefined);
+  const judged = outlooks.flatMap(({ readiness, ...outlook }) =>
+    readiness ? { ...outlook, readiness } : [],
+  );
+  return adviseOn(request, { goalId: situation.goal.id, outlooks: judged }) ?? null;
 }

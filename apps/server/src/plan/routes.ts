@@ -1,14 +1,18 @@
-import { addDays, type PaidFeature, routes, tierAllows } from "@tlp/core";
+import { addDays, type PaidFeature, routes, stillToDo, tierAllows, versionToDo } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import { readTier } from "../billing/entitlement";
 import type { Context } from "../context";
 import { athleteTransaction } from "../database/athlete-transaction";
 import { Refusal } from "../http/refusal";
-import { serve } from "../http/serve";
+import { OK, serve } from "../http/serve";
 import { scheduleOvernightAdaptation } from "./overnight";
-import { readPlan } from "./read-plan";
-import { previewRecalculation, readAdvice, recalculate } from "./recalculate";
+import { readPlan, isFreeToRebuild } from "./read-plan";
+import { readUpToDatePlan } from "./upkeep";
+import { findPlan } from "../planned/queries";
+import { goalFrom } from "../goals/queries";
+import { createGoal, deleteGoal, updateGoal } from "./goal-changes";
+import { countChanges, previewRecalculation, readAdvice, recalculate } from "./recalculate";
 import { undoRecalculation } from "./undo";
 import { amendWorkout } from "./workout-edits";
 
@@ -21,12 +25,17 @@ export function registerPlan(app: FastifyInstance, context: Context): void {
 
   async function requireRecalculation(userId: string): Promise<void> {
     if (await hasPaidFor(userId, "recalculate")) return;
+    const plan = await findPlan(db, userId);
+    if (plan && isFreeToRebuild(plan.document)) return;
     throw new Refusal(402, "payment_required", "Recalculation is part of the paid tiers.", {
       feature: "recalculate",
     });
   }
 
-  serve(app, routes.getPlan, ({ account }) => readPlan(db, account.id, now()));
+  serve(app, routes.getPlan, ({ account }) => readUpToDatePlan(db, account.id, now()));
+  serve(app, routes.getPlanImpact, async ({ account }) => ({
+    changeCount: await countChanges(db, account.id, now()),
+  }));
   serve(app, routes.getAdvice, async ({ account }) => ({ advice: await readAdvice(db, account.id, now()) }));
 
   serve(app, routes.previewRecalculation, async ({ account }) => {
@@ -39,9 +48,23 @@ export function registerPlan(app: FastifyInstance, context: Context): void {
     return recalculate(context, account.id, body?.fingerprint);
   });
 
-  serve(app, routes.undoRecalculation, async ({ account }) => {
-    await requireRecalculation(account.id);
-    return athleteTransaction(db, account.id, (tx) => undoRecalculation(tx, account.id, now()));
+  serve(app, routes.undoRecalculation, ({ account }) =>
+    athleteTransaction(db, account.id, (tx) => undoRecalculation(tx, account.id, now())),
+  );
+
+  serve(app, routes.createGoal, ({ account, body }) =>
+    athleteTransaction(db, account.id, (tx) => createGoal(tx, account.id, body, now())).then(goalFrom),
+  );
+
+  serve(app, routes.updateGoal, ({ account, params, body }) =>
+    athleteTransaction(db, account.id, (tx) => updateGoal(tx, account.id, params.id, body, now())).then(
+      goalFrom,
+    ),
+  );
+
+  serve(app, routes.deleteGoal, async ({ account, params }) => {
+    await athleteTransaction(db, account.id, (tx) => deleteGoal(tx, account.id, params.id, now()));
+    return OK;
   });
 
   serve(app, routes.changeWorkout, ({ account, params, body }) =>
@@ -54,11 +77,11 @@ export function registerPlan(app: FastifyInstance, context: Context): void {
 
   serve(app, routes.getWatchWorkouts, async ({ account }) => {
     const withTargets = await hasPaidFor(account.id, "watchTargets");
-    const { workouts, today } = await readPlan(db, account.id, now());
-    const until = addDays(today, WATCH_DAYS);
-    const upcoming = workouts.filter(
-      ({ state, date }) => state === "planned" && date >= today && date < until,
-    );
+    const plan = await readPlan(db, account.id, now());
+    const until = addDays(plan.today, WATCH_DAYS);
+    const upcoming = stillToDo(plan)
+      .filter(({ date }) => date < until)
+      .flatMap((workout) => versionToDo(workout) ?? []);
     return {
       withTargets,
       workouts: upcoming.map(({ id, date, sport, durationMin, guidance, template, poolUnit, intervals }) => ({

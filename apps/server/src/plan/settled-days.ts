@@ -1,73 +1,84 @@
 import {
-  availableMinutesOn,
-  isHardWorkout,
+  asTraining,
+  type DisplacedWorkout,
+  doneIdsOf,
+  groupByDate,
   type IsoDate,
-  minutesOf,
+  misfitsOf,
   type PlannedWorkout,
   type RecentWorkout,
 } from "@tlp/core";
 
+import { whyUnavailable } from "./pins";
+import { isFreeToRebuild } from "./read-plan";
 import type { Situation } from "./situation";
 
-/** A day from today on that the athlete has had a hand in, and that the planner therefore leaves alone. */
-export interface SettledDay {
-  date: IsoDate;
+/** Why a workout cannot stay, by its id. */
+export type Removals = Map<string, DisplacedWorkout["cause"]>;
+
+/** The days from today on that the athlete has had a hand in, and that the planner therefore leaves alone. */
+export interface Settled {
+  /** With what counts towards each one's load: logged already, or still to do. */
+  days: { date: IsoDate; workouts: RecentWorkout[] }[];
   /** What stays in the plan. */
   kept: PlannedWorkout[];
-  /** What counts towards its load: logged already, or still to do. */
-  workouts: Omit<RecentWorkout, "date">[];
+  removals: Removals;
 }
 
-const asTraining = (workout: PlannedWorkout): Omit<RecentWorkout, "date"> => ({
-  sport: workout.sport,
-  durationMin: workout.durationMin,
-  load: workout.targetLoad,
-  hard: isHardWorkout(workout),
-});
-
-function settleDay(situation: Situation, date: IsoDate, keepsUntouched: boolean): SettledDay | undefined {
-  const { availability, current, goal, goals, progress, recent } = situation;
-  const standing = current?.document.workouts.filter((workout) => workout.date === date) ?? [];
-  const isDone = ({ id }: PlannedWorkout): boolean => progress.completions.has(id);
-  const logged = recent.filter((workout) => workout.date === date).map(({ date, ...workout }) => workout);
-  const isTrainingDay = date < goal.eventDate && !goals.some(({ eventDate }) => eventDate === date);
-
-  const history = standing.filter(
-    (workout) => isDone(workout) || (isTrainingDay && workout.state !== "planned"),
-  );
-  const open = standing.filter((workout) => isTrainingDay && !workout.goalId && !history.includes(workout));
-  const minutes = availableMinutesOn(availability, date);
-  const wanted = open.filter((workout) => workout.pinned);
-  const pinned = wanted.filter(
-    ({ id }) => minutesOf(wanted) <= minutes || minutes >= (current?.document.minutesWhenPinned[id] ?? 0),
-  );
-  const isCleared = current?.document.clearedDates.includes(date);
-  if (history.length + pinned.length + logged.length === 0 && !isCleared) return undefined;
-
-  // The day's other workouts stay too, as long as they still fit beside the athlete's own.
-  const others = open.filter((workout) => !workout.pinned);
-  const own = [...logged, ...pinned.map(asTraining)];
-  const fits =
-    minutesOf([...own, ...others]) <= minutes &&
-    !(own.some(({ hard }) => hard) && others.some(isHardWorkout));
-  const untouched = keepsUntouched && fits ? others : [];
-  return {
-    date,
-    kept: standing.filter((workout) => [history, pinned, untouched].some((list) => list.includes(workout))),
-    workouts: [...own, ...untouched.map(asTraining)],
-  };
+/** Whether the planner's own workouts of the old plan still serve the same purpose. */
+function isSameSeason({ current, goal }: Situation): boolean {
+  if (!current || isFreeToRebuild(current.document)) return false;
+  const { goalId, inputs } = current.document;
+  return inputs.goals.some(({ id, sport }) => id === goalId && id === goal?.id && sport === goal.sport);
 }
 
-/** `overloaded` are the days on which only the athlete's own choices may stay. */
-export function settledDaysOf(situation: Situation, overloaded: IsoDate[] = []): SettledDay[] {
-  const { current, goal, progress, today } = situation;
-  const { workouts = [], clearedDates = [] } = current?.document ?? {};
+export function settle(situation: Situation, unsafe: Removals = new Map()): Settled {
+  const { current, goals, training, today } = situation;
+  const { workouts = [], clearedDates = [], pins = {} } = current?.document ?? {};
+  const doneIds = doneIdsOf(training);
+  const lastDate = goals.at(-1)?.eventDate ?? today;
+  const raceDates = new Set(goals.map(({ eventDate }) => eventDate));
+  const standingOn = groupByDate(workouts.filter(({ date }) => date >= today));
+  const keepsUntouched = isSameSeason(situation);
+  const settled: Settled = { days: [], kept: [], removals: new Map(unsafe) };
+
+  function settleDay(date: IsoDate): void {
+    const standing = standingOn.get(date) ?? [];
+    const isTrainingDay = date < lastDate && !raceDates.has(date);
+    const history = standing.filter(
+      ({ id, state }) => doneIds.has(id) || (isTrainingDay && state !== "planned"),
+    );
+    const open = standing.filter(
+      ({ id, state, goalId }) => state === "planned" && !goalId && !doneIds.has(id) && !unsafe.has(id),
+    );
+
+    const wanted = open.filter(({ pinned }) => pinned);
+    const own = wanted.filter((workout) => {
+      const cause = isTrainingDay
+        ? whyUnavailable({ ...situation, workouts: wanted }, workout, pins[workout.id])
+        : raceDates.has(date)
+          ? "race"
+          : "planEnds";
+      if (cause) settled.removals.set(workout.id, cause);
+      return !cause;
+    });
+    // The planner counts a race itself, done or not.
+    const logged = date === today ? training.filter((done) => done.date === today && !done.goalId) : [];
+    if (history.length + own.length + logged.length === 0 && !clearedDates.includes(date)) return;
+
+    // The day's other workouts stay too, as long as they still fit beside the athlete's own.
+    const toDo = [...own];
+    for (const other of keepsUntouched && isTrainingDay ? open.filter(({ pinned }) => !pinned) : []) {
+      if (misfitsOf({ ...situation, workouts: [...toDo, other] }, other).length === 0) toDo.push(other);
+    }
+    settled.kept.push(...standing.filter((workout) => history.includes(workout) || toDo.includes(workout)));
+    if (date <= lastDate) settled.days.push({ date, workouts: [...logged, ...toDo.map(asTraining)] });
+  }
+
   const touched = workouts.filter(
-    ({ id, state, pinned }) => pinned || state !== "planned" || progress.completions.has(id),
+    ({ id, state, pinned }) => pinned || state !== "planned" || doneIds.has(id),
   );
-  const isSameGoal = current?.document.goal?.id === goal.id;
-  return [...new Set([today, ...clearedDates, ...touched.map(({ date }) => date)])]
-    .filter((date) => date >= today)
-    .sort()
-    .flatMap((date) => settleDay(situation, date, isSameGoal && !overloaded.includes(date)) ?? []);
+  const dates = new Set([today, ...clearedDates, ...touched.map(({ date }) => date)]);
+  for (const date of [...dates].sort()) if (date >= today) settleDay(date);
+  return settled;
 }

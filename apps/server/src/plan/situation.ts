@@ -1,106 +1,91 @@
 import {
   addDays,
+  type Athlete,
   type Availability,
+  type FormDay,
   goalToAimAt,
-  isHardEffort,
-  isHardWorkout,
   type IsoDate,
+  LINK_REACH_DAYS,
   type PlanGoal,
-  type PlanRequest,
-  type RecentWorkout,
-  weekStartOf,
+  RECENT_DAYS,
+  type TrainingDone,
 } from "@tlp/core";
-import { and, asc, between, eq } from "drizzle-orm";
 
 import { readAvailability } from "../availability/queries";
-import { completedWorkouts } from "../completed/tables";
+import { readTraining } from "../completed/training";
 import type { Queryable } from "../database";
+import { readForm } from "../form/queries";
 import { planGoalsSince } from "../goals/queries";
-import { athleteFrom, localDateFor } from "../profile/queries";
+import { findPlan, type StoredPlan } from "../planned/queries";
+import { athleteFrom, findProfile, localDateFor } from "../profile/queries";
 import type { ProfileRow } from "../profile/tables";
-import { type Progress, readProgress } from "./progress";
-import { findPlanToReplace, type PlanToReplace } from "./queries";
+import { withTargetsFor } from "./targets";
 
-/** The 30 days that limit a run, counted back from the start of this week. */
-const LOOK_BACK_DAYS = 37;
-
-/** All that a new plan rests on. */
+/** All that a plan is read against, and that a new one rests on. */
 export interface Situation {
   profile: ProfileRow;
+  athlete: Athlete;
   today: IsoDate;
-  goal: PlanGoal;
+  /** Recent ones too, since a race is recovered from. */
   goals: PlanGoal[];
+  /** The one to aim at first, if any lies ahead. */
+  goal: PlanGoal | undefined;
   availability: Availability;
-  /** Up to and including today. */
-  recent: RecentWorkout[];
-  progress: Progress;
-  current: PlanToReplace | undefined;
+  training: TrainingDone[];
+  form: FormDay;
+  /** With the coming workouts in the athlete's present targets. */
+  current: StoredPlan | undefined;
+  /** Whether those targets are yet to be stored. */
+  isRetargeted: boolean;
 }
 
-async function readRecent(
+export function readTrainingFor(
   db: Queryable,
-  userId: string,
-  today: IsoDate,
-  current: PlanToReplace | undefined,
-): Promise<RecentWorkout[]> {
-  const { date, sport, durationSec, load, loadBasis, plannedId, start } = completedWorkouts;
-  const rows = await db
-    .select({ date, sport, durationSec, load, loadBasis, plannedId })
-    .from(completedWorkouts)
-    .where(and(eq(completedWorkouts.userId, userId), between(date, addDays(today, -LOOK_BACK_DAYS), today)))
-    .orderBy(asc(date), asc(start));
-  // Intervals with rests between them can average out as easy, so the plan's word counts too.
-  const hardIds = new Set(current?.document.workouts.filter(isHardWorkout).map(({ id }) => id));
-  return rows.map(({ durationSec, loadBasis, plannedId, ...workout }) => ({
-    ...workout,
-    durationMin: Math.round(durationSec / 60),
-    hard: isHardEffort(loadBasis) || hardIds.has(plannedId ?? ""),
-  }));
+  { profile, today, current }: Pick<Situation, "profile" | "today" | "current">,
+): Promise<TrainingDone[]> {
+  const recent = addDays(today, -RECENT_DAYS);
+  const planned = addDays(current?.document.built.firstOn ?? today, -LINK_REACH_DAYS);
+  return readTraining(db, profile, { from: planned < recent ? planned : recent, to: today });
 }
 
-/** Undefined when no goal lies ahead. */
-export async function readSituation(
-  db: Queryable,
-  profile: ProfileRow,
-  now: Date,
-): Promise<Situation | undefined> {
+export async function readSituation(db: Queryable, profile: ProfileRow, now: Date): Promise<Situation> {
   const { userId } = profile;
   const today = localDateFor(profile, now);
-  const since = addDays(today, -LOOK_BACK_DAYS);
+  const since = addDays(today, -RECENT_DAYS);
+  const stored = await findPlan(db, userId);
   const goals = await planGoalsSince(db, userId, since);
-  const goal = goalToAimAt(goals, today);
-  if (!goal) return undefined;
-
   const { weekdays, exceptions } = await readAvailability(db, userId);
-  const current = await findPlanToReplace(db, userId);
+  const training = await readTrainingFor(db, { profile, today, current: stored });
+  const [form] = await readForm(db, userId, profile, { from: today, to: today });
+
+  const athlete = athleteFrom(profile);
+  const current = stored && {
+    ...stored,
+    document: withTargetsFor(stored.document, { athlete, today, training }),
+  };
+  const until = goals.at(-1)?.eventDate ?? today;
   return {
     profile,
+    athlete,
     today,
-    goal,
     goals,
+    goal: goalToAimAt(goals, today),
+    availability: {
+      weekdays,
+      exceptions: exceptions.filter(({ start, end }) => end >= since && start <= until),
+    },
+    training,
+    form: form!,
     current,
-    availability: { weekdays, exceptions: exceptions.filter(({ end }) => end >= since) },
-    recent: await readRecent(db, userId, today, current),
-    progress: await readProgress(db, userId, profile, current?.document.firstDate, now),
+    isRetargeted: current?.document !== stored?.document,
   };
 }
 
-export function requestFor(situation: Situation, settled: PlanRequest["settled"]): PlanRequest {
-  const { profile, today, goals, availability, recent, progress, current } = situation;
-  const { longestRunMin, onboardedOn } = profile;
-  return {
-    today,
-    athlete: athleteFrom(profile),
-    start: { fitness: progress.yesterday.fitness, fatigue: progress.yesterday.fatigue },
-    recent: recent.filter(({ date }) => date < today),
-    // Dated before that week's Monday, so that it counts for the first week too.
-    statedLongestRun: longestRunMin
-      ? { date: addDays(weekStartOf(onboardedOn), -1), durationMin: longestRunMin }
-      : undefined,
-    goals,
-    availability: availability.weekdays,
-    exceptions: availability.exceptions,
-    settled,
-    previous: current?.plannerResult,
-  };
+export async function findSituation(
+  db: Queryable,
+  userId: string,
+  now: Date,
+): Promise<Situation | undefined> {
+  const profile = await findProfile(db, userId);
+  return profile && readSituation(db, profile, now);
 }

@@ -1,51 +1,53 @@
-import { byDate, type Plan, type PlannedWorkout, weekStartOf, withPendingChange } from "@tlp/core";
+import { byDate, doneIdsOf, type Plan, type PlannedWorkout, weekStartOf } from "@tlp/core";
 
 import type { Queryable } from "../database";
 import { Refusal } from "../http/refusal";
-import { findProfile } from "../profile/queries";
-import { readProgress } from "./progress";
-import { columnsOf, isPlanOf, NOTHING_TO_UNDO, updatePlan } from "./queries";
-import { readPlan } from "./read-plan";
-import { plans } from "./tables";
+import type { PlanDocument } from "../planned/document";
+import { findUndoDocument } from "../planned/queries";
+import { canUndo, planOf } from "./read-plan";
+import { savePlan } from "./save";
+import { findSituation, type Situation } from "./situation";
+import { withTargetsFor } from "./targets";
 
-/** Brings back the plan from before the last recalculation, but for the days that have been lived since. */
+/** The earlier plan, but for the days that have been lived since. */
+function restored(
+  earlier: PlanDocument,
+  present: PlanDocument,
+  { today, training }: Situation,
+): PlanDocument {
+  const doneIds = doneIdsOf(training);
+  const past = present.workouts.filter(({ date }) => date < today);
+  const done = present.workouts.filter(({ id, date }) => date >= today && doneIds.has(id));
+  const earlierIds = new Set(earlier.workouts.map(({ id }) => id));
+  // A done workout that only the new plan had stands in for what the earlier one had on that day.
+  const spentDates = new Set(done.flatMap(({ id, date }) => (earlierIds.has(id) ? [] : date)));
+  const comesBack = ({ id, date, goalId }: PlannedWorkout): boolean =>
+    date >= today && !doneIds.has(id) && (goalId !== undefined || !spentDates.has(date));
+  const thisWeek = weekStartOf(today);
+  return {
+    ...earlier,
+    built: { ...earlier.built, firstOn: present.built.firstOn },
+    workouts: [...past, ...done, ...earlier.workouts.filter(comesBack)].sort(byDate),
+    weeks: [
+      ...present.weeks.filter(({ start }) => start < thisWeek),
+      ...earlier.weeks.filter(({ start }) => start >= thisWeek),
+    ],
+  };
+}
+
 export async function undoRecalculation(tx: Queryable, userId: string, now: Date): Promise<Plan> {
-  const [plan] = await tx.select().from(plans).where(isPlanOf(userId));
-  if (!plan?.undoDocument || !plan.undoPlannerResult) {
-    throw new Refusal(409, "nothing_to_undo", "There is no recalculation to undo.");
-  }
-  const { document, undoDocument: earlier } = plan;
-  const { today, completions } = await readProgress(
-    tx,
-    userId,
-    await findProfile(tx, userId),
-    document.firstDate,
-    now,
-  );
+  const situation = await findSituation(tx, userId, now);
+  const current = situation?.current;
+  const earlier = current && canUndo(current) && (await findUndoDocument(tx, userId));
+  if (!earlier) throw new Refusal(409, "nothing_to_undo", "There is no recalculation to undo.");
 
-  const isDone = ({ id }: PlannedWorkout): boolean => completions.has(id);
-  const lived = document.workouts.filter((workout) => workout.date < today.date || isDone(workout));
-  const isLived = (workout: PlannedWorkout): boolean =>
-    workout.date < today.date ||
-    lived.some(({ date, sport }) => date === workout.date && sport === workout.sport);
-  const thisWeek = weekStartOf(today.date);
-
-  await updatePlan(tx, userId, {
-    ...columnsOf({
-      ...earlier,
-      firstDate: document.firstDate,
-      workouts: [...lived, ...earlier.workouts.filter((workout) => !isLived(workout))].sort(byDate),
-      weeks: [
-        ...document.weeks.filter(({ start }) => start < thisWeek),
-        ...earlier.weeks.filter(({ start }) => start >= thisWeek),
-      ],
-    }),
-    ...NOTHING_TO_UNDO,
-    plannerResult: plan.undoPlannerResult,
-    pendingChanges: plan.pendingChanges.reduce(withPendingChange, plan.undoPendingChanges ?? []),
-    version: plan.version + 1,
+  const plan = {
+    ...current,
+    document: withTargetsFor(restored(earlier, current.document, situation), situation),
+    version: current.version + 1,
     recalculatingUntil: null,
     lastRecalculation: null,
-  });
-  return readPlan(tx, userId, now);
+    hasUndoDocument: false,
+  };
+  return planOf(await savePlan(tx, situation, plan, now, { undoDocument: null }), now);
 }

@@ -1,26 +1,37 @@
 import {
   applyWorkoutChange,
   applyWorkoutDeletion,
-  availableMinutesOn,
   type ChangeRefusal,
+  findPlanned,
   type Plan,
-  withWorkoutChange,
+  type PlanFacts,
+  withDoneMarks,
+  withTrueReasons,
+  workoutById,
   type WorkoutChange,
 } from "@tlp/core";
 
-import { readAvailability } from "../availability/queries";
 import type { Queryable } from "../database";
 import { notFound, Refusal } from "../http/refusal";
-import { athleteFrom, requireProfile } from "../profile/queries";
-import { readProgress, withCompletions, withoutCompletions } from "./progress";
-import { findPlan, saveAmendment, stamped } from "./queries";
-import { planFrom } from "./read-plan";
+import type { PlanDocument } from "../planned/document";
+import { pinOf } from "./pins";
+import { factsOf, planOf } from "./read-plan";
+import { savePlan } from "./save";
+import { findSituation, type Situation } from "./situation";
 
 const STATUS: Record<ChangeRefusal["error"], number> = {
   invalid_input: 400,
   not_found: 404,
   workout_fixed: 409,
 };
+
+/** What the athlete accepted with a move or an edit. */
+function newPins(plan: PlanFacts, id: string, { athlete, today }: Situation): PlanDocument["pins"] {
+  const workout = findPlanned(plan, id);
+  if (!workout?.pinned || workout.state !== "planned" || workout.date < today) return {};
+  const marked = { ...plan, workouts: withDoneMarks(plan.workouts, plan.training) };
+  return { [workout.id]: pinOf(marked, workout, athlete) };
+}
 
 /** Skips, moves or edits a workout; with no `change`, deletes it. */
 export async function amendWorkout(
@@ -30,49 +41,35 @@ export async function amendWorkout(
   change: WorkoutChange | undefined,
   now: Date,
 ): Promise<Plan> {
-  const plan = await findPlan(tx, userId);
-  if (!plan) throw notFound("That workout is no longer in your plan.");
-  const { document } = plan;
-  const profile = await requireProfile(tx, userId);
-  const progress = await readProgress(tx, userId, profile, document.firstDate, now);
-  const target = document.workouts.find((workout) => workout.id === id);
-  const isRepeatedDeletion =
-    !change && !target && plan.pendingChanges.some(({ refId, kind }) => refId === id && kind === "skipped");
-  if (isRepeatedDeletion) return planFrom(plan, progress, now);
-
-  const workouts = withCompletions(document.workouts, progress);
-  const copyId = change?.copyId ?? crypto.randomUUID();
-  const setting = { today: progress.today.date, goalDate: document.lastDate, athlete: athleteFrom(profile) };
+  const situation = await findSituation(tx, userId, now);
+  if (!situation?.current) throw notFound("That workout is no longer in your plan.");
+  const { athlete, current } = situation;
+  const before = factsOf(situation, now);
+  const at = now.toISOString();
   const outcome = change
-    ? applyWorkoutChange(workouts, id, { ...change, copyId }, setting)
-    : applyWorkoutDeletion(workouts, id);
+    ? applyWorkoutChange(
+        before,
+        id,
+        { ...change, copyId: change.copyId ?? crypto.randomUUID() },
+        { athlete, at },
+      )
+    : applyWorkoutDeletion(before, id, at);
   if (outcome.refusal) {
     const { error, message, field } = outcome.refusal;
     throw new Refusal(STATUS[error], error, message, { field });
   }
-  const { kind } = outcome;
-  if (!kind || !target) return planFrom(plan, progress, now);
+  const after = outcome.plan;
+  if (after === before) return planOf(situation, now);
 
-  const pinned =
-    kind === "skipped"
-      ? undefined
-      : outcome.workouts.find((workout) => workout.id === (kind === "moved" ? copyId : id));
-  const room = pinned && { [pinned.id]: availableMinutesOn(await readAvailability(tx, userId), pinned.date) };
-  const amended = {
-    ...plan,
-    canUndo: false,
-    document: {
-      ...document,
-      workouts: withoutCompletions(outcome.workouts, document.workouts),
-      minutesWhenPinned: { ...document.minutesWhenPinned, ...room },
-      clearedDates: change ? document.clearedDates : [...document.clearedDates, target.date],
-    },
-    pendingChanges: withWorkoutChange(
-      plan.pendingChanges,
-      stamped({ kind, refId: id }, now),
-      outcome.workouts,
-    ),
-  };
-  await saveAmendment(tx, userId, amended);
-  return planFrom(amended, progress, now);
+  const document = { ...current.document, workouts: withTrueReasons(after), aliases: after.aliases };
+  if (!change) {
+    document.clearedDates = [...document.clearedDates, workoutById(before, id)!.date];
+    document.recordedChanges = [
+      ...document.recordedChanges,
+      ...after.otherChanges.slice(before.otherChanges.length),
+    ];
+  } else if (change.date ?? change.durationMin ?? change.sport) {
+    document.pins = { ...document.pins, ...newPins(after, id, situation) };
+  }
+  return planOf(await savePlan(tx, situation, { ...current, document }, now), now);
 }

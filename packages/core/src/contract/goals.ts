@@ -2,14 +2,14 @@ import { z } from "zod";
 
 import { daysBetween, type IsoDate } from "../calendar";
 import { typedDate } from "../input/dates";
-import { blankable, typedNumber } from "../input/numbers";
+import { blankable, typedNumber, typedRaceTime } from "../input";
 import { line, uuid } from "../input/text";
 import { PRIORITIES, SPORTS } from "../vocabulary";
 import { type FieldProblem, idParams, okReply, type Route } from "./route";
 
 export const GOAL_DAYS_AHEAD = { min: 14, max: 731 } as const;
 export const GOAL_DISTANCE_RANGE = { min: 0.1, max: 1500, unit: "km" } as const;
-export const TARGET_TIME_RANGE = { min: 30, max: 30 * 86_400, whole: true, unit: "s" } as const;
+export const TARGET_TIME_RANGE = { min: 30, max: 30 * 86_400 } as const;
 export const MAX_UPCOMING_GOALS = 100;
 
 export const goalInputSchema = z.object({
@@ -19,7 +19,7 @@ export const goalInputSchema = z.object({
   distanceKm: typedNumber(GOAL_DISTANCE_RANGE),
   priority: z.enum(PRIORITIES, "Choose priority A, B or C."),
   /** Null takes it away; left out, it stays as it is. */
-  targetTimeSec: blankable(typedNumber(TARGET_TIME_RANGE)),
+  targetTimeSec: blankable(typedRaceTime(TARGET_TIME_RANGE)),
 });
 export type GoalInput = z.infer<typeof goalInputSchema>;
 
@@ -58,7 +58,8 @@ export const goalRoutes = {
   updateGoal: {
     method: "PUT",
     path: "/goals/:id",
-    summary: "Change a goal. A new date, sport or rank among the goals, or a tenth more or less distance, builds the plan",
+    summary:
+      "Change a goal. A new date, sport or rank among the goals, or a tenth more or less distance, builds the plan",
     params: idParams,
     body: goalInputSchema,
     reply: goalSchema,

@@ -39,7 +39,7 @@ export type WarningId = (typeof WARNING_IDS)[number];
 /** A workout that the athlete had moved or edited, and that a new plan takes away. */
 export const displacedWorkoutSchema = workoutSchema
   .pick({ date: true, sport: true, durationMin: true, template: true })
-  .extend({ cause: z.enum([...WARNING_IDS, "race"]) });
+  .extend({ cause: z.enum([...WARNING_IDS, "race", "planEnds"]) });
 export type DisplacedWorkout = z.infer<typeof displacedWorkoutSchema>;
 
 export const workoutChangeSchema = z

@@ -49,3 +49,6 @@ export function withDoneMarks(workouts: PlannedWorkout[], training: TrainingDone
     })
     .sort(byDate);
 }
+
+export const doneIdsOf = (training: TrainingDone[]): Set<string> =>
+  new Set(training.flatMap(({ plannedId }) => plannedId ?? []));

@@ -24,10 +24,15 @@ export function differencesOf(workout: PlannedWorkout, built: PlannedWorkout): K
 }
 
 /** All but drift, oldest first. */
-export function changesMadeTo({ workouts, otherChanges }: Pick<PlanFacts, "workouts" | "otherChanges">): PendingChange[] {
+export function changesMadeTo({
+  workouts,
+  otherChanges,
+}: Pick<PlanFacts, "workouts" | "otherChanges">): PendingChange[] {
   const toWorkouts = workouts.flatMap((workout) => {
     const { id, changed } = workout;
-    return changed ? differencesOf(workout, changed.from).map((kind) => pendingChange(kind, id, changed.at)) : [];
+    return changed
+      ? differencesOf(workout, changed.from).map((kind) => pendingChange(kind, id, changed.at))
+      : [];
   });
   return [...otherChanges, ...toWorkouts].sort((a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt));
 }

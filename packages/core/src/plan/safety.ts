@@ -39,8 +39,14 @@ export function withSafeVersions(plan: Surroundings, athlete: Athlete): PlannedW
     const { safeVersion: outdated, ...original } = workout;
     if (!isDue) return original;
 
-    const safe = safeVersionOf(original, settingOf({ ...plan, workouts: [...earlier, ...later] }, workout, athlete));
-    const safeVersion = safe && { rule: safe.rule, workout: safe.workout && workoutSchema.parse(safe.workout) };
+    const safe = safeVersionOf(
+      original,
+      settingOf({ ...plan, workouts: [...earlier, ...later] }, workout, athlete),
+    );
+    const safeVersion = safe && {
+      rule: safe.rule,
+      workout: safe.workout && workoutSchema.parse(safe.workout),
+    };
     const judged = safeVersion ? { ...original, safeVersion } : outdated ? original : workout;
     const toDo = versionToDo(judged);
     if (toDo) earlier.push(toDo);
@@ -64,11 +70,19 @@ export function misfitsOf(plan: Surroundings, workout: PlannedWorkout): WarningI
   return misfits;
 }
 
-export const rulesBrokenBy = (plan: Surroundings, workout: PlannedWorkout, athlete: Athlete): SafetyRuleId[] =>
-  objectionsTo(workout, settingOf(plan, workout, athlete));
+export const rulesBrokenBy = (
+  plan: Surroundings,
+  workout: PlannedWorkout,
+  athlete: Athlete,
+): SafetyRuleId[] => objectionsTo(workout, settingOf(plan, workout, athlete));
 
 /** What speaks against a move or an edit, gravest first. The athlete hears it first, and then chooses. */
-export function warningsFor(plan: PlanFacts, id: string, change: WorkoutChange, athlete: Athlete): WarningId[] {
+export function warningsFor(
+  plan: PlanFacts,
+  id: string,
+  change: WorkoutChange,
+  athlete: Athlete,
+): WarningId[] {
   const outcome = applyWorkoutChange(plan, id, { ...change, copyId: "trial" }, { athlete, at: "" });
   if (outcome.refusal || outcome.plan === plan) return [];
   const workout = findPlanned(outcome.plan, id);

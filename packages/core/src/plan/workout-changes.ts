@@ -21,7 +21,8 @@ export interface ChangeRefusal {
 }
 
 /** `plan` is the very one given when the change was already made, as when a queued write is sent twice. */
-export type ChangeOutcome<Facts = PlanFacts> = { plan: Facts; refusal?: undefined } | { refusal: ChangeRefusal };
+export type ChangeOutcome<Facts = PlanFacts> =
+  { plan: Facts; refusal?: undefined } | { refusal: ChangeRefusal };
 
 const NOT_FOUND: ChangeRefusal = { error: "not_found", message: "That workout is no longer in your plan." };
 
@@ -50,7 +51,11 @@ function changedTo(before: PlannedWorkout, after: PlannedWorkout, at: string): P
   return differencesOf(after, from).length > 0 ? { ...after, changed: { at, from } } : from;
 }
 
-function edited(workout: PlannedWorkout, change: WorkoutChange, { athlete, at }: ChangeSetting): PlannedWorkout {
+function edited(
+  workout: PlannedWorkout,
+  change: WorkoutChange,
+  { athlete, at }: ChangeSetting,
+): PlannedWorkout {
   const { state = workout.state, durationMin = workout.durationMin, sport = workout.sport } = change;
   if (change.asPlanned !== undefined && change.asPlanned !== (workout.asPlanned ?? false)) {
     const { asPlanned, ...rest } = workout;
@@ -70,20 +75,32 @@ function whyNotOn(plan: PlanFacts, date: IsoDate, madeOn = plan.today): string |
     return "That day has passed. Choose today or a later day.";
   }
   if (date >= (plan.outlooks.at(-1)?.date ?? plan.today)) return "Choose a day before your goal.";
-  return plan.workouts.some((other) => other.goalId && other.date === date) ? "You race on that day." : undefined;
+  return plan.workouts.some((other) => other.goalId && other.date === date)
+    ? "You race on that day."
+    : undefined;
 }
 
 function withAliases({ aliases }: PlanFacts, formerIds: string[], id: string): PlanFacts["aliases"] {
-  const entries = Object.entries(aliases).map(([from, to]) => [from, formerIds.includes(to) ? id : to] as const);
+  const entries = Object.entries(aliases).map(
+    ([from, to]) => [from, formerIds.includes(to) ? id : to] as const,
+  );
   const all = [...entries, ...formerIds.map((from) => [from, id] as const)];
   return Object.fromEntries(all.filter(([from]) => from !== id).slice(-ALIASES_KEPT));
 }
 
 /** A move that no plan has been built on yet is taken back before the next, so only the first day keeps a mark. */
-function beforePendingMove({ workouts }: PlanFacts, copy: PlannedWorkout, at: string): PlannedWorkout | undefined {
+function beforePendingMove(
+  { workouts }: PlanFacts,
+  copy: PlannedWorkout,
+  at: string,
+): PlannedWorkout | undefined {
   const origin = workouts.find(({ movedTo, changed }) => movedTo === copy.id && changed);
   if (!origin) return undefined;
-  return changedTo(origin, { ...copy, id: origin.id, date: origin.date, phase: origin.phase, state: "planned" }, at);
+  return changedTo(
+    origin,
+    { ...copy, id: origin.id, date: origin.date, phase: origin.phase, state: "planned" },
+    at,
+  );
 }
 
 function move<Facts extends PlanFacts>(
@@ -94,7 +111,9 @@ function move<Facts extends PlanFacts>(
 ): ChangeOutcome<Facts> {
   if (date === workout.date) return { plan };
   if (plan.workouts.some(({ id }) => id === copyId)) {
-    return { refusal: { error: "invalid_input", field: "copyId", message: "That id is already in the plan." } };
+    return {
+      refusal: { error: "invalid_input", field: "copyId", message: "That id is already in the plan." },
+    };
   }
   const origin = beforePendingMove(plan, workout, at);
   const others = origin ? plan.workouts.filter(({ id }) => id !== workout.id) : plan.workouts;
@@ -143,7 +162,11 @@ export function withoutWorkouts(workouts: PlannedWorkout[], ids: ReadonlySet<str
   });
 }
 
-export function applyWorkoutDeletion<Facts extends PlanFacts>(plan: Facts, id: string, at: string): ChangeOutcome<Facts> {
+export function applyWorkoutDeletion<Facts extends PlanFacts>(
+  plan: Facts,
+  id: string,
+  at: string,
+): ChangeOutcome<Facts> {
   const isRepeat = !workoutById(plan, id) && plan.otherChanges.some(({ refId }) => refId === id);
   if (isRepeat) return { plan };
   return withOpenWorkout(plan, id, (workout) => ({

@@ -1,4 +1,4 @@
-import type { PendingChange, Plan, PlannedWorkout, PlanResult } from "@tlp/core";
+import type { Plan, PlannedWorkout } from "@tlp/core";
 import { bigserial, date, index, integer, json, pgTable, timestamp } from "drizzle-orm/pg-core";
 
 import { ownerColumn } from "../accounts/tables";
@@ -10,21 +10,16 @@ export const plans = pgTable("plans", {
   userId: ownerColumn().primaryKey(),
   version: integer().notNull(),
   generatedAt: timestamp({ withTimezone: true }).notNull(),
-  /** The document's own dates, for queries that need not open it. */
+  /** The document's first day, for queries that need not open it. */
   firstDate: date().notNull(),
-  lastDate: date().notNull(),
   document: json().$type<PlanDocument>().notNull(),
-  /** As the planner gave it, to be handed back on the next recalculation. */
-  plannerResult: json().$type<PlanResult>().notNull(),
-  pendingChanges: json().$type<PendingChange[]>().notNull(),
   /** While it lies ahead the plan is `recalculating`. One that has passed means `failed`, also after a crash. */
   recalculatingUntil: timestamp({ withTimezone: true }),
   lastRecalculation: json().$type<Recalculation>(),
   /** The local date of the last overnight run. */
   adaptedOn: date(),
+  /** The plan before `lastRecalculation`. */
   undoDocument: json().$type<PlanDocument>(),
-  undoPlannerResult: json().$type<PlanResult>(),
-  undoPendingChanges: json().$type<PendingChange[]>(),
 });
 
 /** Planned workouts of earlier seasons, kept out of the plan so that it does not grow with the years. */
