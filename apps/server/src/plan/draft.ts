@@ -1,6 +1,5 @@
 import {
   addDays,
-  buildPlan,
   byDate,
   comparePlans,
   forecastPlan,
@@ -22,6 +21,7 @@ import {
 
 import type { PlanDocument } from "../planned/document";
 import { inputsOf } from "./inputs";
+import { buildPlan } from "./soon";
 import { whyUnsafe } from "./pins";
 import { type Removals, settle, type Settled } from "./settled-days";
 import type { Situation } from "./situation";

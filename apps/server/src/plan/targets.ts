@@ -1,4 +1,5 @@
-import { type Athlete, doneIdsOf, type PlanFacts, restateWorkout } from "@tlp/core";
+import { type Athlete, doneIdsOf, type PlanFacts } from "@tlp/core";
+import { restateWorkout } from "./soon";
 
 import type { PlanDocument } from "../planned/document";
 import { agreeOn } from "./agree-on";

@@ -1,0 +1,1 @@
+export { archivedWorkouts, plans } from "../planned/tables";
