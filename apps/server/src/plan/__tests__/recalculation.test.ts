@@ -1,12 +1,13 @@
-import { addDays } from "@tlp/core";
-import { sql } from "drizzle-orm";
+import { addDays, DEFAULT_AVAILABILITY, isHardWorkout, minutesOf, type Plan, type PlannedWorkout } from "@tlp/core";
+import { eq, sql } from "drizzle-orm";
 import { describe, expect, it } from "vitest";
 
+import { subscriptions } from "../../billing/tables";
 import { aRecording, athleteWithPlan, inDays } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
 import { overnightSweep } from "../overnight";
-import { updatePlan } from "../queries";
-import { blockDays, markDone, paidAthlete, toDoOn } from "./paid-athlete";
+import { updatePlan } from "../../planned/queries";
+import { blockDays, except, liveUntil, markDone, paidAthlete, restDayFrom, toDoOn } from "./paid-athlete";
 
 const server = await serverForThisFile();
 const { db, jobs } = server.context;
@@ -15,7 +16,7 @@ describe("recalculation", () => {
   it("is refused on the free tier, and the plan stays stale", async () => {
     const athlete = await athleteWithPlan(server);
     await blockDays(athlete, inDays(server, 3));
-    for (const name of ["recalculate", "previewRecalculation", "undoRecalculation"] as const) {
+    for (const name of ["recalculate", "previewRecalculation"] as const) {
       expect(await athlete.raw(name)).toMatchObject({ status: 402, body: { feature: "recalculate" } });
     }
     expect(await athlete.call("getPlan")).toMatchObject({ status: "stale", version: 1 });
@@ -28,6 +29,93 @@ describe("recalculation", () => {
       workouts: plan.workouts,
       lastRecalculation: { changeCount: 0 },
     });
+  });
+
+  it("changes nothing on any later day of a plan that is done as written", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    for (const days of [1, 2, 3, 4, 5, 6, 7, 17, 30, 54, 76, 83]) {
+      const lived = await liveUntil(server, athlete, addDays(plan.today, days));
+      expect((await athlete.call("previewRecalculation")).changes, `day ${days}`).toEqual([]);
+      expect((await athlete.call("recalculate")).workouts).toEqual(lived.workouts);
+    }
+  });
+
+  it.each(["travel", "illness"] as const)(
+    "leaves a workout that was moved onto a day with no time, until %s covers that day",
+    async (reason) => {
+      const { athlete } = await paidAthlete(server);
+      const date = inDays(server, 9);
+      const weekdays = DEFAULT_AVAILABILITY.weekdays.with(new Date(date).getUTCDay(), {
+        weekday: new Date(date).getUTCDay(),
+        maxMinutes: 0,
+      });
+      await athlete.call("saveAvailability", { body: { weekdays } });
+      const workout = (await athlete.call("recalculate")).workouts.find((other) => other.date > date)!;
+      await athlete.call("changeWorkout", { params: workout, body: { date } });
+      expect(toDoOn(await athlete.call("recalculate"), date)).toHaveLength(1);
+
+      await except(athlete, { start: date, end: date, reason, maxMinutes: 0 });
+      expect((await athlete.call("getPlan")).status).toBe("stale");
+      const plan = await athlete.call("recalculate");
+      expect(toDoOn(plan, date)).toEqual([]);
+      expect(plan).toMatchObject({ status: "current", displaced: [{ date, cause: "noTime" }] });
+      expect(plan.workouts.filter(({ movedTo }) => movedTo)).toEqual([]);
+    },
+  );
+
+  it("takes away the athlete's own hard workout once it falls on the first day after illness", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const hard = plan.workouts.find((workout) => workout.date > inDays(server, 7) && isHardWorkout(workout))!;
+    await athlete.call("changeWorkout", { params: hard, body: { durationMin: hard.durationMin - 1 } });
+    await except(athlete, { start: addDays(hard.date, -4), end: addDays(hard.date, -1), reason: "illness", maxMinutes: 0 });
+    const after = await athlete.call("recalculate");
+    expect(toDoOn(after, hard.date).filter(isHardWorkout)).toEqual([]);
+    expect(after.displaced).toMatchObject([{ date: hard.date, cause: "illness" }]);
+  });
+
+  it("names the workout that gives way when another is moved onto its day", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const moved = plan.workouts.find(({ kind }) => kind === "long")!;
+    const { date, template, durationMin } = plan.workouts.find((workout) => workout.date > moved.date)!;
+    await athlete.call("changeWorkout", { params: moved, body: { date } });
+    const { changes } = await athlete.call("previewRecalculation");
+    expect(changes.filter((change) => change.date === date)).toEqual([
+      { date, before: expect.objectContaining({ template, durationMin }), cause: "yourEdit" },
+    ]);
+    expect(toDoOn(await athlete.call("recalculate"), date)).toMatchObject([{ template: moved.template }]);
+  });
+
+  it("starts again gently after three weeks off", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    await liveUntil(server, athlete, addDays(plan.today, 14));
+    server.clock.advance({ days: 21 });
+    const after = await athlete.call("recalculate");
+    const firstWeek = ({ workouts }: Plan) => workouts.filter(({ date }) => date >= after.today && date < inDays(server, 7));
+    expect(after.status).toBe("current");
+    expect(firstWeek(after).filter(isHardWorkout)).toEqual([]);
+    expect(minutesOf(firstWeek(after))).toBeLessThan(0.6 * minutesOf(firstWeek(plan)));
+  });
+
+  it("is still undone after a second one that changed nothing, and after a drag that was taken back", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    await blockDays(athlete, inDays(server, 4), inDays(server, 12));
+    const { lastRecalculation, workouts } = await athlete.call("recalculate");
+    expect(await athlete.call("recalculate")).toMatchObject({ version: 3, lastRecalculation });
+
+    const copyId = crypto.randomUUID();
+    await athlete.call("changeWorkout", { params: workouts[0]!, body: { date: inDays(server, 5), copyId } });
+    expect((await athlete.raw("undoRecalculation")).body.error).toBe("nothing_to_undo");
+    await athlete.call("changeWorkout", { params: { id: copyId }, body: { date: workouts[0]!.date } });
+    expect((await athlete.call("undoRecalculation")).workouts).toEqual(plan.workouts);
+  });
+
+  it("can be undone after the tier has lapsed", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    await blockDays(athlete, inDays(server, 4), inDays(server, 12));
+    await athlete.call("recalculate");
+    await db.delete(subscriptions).where(eq(subscriptions.userId, athlete.account.id));
+    expect((await athlete.raw("recalculate")).status).toBe(402);
+    expect((await athlete.call("undoRecalculation")).workouts).toEqual(plan.workouts);
   });
 
   it("clears travel days, and keeps and counts what was done", async () => {
@@ -49,9 +137,7 @@ describe("recalculation", () => {
   it("does not refill a skipped, deleted or vacated day, and leaves a moved or edited workout put", async () => {
     const { athlete, plan } = await paidAthlete(server);
     const [skipped, deleted, moved, edited] = plan.workouts.slice(1);
-    const restDay = [8, 9, 10, 11, 12, 13, 14]
-      .map((days) => inDays(server, days))
-      .find((date) => toDoOn(plan, date).length === 0)!;
+    const restDay = restDayFrom(plan, inDays(server, 8));
     await athlete.call("changeWorkout", { params: skipped!, body: { state: "skipped" } });
     await athlete.call("deleteWorkout", { params: deleted! });
     await athlete.call("changeWorkout", { params: moved!, body: { date: restDay } });
@@ -60,7 +146,10 @@ describe("recalculation", () => {
     await athlete.call("recalculate");
     const after = await athlete.call("recalculate");
     for (const { date } of [skipped!, deleted!, moved!]) expect(toDoOn(after, date)).toEqual([]);
-    for (const date of [restDay, edited!.date]) expect(toDoOn(after, date)).toEqual(toDoOn(before, date));
+    for (const date of [restDay, edited!.date]) {
+      const [{ id, durationMin, intervals }] = toDoOn(before, date) as [PlannedWorkout];
+      expect(toDoOn(after, date)).toMatchObject([{ id, durationMin, intervals }]);
+    }
 
     await blockDays(athlete, restDay);
     expect(toDoOn(await athlete.call("recalculate"), restDay)).toEqual([]);

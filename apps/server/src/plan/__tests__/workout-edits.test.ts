@@ -1,9 +1,9 @@
-import { addDays } from "@tlp/core";
+import { addDays, findPlanned, isHardWorkout, type PlannedWorkout } from "@tlp/core";
 import { describe, expect, it } from "vitest";
 
 import { aRecording, athleteWithPlan, inDays } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
-import { markDone, paidAthlete, toDoOn } from "./paid-athlete";
+import { markDone, paidAthlete, restDayFrom, toDoOn } from "./paid-athlete";
 
 const server = await serverForThisFile();
 
@@ -43,15 +43,60 @@ describe("changing a workout", () => {
     });
   });
 
-  it("is current again once a move is taken back", async () => {
-    const { athlete, workout, params } = await withWorkout();
+  it("leaves no trace of moves that are taken back, however often that is sent", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const workout = plan.workouts.findLast((other) => !other.goalId && isHardWorkout(other))!;
+    const [first, second] = [crypto.randomUUID(), crypto.randomUUID()];
+    await athlete.call("changeWorkout", { params: workout, body: { date: inDays(server, 9), copyId: first } });
+    await athlete.call("changeWorkout", { params: { id: first }, body: { date: inDays(server, 10), copyId: second } });
+    for (const _ of ["sent", "sent again"]) {
+      const back = await athlete.call("changeWorkout", { params: { id: second }, body: { date: workout.date } });
+      expect({ ...back, aliases: {} }).toEqual(plan);
+    }
+    expect((await athlete.call("recalculate")).workouts).toEqual(plan.workouts);
+  });
+
+  it("keeps a move that was made offline and arrives after midnight", async () => {
+    const { athlete, plan } = await withWorkout();
+    const madeOn = restDayFrom(plan, plan.today);
+    const workout = plan.workouts.find(({ date }) => date > madeOn)!;
+    server.clock.set(`${addDays(madeOn, 1)}T00:10:00Z`);
     const copyId = crypto.randomUUID();
-    await athlete.call("changeWorkout", { params, body: { date: inDays(server, 9), copyId } });
-    const back = await athlete.call("changeWorkout", {
-      params: { id: copyId },
-      body: { date: workout.date },
-    });
-    expect(back).toMatchObject({ status: "current", pendingChanges: [] });
+    await athlete.call("changeWorkout", { params: workout, body: { date: madeOn, copyId, madeOn } });
+    await markDone(athlete, { ...workout, id: copyId, date: madeOn });
+    expect(findPlanned(await athlete.call("getPlan"), workout.id)).toMatchObject({ date: madeOn, state: "done" });
+  });
+
+  it("keeps the repeats of an interval workout that is shortened, and restores them with its length", async () => {
+    const { athlete, plan } = await withWorkout();
+    const repeatsOf = ({ intervals }: PlannedWorkout) => intervals.filter(({ type }) => type === "work");
+    const workout = plan.workouts.find((other) => isHardWorkout(other) && repeatsOf(other).length >= 3 && other.durationMin >= 40)!;
+    const edited = await athlete.call("changeWorkout", { params: workout, body: { durationMin: 25 } });
+    const shorter = findPlanned(edited, workout.id)!;
+    expect(shorter).toMatchObject({ durationMin: 25, template: workout.template });
+    expect(repeatsOf(shorter).length).toBeGreaterThan(0);
+    expect(await athlete.call("changeWorkout", { params: workout, body: { durationMin: workout.durationMin } })).toEqual(plan);
+  });
+
+  it("moves a later workout that is done today, and puts it back when that is deleted", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const workout = plan.workouts[2]!;
+    const completed = await markDone(athlete, { ...workout, date: plan.today });
+    const after = await athlete.call("getPlan");
+    expect(findPlanned(after, workout.id)).toMatchObject({ date: plan.today, state: "done", plannedFor: workout.date });
+    expect(after.workouts.filter(({ date }) => date === workout.date)).toMatchObject([{ state: "moved" }]);
+    const { changes } = await athlete.call("previewRecalculation");
+    expect(changes.filter(({ date }) => date === workout.date)).toEqual([]);
+
+    await athlete.call("deleteCompleted", { params: completed });
+    expect(await athlete.call("getPlan")).toEqual(plan);
+  });
+
+  it("does not mark a race done before its day", async () => {
+    const { athlete, plan } = await withWorkout();
+    const race = plan.workouts.at(-1)!;
+    await athlete.raw("logWorkout", aRecording(`${plan.today}T06:00:00Z`, { plannedId: race.id }));
+    expect((await athlete.call("getPlan")).workouts.at(-1)).toEqual(race);
   });
 
   it("edits its duration and sport, and works its load out again", async () => {
