@@ -1,4 +1,4 @@
-import { addDays, type PaidFeature, routes, stillToDo, tierAllows, versionToDo } from "@tlp/core";
+import { addDays, type PaidFeature, routes, stillToDo, tierAllows, versionToDo, WATCH_DAYS } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import { readTier } from "../billing/entitlement";
@@ -15,8 +15,6 @@ import { createGoal, deleteGoal, updateGoal } from "./goal-changes";
 import { countChanges, previewRecalculation, readAdvice, recalculate } from "./recalculate";
 import { undoRecalculation } from "./undo";
 import { amendWorkout } from "./workout-edits";
-
-const WATCH_DAYS = 14;
 
 export function registerPlan(app: FastifyInstance, context: Context): void {
   const { db, now } = context;

@@ -14,7 +14,23 @@ export function buildPlan(request: PlanRequest): PlanResult {
   const date = request.goals.find(({ id }) => id === result.goalId)!.eventDate;
   return Object.assign({ outlooks: [{ goalId: result.goalId, date, role: "peak" } as GoalOutlook] }, result);
 }
-export async function readTraining(db: Queryable, { userId }: { userId: string }, { from, to }: { from: string; to: string }): Promise<TrainingDone[]> {
-  const rows = await db.select().from(done).where(and(eq(done.userId, userId), between(done.date, from, to))).orderBy(asc(done.start));
-  return rows.map(({ id, plannedId, date, sport, durationSec, load }) => ({ id, plannedId: plannedId ?? undefined, date, sport, durationMin: Math.round(durationSec / 60), load, hard: false }));
+export async function readTraining(
+  db: Queryable,
+  { userId }: { userId: string },
+  { from, to }: { from: string; to: string },
+): Promise<TrainingDone[]> {
+  const rows = await db
+    .select()
+    .from(done)
+    .where(and(eq(done.userId, userId), between(done.date, from, to)))
+    .orderBy(asc(done.start));
+  return rows.map(({ id, plannedId, date, sport, durationSec, load }) => ({
+    id,
+    plannedId: plannedId ?? undefined,
+    date,
+    sport,
+    durationMin: Math.round(durationSec / 60),
+    load,
+    hard: false,
+  }));
 }

@@ -128,6 +128,9 @@ export const planPreviewSchema = planSchema.pick({ raceDay: true, outlooks: true
 });
 export type PlanPreview = z.infer<typeof planPreviewSchema>;
 
+/** How many days of workouts a watch is given, from today. */
+export const WATCH_DAYS = 14;
+
 export const planRoutes = {
   getPlan: { method: "GET", path: "/plan", summary: "The plan, with its forecast", reply: planSchema },
   getAdvice: {

@@ -29,20 +29,36 @@ it("keeps sports by weekday, and an injury with no minutes", async () => {
   const athlete = await server.signUp();
   const body = {
     weekdays: DEFAULT_AVAILABILITY.weekdays.with(2, { weekday: 2, maxMinutes: 45, sports: ["swim"] }),
-    exceptions: [{ start: "2027-01-10", end: "2027-01-20", reason: "injury" as const, sports: ["bike" as const] }],
+    exceptions: [
+      { start: "2027-01-10", end: "2027-01-20", reason: "injury" as const, sports: ["bike" as const] },
+    ],
   };
   await athlete.call("saveAvailability", { body });
   expect(await athlete.call("getAvailability")).toEqual(body);
-  expect(await athlete.call("saveAvailability", { body: DEFAULT_AVAILABILITY })).toEqual(DEFAULT_AVAILABILITY);
+  expect(await athlete.call("saveAvailability", { body: DEFAULT_AVAILABILITY })).toEqual(
+    DEFAULT_AVAILABILITY,
+  );
 });
 
 it("merges what two devices changed from the same start, also when one sends twice", async () => {
   const athlete = await server.signUp();
-  const tripOn = (day: number) => ({ start: `2027-02-0${day}`, end: `2027-02-0${day}`, reason: "travel" as const, maxMinutes: 0 });
+  const tripOn = (day: number) => ({
+    start: `2027-02-0${day}`,
+    end: `2027-02-0${day}`,
+    reason: "travel" as const,
+    maxMinutes: 0,
+  });
   const base = await athlete.call("saveAvailability", { body: { exceptions: [tripOn(1), tripOn(2)] } });
-  const [monday, friday] = [{ weekday: 1, maxMinutes: 0 }, { weekday: 5, maxMinutes: 90 }];
+  const [monday, friday] = [
+    { weekday: 1, maxMinutes: 0 },
+    { weekday: 5, maxMinutes: 90 },
+  ];
   const phone = { base, weekdays: base.weekdays.with(1, monday), exceptions: [tripOn(2), tripOn(3)] };
-  const tablet = { base, weekdays: base.weekdays.with(5, friday), exceptions: [...base.exceptions, tripOn(4)] };
+  const tablet = {
+    base,
+    weekdays: base.weekdays.with(5, friday),
+    exceptions: [...base.exceptions, tripOn(4)],
+  };
   await Promise.all([phone, tablet, phone].map((body) => athlete.call("saveAvailability", { body })));
   expect(await athlete.call("getAvailability")).toEqual({
     weekdays: base.weekdays.with(1, monday).with(5, friday),

@@ -24,7 +24,11 @@ it("rebuilds a plan of the first planner once for free, and keeps its skip", asy
   expect(old.freeRebuild).toBe(true);
 
   const plan = await athlete.call("recalculate", { body: await athlete.call("previewRecalculation") });
-  expect(plan).toMatchObject({ freeRebuild: false, status: "current", lastRecalculation: { canUndo: false } });
+  expect(plan).toMatchObject({
+    freeRebuild: false,
+    status: "current",
+    lastRecalculation: { canUndo: false },
+  });
   expect(plan.raceDay?.readiness?.sports).toMatchObject([{ sport: "run" }]);
   expect(plan.workouts).toContainEqual(old.workouts.find(({ state }) => state === "skipped"));
   expect((await athlete.raw("recalculate")).status).toBe(402);
@@ -37,7 +41,10 @@ it("can still undo a recalculation of the first release", async () => {
   });
   const plan = await athlete.call("getPlan");
   expect(plan.status).toBe("current");
-  expect(await athlete.call("undoRecalculation")).toMatchObject({ workouts: plan.workouts, pendingChanges: [{ kind: "skipped" }] });
+  expect(await athlete.call("undoRecalculation")).toMatchObject({
+    workouts: plan.workouts,
+    pendingChanges: [{ kind: "skipped" }],
+  });
 });
 
 it("goes on to a later goal once such a plan has ended", async () => {

@@ -34,7 +34,9 @@ describe("new targets", () => {
 
     server.clock.advance({ days: 7 });
     const { workouts } = await athlete.call("getPlan");
-    expect(workouts.map(({ id, durationMin }) => [id, durationMin])).toEqual(before.workouts.map(({ id, durationMin }) => [id, durationMin]));
+    expect(workouts.map(({ id, durationMin }) => [id, durationMin])).toEqual(
+      before.workouts.map(({ id, durationMin }) => [id, durationMin]),
+    );
     for (const { date, guidance } of workouts.filter(({ kind }) => kind !== "walk")) {
       expect(guidance).toBe(date < before.today ? "hr" : "pace");
     }
@@ -45,7 +47,11 @@ describe("new targets", () => {
     const highestPulse = async () => {
       const figures = athleteOf(await athlete.call("getMe"))!;
       const { workouts } = await athlete.call("getPlan");
-      return Math.max(...workouts.flatMap((workout) => workout.intervals.map((step) => targetRange(step, workout, figures)!.high)));
+      return Math.max(
+        ...workouts.flatMap((workout) =>
+          workout.intervals.map((step) => targetRange(step, workout, figures)!.high),
+        ),
+      );
     };
     expect(await highestPulse()).toBeGreaterThan(172);
     await athlete.call("updateMe", { body: { maxHr: 172 } });
@@ -53,7 +59,11 @@ describe("new targets", () => {
   });
 
   it("count swims in yards after a change of units", async () => {
-    const athlete = await onboardedAthlete(server, { sports: ["swim"], weeklyHours: 3, swimPaceSecPer100m: 114 });
+    const athlete = await onboardedAthlete(server, {
+      sports: ["swim"],
+      weeklyHours: 3,
+      swimPaceSecPer100m: 114,
+    });
     await athlete.call("createGoal", { body: tenKilometres(server, { sport: "swim", distanceKm: 3 }) });
     await athlete.call("updateMe", { body: { units: "imperial" } });
     const swims = stillToDo(await athlete.call("getPlan")).filter(({ goalId }) => !goalId);
@@ -65,7 +75,12 @@ describe("today's safe version", () => {
   it("is short and easy after illness, on the watch too, until the athlete chooses the original", async () => {
     const { athlete, hard } = await withHardWorkout();
     await liveUntil(server, athlete, addDays(hard.date, -4));
-    await except(athlete, { start: addDays(hard.date, -4), end: addDays(hard.date, -1), reason: "illness", maxMinutes: 0 });
+    await except(athlete, {
+      start: addDays(hard.date, -4),
+      end: addDays(hard.date, -1),
+      reason: "illness",
+      maxMinutes: 0,
+    });
     server.clock.advance({ days: 4 });
     const onWatch = async () => (await athlete.call("getWatchWorkouts")).workouts[0];
 
@@ -86,14 +101,20 @@ describe("today's safe version", () => {
     const { athlete, hard } = await withHardWorkout();
     await liveUntil(server, athlete, hard.date);
     await except(athlete, { start: hard.date, end: addDays(hard.date, 9), reason: "injury" });
-    expect(findPlanned(await athlete.call("getPlan"), hard.id)?.safeVersion).toEqual({ rule: "injury", workout: null });
+    expect(findPlanned(await athlete.call("getPlan"), hard.id)?.safeVersion).toEqual({
+      rule: "injury",
+      workout: null,
+    });
   });
 
   it("comes after three weeks off, also on a phone that has been offline since", async () => {
     const { athlete, hard, figures } = await withHardWorkout();
     const cached = await liveUntil(server, athlete, addDays(hard.date, -21));
     server.clock.advance({ days: 21 });
-    const [online, offline] = [await athlete.call("getPlan"), withFigures(carriedTo(cached, hard.date), figures)];
+    const [online, offline] = [
+      await athlete.call("getPlan"),
+      withFigures(carriedTo(cached, hard.date), figures),
+    ];
     expect(findPlanned(online, hard.id)?.safeVersion?.rule).toBe("comeback");
     expect(offline.workouts).toEqual(online.workouts);
     expect(offline.pendingChanges).toEqual(online.pendingChanges);
@@ -104,7 +125,8 @@ describe("today's safe version", () => {
 it("warns before a move or an edit that breaks the day's minutes, its sports or a safety rule", async () => {
   const { athlete, plan, hard, figures } = await withHardWorkout();
   const date = restDayFrom(plan, hard.date);
-  const warnings = async (change: object) => warningsFor(await athlete.call("getPlan"), hard.id, change, figures);
+  const warnings = async (change: object) =>
+    warningsFor(await athlete.call("getPlan"), hard.id, change, figures);
   expect(await warnings({ durationMin: hard.durationMin - 5 })).toEqual([]);
   expect(await warnings({ durationMin: 150 })).toEqual(expect.arrayContaining(["longestWorkout", "noTime"]));
   expect(await warnings({ date: inDays(server, 83) })).toContain("beforeRace");

@@ -92,7 +92,10 @@ describe("goals", () => {
       const athlete = await athleteWithPlan(server);
       const goal = (await athlete.call("listGoals"))[0]!;
       await athlete.call("updateGoal", { params: goal, body: { ...goal, ...edit } });
-      expect(await athlete.call("getPlan")).toMatchObject({ version: 1, pendingChanges: [{ kind: "goal", refId: goal.id }] });
+      expect(await athlete.call("getPlan")).toMatchObject({
+        version: 1,
+        pendingChanges: [{ kind: "goal", refId: goal.id }],
+      });
       await athlete.call("updateGoal", { params: goal, body: { ...goal, targetTimeSec: null } });
       expect(await athlete.call("getPlan")).toMatchObject({ version: 1, status: "current" });
     },
@@ -100,7 +103,9 @@ describe("goals", () => {
 
   it("are built again once small edits add up to a tenth, or the rank among several changes", async () => {
     const athlete = await athleteWithPlan(server);
-    const goal = await athlete.call("createGoal", { body: tenKilometres(server, { eventDate: inDays(server, 40), priority: "C" }) });
+    const goal = await athlete.call("createGoal", {
+      body: tenKilometres(server, { eventDate: inDays(server, 40), priority: "C" }),
+    });
     const versionAfter = async (edit: Partial<GoalInput>) => {
       await athlete.call("updateGoal", { params: goal, body: { ...goal, ...edit } });
       return (await athlete.call("getPlan")).version;
@@ -122,16 +127,23 @@ describe("goals", () => {
 
   it("keep a target time that a change leaves out, and say what became of it", async () => {
     const athlete = await onboardedAthlete(server, { weeklyHours: 4, thresholdPaceSecPerKm: 300 });
-    const goal = await athlete.call("createGoal", { body: { ...tenKilometres(server), targetTimeSec: "0:30:00" } });
-    expect(await athlete.call("updateGoal", { params: goal, body: tenKilometres(server) })).toMatchObject({ targetTimeSec: 1800 });
+    const goal = await athlete.call("createGoal", {
+      body: { ...tenKilometres(server), targetTimeSec: "0:30:00" },
+    });
+    expect(await athlete.call("updateGoal", { params: goal, body: tenKilometres(server) })).toMatchObject({
+      targetTimeSec: 1800,
+    });
     expect((await athlete.call("getPlan")).raceDay?.targetTime).toBe("tooFast");
   });
 
   it("take their lighter days with them when deleted, on the free tier", async () => {
     const athlete = await athleteWithPlan(server);
-    const withoutIds = async () => (await athlete.call("getPlan")).workouts.map(({ id, ...workout }) => workout);
+    const withoutIds = async () =>
+      (await athlete.call("getPlan")).workouts.map(({ id, ...workout }) => workout);
     const before = await withoutIds();
-    const race = await athlete.call("createGoal", { body: tenKilometres(server, { eventDate: inDays(server, 41), priority: "B" }) });
+    const race = await athlete.call("createGoal", {
+      body: tenKilometres(server, { eventDate: inDays(server, 41), priority: "B" }),
+    });
     expect(await withoutIds()).not.toEqual(before);
     await athlete.call("deleteGoal", { params: race });
     expect(await withoutIds()).toEqual(before);
@@ -145,7 +157,13 @@ describe("goals", () => {
     expect(await athlete.call("deleteGoal", { params: goal })).toEqual({ ok: true });
 
     const plan = await athlete.call("getPlan");
-    expect(plan).toMatchObject({ status: "current", version: 2, goalId: null, raceDay: null, freeRebuild: false });
+    expect(plan).toMatchObject({
+      status: "current",
+      version: 2,
+      goalId: null,
+      raceDay: null,
+      freeRebuild: false,
+    });
     expect(plan.workouts).toEqual(lived.workouts.filter(({ state }) => state === "done"));
     expect(plan.weeks).toHaveLength(2);
   });
@@ -156,13 +174,17 @@ describe("goals", () => {
     const date = inDays(server, 20);
     await athlete.call("changeWorkout", { params: workout, body: { date } });
     await athlete.call("createGoal", { body: tenKilometres(server, { eventDate: date, priority: "C" }) });
-    expect((await athlete.call("getPlan")).displaced).toMatchObject([{ date, template: workout.template, cause: "race" }]);
+    expect((await athlete.call("getPlan")).displaced).toMatchObject([
+      { date, template: workout.template, cause: "race" },
+    ]);
   });
 
   it("each have their place in one season, which goes on to the next when one has passed", async () => {
     const athlete = await athleteWithPlan(server);
     const add = (days: number, priority: GoalInput["priority"]) =>
-      athlete.call("createGoal", { body: tenKilometres(server, { eventDate: inDays(server, days), priority }) });
+      athlete.call("createGoal", {
+        body: tenKilometres(server, { eventDate: inDays(server, days), priority }),
+      });
     const [autumn, last] = [await add(200, "A"), await add(230, "C")];
     const season = await athlete.call("getPlan");
     expect(season.workouts.filter(({ goalId }) => goalId)).toHaveLength(3);
@@ -182,6 +204,8 @@ describe("goals", () => {
     const plan = await athlete.call("getPlan");
     const { earlierPlannedWorkouts } = (await athlete.raw("exportAccount")).body;
     expect(earlierPlannedWorkouts).not.toHaveLength(0);
-    expect([...earlierPlannedWorkouts, ...plan.workouts.filter(({ date }) => date < plan.today)]).toEqual(firstSeason);
+    expect([...earlierPlannedWorkouts, ...plan.workouts.filter(({ date }) => date < plan.today)]).toEqual(
+      firstSeason,
+    );
   });
 });

@@ -1,4 +1,12 @@
-import { addDays, type AvailabilityException, type PaidTier, type Plan, plannedEffort, type PlannedWorkout, type Profile } from "@tlp/core";
+import {
+  addDays,
+  type AvailabilityException,
+  type PaidTier,
+  type Plan,
+  plannedEffort,
+  type PlannedWorkout,
+  type Profile,
+} from "@tlp/core";
 
 import type { SignedIn, TestServer } from "../../testing";
 import { aRecording, athleteWithPlan } from "../../testing/athletes";

@@ -1,4 +1,11 @@
-import { addDays, DEFAULT_AVAILABILITY, isHardWorkout, minutesOf, type Plan, type PlannedWorkout } from "@tlp/core";
+import {
+  addDays,
+  DEFAULT_AVAILABILITY,
+  isHardWorkout,
+  minutesOf,
+  type Plan,
+  type PlannedWorkout,
+} from "@tlp/core";
 import { eq, sql } from "drizzle-orm";
 import { describe, expect, it } from "vitest";
 
@@ -67,7 +74,12 @@ describe("recalculation", () => {
     const { athlete, plan } = await paidAthlete(server);
     const hard = plan.workouts.find((workout) => workout.date > inDays(server, 7) && isHardWorkout(workout))!;
     await athlete.call("changeWorkout", { params: hard, body: { durationMin: hard.durationMin - 1 } });
-    await except(athlete, { start: addDays(hard.date, -4), end: addDays(hard.date, -1), reason: "illness", maxMinutes: 0 });
+    await except(athlete, {
+      start: addDays(hard.date, -4),
+      end: addDays(hard.date, -1),
+      reason: "illness",
+      maxMinutes: 0,
+    });
     const after = await athlete.call("recalculate");
     expect(toDoOn(after, hard.date).filter(isHardWorkout)).toEqual([]);
     expect(after.displaced).toMatchObject([{ date: hard.date, cause: "illness" }]);
@@ -90,7 +102,8 @@ describe("recalculation", () => {
     await liveUntil(server, athlete, addDays(plan.today, 14));
     server.clock.advance({ days: 21 });
     const after = await athlete.call("recalculate");
-    const firstWeek = ({ workouts }: Plan) => workouts.filter(({ date }) => date >= after.today && date < inDays(server, 7));
+    const firstWeek = ({ workouts }: Plan) =>
+      workouts.filter(({ date }) => date >= after.today && date < inDays(server, 7));
     expect(after.status).toBe("current");
     expect(firstWeek(after).filter(isHardWorkout)).toEqual([]);
     expect(minutesOf(firstWeek(after))).toBeLessThan(0.6 * minutesOf(firstWeek(plan)));

@@ -8,7 +8,8 @@ import { blockDays, except, liveUntil, paidAthlete } from "./paid-athlete";
 
 const server = await serverForThisFile();
 
-const pendingKinds = async (athlete: SignedIn) => (await athlete.call("getPlan")).pendingChanges.map(({ kind }) => kind);
+const pendingKinds = async (athlete: SignedIn) =>
+  (await athlete.call("getPlan")).pendingChanges.map(({ kind }) => kind);
 
 describe("the plan's inputs", () => {
   it("leave it current after a trip beyond the race, or one that is added and removed", async () => {
@@ -71,13 +72,18 @@ describe("real training", () => {
     const { today } = await liveUntil(server, athlete, inDays(server, 15));
     const addHours = async (sport: "walk" | "bike", hour: number) => {
       for (const days of [-12, -9, -6]) {
-        await athlete.call("logWorkout", aRecording(`${addDays(today, days)}T${hour}:00:00Z`, { sport, avgHr: 95 }));
+        await athlete.call(
+          "logWorkout",
+          aRecording(`${addDays(today, days)}T${hour}:00:00Z`, { sport, avgHr: 95 }),
+        );
       }
     };
     await addHours("walk", 12);
     expect(await pendingKinds(athlete)).toEqual([]);
     await addHours("bike", 17);
-    expect((await athlete.call("getPlan")).pendingChanges).toMatchObject([{ drift: { cause: "extraTraining" } }]);
+    expect((await athlete.call("getPlan")).pendingChanges).toMatchObject([
+      { drift: { cause: "extraTraining" } },
+    ]);
   });
 });
 

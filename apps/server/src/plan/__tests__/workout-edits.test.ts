@@ -47,10 +47,19 @@ describe("changing a workout", () => {
     const { athlete, plan } = await paidAthlete(server);
     const workout = plan.workouts.findLast((other) => !other.goalId && isHardWorkout(other))!;
     const [first, second] = [crypto.randomUUID(), crypto.randomUUID()];
-    await athlete.call("changeWorkout", { params: workout, body: { date: inDays(server, 9), copyId: first } });
-    await athlete.call("changeWorkout", { params: { id: first }, body: { date: inDays(server, 10), copyId: second } });
+    await athlete.call("changeWorkout", {
+      params: workout,
+      body: { date: inDays(server, 9), copyId: first },
+    });
+    await athlete.call("changeWorkout", {
+      params: { id: first },
+      body: { date: inDays(server, 10), copyId: second },
+    });
     for (const _ of ["sent", "sent again"]) {
-      const back = await athlete.call("changeWorkout", { params: { id: second }, body: { date: workout.date } });
+      const back = await athlete.call("changeWorkout", {
+        params: { id: second },
+        body: { date: workout.date },
+      });
       expect({ ...back, aliases: {} }).toEqual(plan);
     }
     expect((await athlete.call("recalculate")).workouts).toEqual(plan.workouts);
@@ -64,18 +73,25 @@ describe("changing a workout", () => {
     const copyId = crypto.randomUUID();
     await athlete.call("changeWorkout", { params: workout, body: { date: madeOn, copyId, madeOn } });
     await markDone(athlete, { ...workout, id: copyId, date: madeOn });
-    expect(findPlanned(await athlete.call("getPlan"), workout.id)).toMatchObject({ date: madeOn, state: "done" });
+    expect(findPlanned(await athlete.call("getPlan"), workout.id)).toMatchObject({
+      date: madeOn,
+      state: "done",
+    });
   });
 
   it("keeps the repeats of an interval workout that is shortened, and restores them with its length", async () => {
     const { athlete, plan } = await withWorkout();
     const repeatsOf = ({ intervals }: PlannedWorkout) => intervals.filter(({ type }) => type === "work");
-    const workout = plan.workouts.find((other) => isHardWorkout(other) && repeatsOf(other).length >= 3 && other.durationMin >= 40)!;
+    const workout = plan.workouts.find(
+      (other) => isHardWorkout(other) && repeatsOf(other).length >= 3 && other.durationMin >= 40,
+    )!;
     const edited = await athlete.call("changeWorkout", { params: workout, body: { durationMin: 25 } });
     const shorter = findPlanned(edited, workout.id)!;
     expect(shorter).toMatchObject({ durationMin: 25, template: workout.template });
     expect(repeatsOf(shorter).length).toBeGreaterThan(0);
-    expect(await athlete.call("changeWorkout", { params: workout, body: { durationMin: workout.durationMin } })).toEqual(plan);
+    expect(
+      await athlete.call("changeWorkout", { params: workout, body: { durationMin: workout.durationMin } }),
+    ).toEqual(plan);
   });
 
   it("moves a later workout that is done today, and puts it back when that is deleted", async () => {
@@ -83,7 +99,11 @@ describe("changing a workout", () => {
     const workout = plan.workouts[2]!;
     const completed = await markDone(athlete, { ...workout, date: plan.today });
     const after = await athlete.call("getPlan");
-    expect(findPlanned(after, workout.id)).toMatchObject({ date: plan.today, state: "done", plannedFor: workout.date });
+    expect(findPlanned(after, workout.id)).toMatchObject({
+      date: plan.today,
+      state: "done",
+      plannedFor: workout.date,
+    });
     expect(after.workouts.filter(({ date }) => date === workout.date)).toMatchObject([{ state: "moved" }]);
     const { changes } = await athlete.call("previewRecalculation");
     expect(changes.filter(({ date }) => date === workout.date)).toEqual([]);
