@@ -139,3 +139,38 @@ export function Choices<Value>({ look = "chips", ...props }: ChoicesProps<Value>
     </View>
   );
 }
+
+interface MultiChoicesProps<Value> extends Pick<OneOfProps<Value>, "label" | "options"> {
+  look?: "chips" | "rows";
+  values: readonly Value[];
+  /** Given the chosen options, in their order. */
+  onChange: (values: Value[]) => void;
+}
+
+/** Any number of many. */
+export function MultiChoices<Value>({
+  look = "chips",
+  label,
+  options,
+  values,
+  onChange,
+}: MultiChoicesProps<Value>): ReactElement {
+  const Choice = look === "chips" ? Chip : OptionRow;
+  const toggle = (tapped: Value): void =>
+    onChange(
+      options.map(({ value }) => value).filter((value) => values.includes(value) !== (value === tapped)),
+    );
+  return (
+    <View role="group" aria-label={label} className={clsx("gap-2", look === "chips" && "flex-row flex-wrap")}>
+      {options.map(({ value, ...option }) => (
+        <Choice
+          key={option.label}
+          {...option}
+          multiple
+          selected={values.includes(value)}
+          onPress={() => toggle(value)}
+        />
+      ))}
+    </View>
+  );
+}

@@ -1,7 +1,7 @@
 export { Badge, Stat } from "./badge";
 export { Button, type ButtonProps, IconButton } from "./button";
 export { Card, Divider, RowGroup, Section } from "./card";
-export { Choices, OptionRow, Segmented } from "./choices";
+export { Choices, MultiChoices, OptionRow, Segmented } from "./choices";
 export { choose, confirm, confirmDiscard, DialogHost, dismissDialogs } from "./dialog";
 export { DistanceField } from "./distance-field";
 export { EmptyState } from "./empty-state";

@@ -1,16 +1,12 @@
-import { DOUBLE_TAP_MS, isSecondTap } from "@tlp/core";
+import { isSecondTap, type Press } from "@tlp/core";
 import { useId } from "react";
-import { type NativeTouchEvent, Platform } from "react-native";
-
-type Press = NativeTouchEvent | UIEvent;
 
 let last: { control: string; press: Press | undefined } | undefined;
 
-function repeatsLast(press: Press | undefined): boolean {
-  if (Platform.OS !== "web") return isSecondTap(last?.press as NativeTouchEvent, press as NativeTouchEvent);
-  // A browser counts the clicks of a double click itself.
-  const [first, click] = [last?.press, press] as (UIEvent | undefined)[];
-  return Boolean(first && click && click.detail > 1 && click.timeStamp - first.timeStamp < DOUBLE_TAP_MS);
+function admit(control: string, press: Press | undefined, repeatable: boolean): boolean {
+  if (isSecondTap(last?.press, press) && !(repeatable && last?.control === control)) return false;
+  last = { control, press };
+  return true;
 }
 
 /**
@@ -25,10 +21,4 @@ export function useTapGuard(
   return (event) => {
     if (admit(control, event?.nativeEvent, repeatable)) onPress?.();
   };
-}
-
-function admit(control: string, press: Press | undefined, repeatable: boolean): boolean {
-  if (repeatsLast(press) && !(repeatable && last?.control === control)) return false;
-  last = { control, press };
-  return true;
 }
