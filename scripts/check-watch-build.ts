@@ -56,7 +56,11 @@ function checkAutolinking(): void {
     cwd: folder,
     encoding: "utf8",
   });
-  for (const name of ["wearlink.WearLinkModule", "workoutsensors.WorkoutSensorsModule"]) {
+  for (const name of [
+    "wearlink.WearLinkModule",
+    "workoutsensors.WorkoutSensorsModule",
+    "workoutsensors.WorkoutVoiceModule",
+  ]) {
     assert(linked.includes(`expo.modules.${name}`), `Gradle would not be given ${name}`);
   }
 }

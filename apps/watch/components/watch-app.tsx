@@ -8,6 +8,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import { COLORS } from "../constants/theme";
+import { log } from "../lib/log";
 import { onWake } from "../lib/use-today";
 import { useWatch, useWatchState, type Watch, WatchContext } from "../lib/watch-store";
 import { ListScreen } from "./list/list-screen";
@@ -34,7 +35,12 @@ export function WatchApp({ opening }: { opening: Promise<Watch> }): ReactElement
   const { t } = useTranslation();
   const [fontsLoaded, fontError] = useFonts({ Inter_400Regular, Inter_600SemiBold, ...ICON_FONT });
   const [watch, setWatch] = useState<Watch | "opening" | "failed">("opening");
-  useEffect(() => void opening.then(setWatch, () => setWatch("failed")), [opening]);
+  useEffect(() => {
+    opening.then(setWatch, (error) => {
+      log.write("storage not read", error);
+      setWatch("failed");
+    });
+  }, [opening]);
 
   return (
     <View style={styles.face}>

@@ -1,6 +1,6 @@
-import { METRES_PER_YARD, type Sport } from "@tlp/core";
+import { METRES_PER_YARD } from "@tlp/core";
 
-import type { Reading } from "../engine/workout";
+import type { Exercise, Reading } from "../engine/workout";
 import type { Water } from "../lib/settings";
 
 type Metric = "heartRate" | "speed" | "stepRate" | "distance" | "strokes";
@@ -29,9 +29,10 @@ export interface Grants {
   location: boolean;
 }
 
-const EXERCISES: Record<Sport, { exercise: string; movement: Metric[] }> = {
+const EXERCISES: Record<Exercise, { exercise: string; movement: Metric[] }> = {
   triathlon: { exercise: "WORKOUT", movement: ["speed"] },
   run: { exercise: "RUNNING", movement: ["speed", "stepRate"] },
+  walk: { exercise: "WALKING", movement: ["speed", "stepRate"] },
   bike: { exercise: "BIKING", movement: ["speed"] },
   mtb: { exercise: "MOUNTAIN_BIKING", movement: ["speed"] },
   xcski: { exercise: "CROSS_COUNTRY_SKIING", movement: ["speed"] },
@@ -46,7 +47,7 @@ const POOL_LENGTHS: Record<Water, number> = {
 };
 
 /** Health Services refuses a whole request that names anything without its permission. */
-export function exerciseRequestFor(sport: Sport, water: Water, grants: Grants): ExerciseRequest {
+export function exerciseRequestFor(sport: Exercise, water: Water, grants: Grants): ExerciseRequest {
   const { exercise, movement } = EXERCISES[sport];
   const poolLengthM = sport === "swim" ? POOL_LENGTHS[water] : 0;
   const heart: Metric[] = ["heartRate"];

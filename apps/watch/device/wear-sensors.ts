@@ -1,21 +1,10 @@
-import { type NativeModule, requireNativeModule } from "expo";
 import { AppRegistry, type Permission, PermissionsAndroid, Platform } from "react-native";
 
 import type { Sensors } from "../lib/device";
 import { i18n } from "../lib/i18n";
-import {
-  type DataPoint,
-  type ExerciseRequest,
-  exerciseRequestFor,
-  type Grants,
-  readingsOf,
-} from "./exercise";
-
-declare class WorkoutSensors extends NativeModule<{ points(event: { points: DataPoint[] }): void }> {
-  start(request: ExerciseRequest & { notice: string }): Promise<void>;
-  flush(): Promise<void>;
-  stop(): Promise<void>;
-}
+import { log } from "../lib/log";
+import { exerciseRequestFor, type Grants, readingsOf } from "./exercise";
+import { workoutSensors } from "./native";
 
 /** WorkoutService runs this task. While it is open, Android keeps JavaScript's timers going with the screen off. */
 const TASK = "workout";
@@ -42,27 +31,32 @@ async function askForGrants(): Promise<Grants> {
 
 /** Health Services, through the module in modules/workout-sensors. */
 export function wearSensors(): Sensors {
-  const native = requireNativeModule<WorkoutSensors>("WorkoutSensors");
+  const native = workoutSensors();
   let stopped = Promise.resolve();
   let release: (() => void) | undefined;
   AppRegistry.registerHeadlessTask(TASK, () => () => stopped);
 
   return {
     now: Date.now,
-    async start({ sport, water, onReadings, onTick }) {
+    async start({ exercise, water, onReadings, onTick, onEnded }) {
       const ticks = setInterval(onTick, 1000);
       const subscription = native.addListener("points", ({ points }) =>
         onReadings(points.flatMap(readingsOf)),
       );
+      const ending = native.addListener("ended", (reason) => {
+        log.write("sensors ended by the system", reason);
+        onEnded();
+      });
       stopped = new Promise((resolve) => {
         release = () => {
           clearInterval(ticks);
           subscription.remove();
+          ending.remove();
           resolve();
         };
       });
 
-      const request = exerciseRequestFor(sport, water, await askForGrants());
+      const request = exerciseRequestFor(exercise, water, await askForGrants());
       // Android would also refuse to start a health service with neither permission.
       if (request.metrics.length === 0) throw new Error("No sensor is allowed");
       await native.start({ ...request, notice: i18n.t("notification") });
@@ -72,7 +66,7 @@ export function wearSensors(): Sensors {
       release?.();
       release = undefined;
       // It rejects when no exercise is running, as after a failed start.
-      native.stop().catch(() => undefined);
+      native.stop().catch((error) => log.write("sensors not stopped", error));
     },
   };
 }

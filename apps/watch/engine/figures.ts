@@ -60,11 +60,20 @@ export function sensorRangeOf({ guidance, low, high }: TargetRange): [number, nu
   return guidance === "pace" ? [1000 / low, 1000 / high] : [low, high];
 }
 
-export function verdictOf(value: number, target: TargetRange): "under" | "within" | "over" {
+/** A value as the athlete reads it, signed so that more is harder. */
+function effortShown(value: number, scale: Scale): number {
+  return scale.quantity === "pace"
+    ? -(paceSecOf(value, scale.unit) ?? Infinity)
+    : Number(digitsOf(value, scale));
+}
+
+/** Judged on the digits that are shown, so that it never contradicts them. */
+export function verdictOf(value: number, target: TargetRange, manner: Manner): "under" | "within" | "over" {
+  const scale = scaleOf(target.guidance, manner);
   const [least, most] = sensorRangeOf(target);
-  const shown = target.guidance === "pace" ? value : Math.round(value);
-  if (shown < least) return "under";
-  return shown > most ? "over" : "within";
+  const shown = effortShown(value, scale);
+  if (shown < effortShown(least, scale)) return "under";
+  return shown > effortShown(most, scale) ? "over" : "within";
 }
 
 /** 3725 → "1:02:05". */

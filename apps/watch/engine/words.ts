@@ -2,6 +2,7 @@ import type { WatchStep } from "@tlp/core";
 import type { TFunction } from "i18next";
 
 import { digitsOf, paceSecOf, scaleOf } from "./figures";
+import { repeatAt } from "./sets";
 import { type Cue, promptAverage, type Setup, type Workout } from "./workout";
 
 // A speech engine would read "5:20" as a time of day.
@@ -27,17 +28,39 @@ function averageWords(average: number | undefined, setup: Setup, t: TFunction): 
   return t(`speech.${scale.quantity}`, { value });
 }
 
-function stepWords({ type, distance, durationSec }: WatchStep, { poolUnit }: Setup, t: TFunction): string {
-  const extent =
-    distance && poolUnit ? t(`speech.length.${poolUnit}`, { value: distance }) : spokenTime(durationSec, t);
-  return t("speech.step", { step: t(`step.${type}`), extent });
+function kindOf(
+  { type, walk, drill }: WatchStep,
+  steps: WatchStep[],
+): WatchStep["type"] | "walk" | "run" | "drill" {
+  if (walk) return "walk";
+  if (drill) return "drill";
+  return type === "endurance" && steps.some((step) => step.walk) ? "run" : type;
 }
 
-const changesEffort = (step?: WatchStep): boolean => step?.type === "work" || step?.type === "recovery";
+/** "Warm-up", "Walk" or "Work 5 of 12". */
+export function stepName(steps: WatchStep[], index: number, t: TFunction): string {
+  const step = t(`step.${kindOf(steps[index]!, steps)}`);
+  const repeat = repeatAt(steps, index);
+  return repeat ? t("live.numbered", { step, ...repeat }) : step;
+}
 
-/** What to say for a cue. A change of step is spoken only where work or recovery begins or ends. */
+function extentWords({ distance, durationSec }: WatchStep, { poolUnit }: Setup, t: TFunction): string {
+  return distance && poolUnit
+    ? t(`speech.length.${poolUnit}`, { value: distance })
+    : spokenTime(durationSec, t);
+}
+
+const changesEffort = (step?: WatchStep): boolean =>
+  step?.type === "work" || step?.type === "recovery" || Boolean(step?.walk);
+
+/** What to say for a cue. A change of step is spoken only where work, recovery or walking begins or ends. */
 export function wordsFor(cue: Cue, workout: Workout, t: TFunction): string | undefined {
-  if (cue.kind === "average") return averageWords(promptAverage(workout, cue.atSec), workout.setup, t);
+  const { setup } = workout;
+  if (cue.kind === "average") return averageWords(promptAverage(workout, cue.atSec), setup, t);
   if (!changesEffort(cue.step) && !changesEffort(cue.previous)) return undefined;
-  return cue.step ? stepWords(cue.step, workout.setup, t) : t("speech.over");
+  if (!cue.step) return t("speech.over");
+  return t("speech.step", {
+    step: stepName(setup.steps, cue.index, t),
+    extent: extentWords(cue.step, setup, t),
+  });
 }

@@ -1,4 +1,12 @@
-import { type Guidance, GUIDANCES, SPORTS, UNIT_SYSTEMS, type WatchStep, watchStepSchema } from "@tlp/core";
+import {
+  type Guidance,
+  GUIDANCES,
+  type Sport,
+  SPORTS,
+  UNIT_SYSTEMS,
+  type WatchStep,
+  watchStepSchema,
+} from "@tlp/core";
 import { z } from "zod";
 
 import { advanceClock, clockSchema, movingSecOf, movingTimeAt, resumeClock, startClock } from "./clock";
@@ -44,6 +52,12 @@ const setupSchema = z.object({
 });
 export type Setup = z.infer<typeof setupSchema>;
 
+export type Exercise = Sport | "walk";
+
+/** A planned walk is a run whose steps are all walked. */
+export const exerciseOf = ({ sport, steps }: Pick<Setup, "sport" | "steps">): Exercise =>
+  steps.length > 0 && steps.every(({ walk }) => walk) ? "walk" : sport;
+
 export const workoutSchema = z.object({
   format: z.literal(1),
   setup: setupSchema,
@@ -58,7 +72,7 @@ export type Workout = z.infer<typeof workoutSchema>;
 export type Cue =
   | { kind: "average"; atSec: number }
   /** `step` is missing when the planned time is over. */
-  | { kind: "step"; atSec: number; step?: WatchStep; previous?: WatchStep };
+  | { kind: "step"; atSec: number; index: number; step?: WatchStep; previous?: WatchStep };
 
 export function startWorkout(setup: Setup, now: number): Workout {
   const tracks = { hr: emptyTrack(), power: emptyTrack(), speed: emptyTrack(), cadence: emptyTrack() };
@@ -89,7 +103,13 @@ export function tick(workout: Workout, now: number): Cue[] {
   if (promptSec > cuedSec) cues.push({ kind: "average", atSec: promptSec });
   const [before, after] = [positionAt(setup.steps, cuedSec), positionAt(setup.steps, sec)];
   if (after.index !== before.index) {
-    cues.push({ kind: "step", atSec: after.fromSec, step: after.step, previous: before.step });
+    cues.push({
+      kind: "step",
+      atSec: after.fromSec,
+      index: after.index,
+      step: after.step,
+      previous: before.step,
+    });
   }
   return cues;
 }

@@ -1,14 +1,16 @@
-import type { Sport, WatchLink, WatchStorage } from "@tlp/core";
+import type { WatchLink, WatchStorage } from "@tlp/core";
 
-import type { Reading } from "../engine/workout";
+import type { Exercise, Reading } from "../engine/workout";
 import type { Water } from "./settings";
 
 export interface SensorRequest {
-  sport: Sport;
+  exercise: Exercise;
   water: Water;
   onReadings(readings: Reading[]): void;
   /** Called about once a second, until `stop`. */
   onTick(): void;
+  /** The system has stopped the sensors: another app started a workout, or a permission was withdrawn. */
+  onEnded(): void;
 }
 
 /** The sensors also keep the time, so that a simulated workout can run at any speed. */

@@ -34,6 +34,11 @@ export function formatDay(date: IsoDate, today: IsoDate): string {
   const daysAhead = daysBetween(today, date);
   if (daysAhead === 0) return i18n.t("list.today");
   if (daysAhead === 1) return i18n.t("list.tomorrow");
-  const parts = daysAhead > 0 ? ({ weekday: "short" } as const) : ({ month: "short" } as const);
-  return new Date(date).toLocaleDateString("en-GB", { ...parts, day: "numeric", timeZone: "UTC" });
+  const weekday = daysAhead > 0 ? "short" : undefined;
+  return new Date(date).toLocaleDateString("en-GB", {
+    weekday,
+    day: "numeric",
+    month: "short",
+    timeZone: "UTC",
+  });
 }

@@ -4,6 +4,7 @@ import { recordingOf } from "../engine/recording";
 import { wordsFor } from "../engine/words";
 import {
   type Cue,
+  exerciseOf,
   type LiveView,
   pause,
   record,
@@ -18,7 +19,8 @@ import {
 } from "../engine/workout";
 import type { Device } from "./device";
 import { i18n } from "./i18n";
-import type { Settings } from "./settings";
+import { log } from "./log";
+import { type Settings, waterFor } from "./settings";
 
 const CHECKPOINT_KEY = "watch.checkpoint";
 
@@ -28,10 +30,11 @@ const CHECKPOINT_EVERY_MS = 15_000;
 /** Sensors that do not answer must not hold up a prompt or a save. */
 const FLUSH_WAIT_MS = 3000;
 
+/** They are `off` in a workout found after a crash, and `ended` when the system has taken them away. */
+type SensorState = "off" | "starting" | "on" | "failed" | "ended";
+
 export interface Live extends LiveView {
-  /** It was found after a crash, and has not been resumed. */
-  recovered: boolean;
-  sensorsFailed: boolean;
+  sensors: SensorState;
 }
 
 interface RecorderOptions {
@@ -43,7 +46,7 @@ interface RecorderOptions {
 /** Runs the engine on a device: feeds it, speaks for it and checkpoints it. */
 export class Recorder {
   private workout?: Workout;
-  private sensors: "off" | "starting" | "on" | "failed" = "off";
+  private sensors: SensorState = "off";
   private checkpointedAt = 0;
   private speaking = Promise.resolve();
 
@@ -73,18 +76,19 @@ export class Recorder {
   }
 
   async resume(): Promise<void> {
-    if (this.workout && this.sensors === "off") await this.startSensors(this.workout.setup);
+    const needsSensors = this.sensors === "off" || this.sensors === "ended";
+    if (this.workout && needsSensors) await this.startSensors(this.workout.setup);
     if (!this.workout || this.sensors === "starting") return;
     resume(this.workout, this.options.device.sensors.now());
     this.checkpoint();
   }
 
   /** The workout stays open until `keep` has stored it. */
-  async save(keep: (recording: Recording, account: string | null) => Promise<void>): Promise<void> {
+  async save(keep: (recording: Recording, setup: Setup) => Promise<void>): Promise<void> {
     const { workout } = this;
     if (!workout) return;
     await this.flush();
-    await keep(recordingOf(workout), workout.setup.account);
+    await keep(recordingOf(workout), workout.setup);
     this.end();
   }
 
@@ -94,23 +98,37 @@ export class Recorder {
     this.sensors = "off";
     this.workout = undefined;
     // Left behind, it would only be offered for saving again, under the same id.
-    storage.removeItem(CHECKPOINT_KEY).catch(() => undefined);
+    storage.removeItem(CHECKPOINT_KEY).catch((error) => log.write("checkpoint not removed", error));
     this.report();
   }
 
-  private async startSensors({ sport }: Setup): Promise<void> {
+  private async startSensors(setup: Setup): Promise<void> {
     this.sensors = "starting";
     try {
       await this.options.device.sensors.start({
-        sport,
-        water: this.options.settings().water,
+        exercise: exerciseOf(setup),
+        water: waterFor(setup, this.options.settings()),
         onReadings: (readings) => this.workout && record(this.workout, readings),
         onTick: () => this.advance(),
+        onEnded: () => this.loseSensors(),
       });
       this.sensors = "on";
-    } catch {
+    } catch (error) {
+      log.write("sensors not started", error);
       this.sensors = "failed";
     }
+  }
+
+  /** Pauses, so that time with no data is not counted. Resume asks for the sensors again. */
+  private loseSensors(): void {
+    const { device, settings } = this.options;
+    // While they start, the news is of an earlier workout.
+    if (!this.workout || this.sensors !== "on") return;
+    this.sensors = "ended";
+    this.pause();
+    device.vibrate();
+    if (settings().audio) device.speak(i18n.t("speech.sensorsEnded"), viewOf(this.workout).movingSec);
+    device.sensors.stop();
   }
 
   private advance(): void {
@@ -138,23 +156,24 @@ export class Recorder {
         clearTimeout(timer);
         resolve();
       };
-      this.options.device.sensors.flush().then(done, done);
+      this.options.device.sensors
+        .flush()
+        .catch((error) => log.write("sensors not flushed", error))
+        .finally(done);
     });
   }
 
   private checkpoint(): void {
     this.checkpointedAt = Date.now();
     // The workout goes on in memory if this fails, and Save reports a disk that is still full.
-    this.options.device.storage.setItem(CHECKPOINT_KEY, JSON.stringify(this.workout)).catch(() => undefined);
+    this.options.device.storage
+      .setItem(CHECKPOINT_KEY, JSON.stringify(this.workout))
+      .catch((error) => log.write("checkpoint not stored", error));
     this.report();
   }
 
   private report(): void {
     const { workout, sensors } = this;
-    this.options.onChange(
-      workout
-        ? { ...viewOf(workout), recovered: sensors === "off", sensorsFailed: sensors === "failed" }
-        : null,
-    );
+    this.options.onChange(workout ? { ...viewOf(workout), sensors } : null);
   }
 }

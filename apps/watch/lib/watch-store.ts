@@ -11,7 +11,9 @@ import {
 import { createContext, useContext } from "react";
 import { createStore, type StoreApi, useStore } from "zustand";
 
+import type { Manner } from "../engine/figures";
 import type { Device } from "./device";
+import { log } from "./log";
 import { type Live, Recorder } from "./recorder";
 import { DEFAULT_SETTINGS, type Settings, settingsSchema } from "./settings";
 
@@ -19,11 +21,15 @@ const SETTINGS_KEY = "watch.settings";
 
 const NO_LINK: WatchLink = { send: () => undefined, listen: () => () => undefined };
 
+export interface Summary extends Manner {
+  recording: Recording;
+}
+
 interface WatchState extends WatchHoldings {
   settings: Settings;
   live: Live | null;
   /** The workout just saved, until Done. */
-  summary: Recording | null;
+  summary: Summary | null;
 }
 
 interface WatchActions {
@@ -35,6 +41,8 @@ interface WatchActions {
   discard(): void;
   closeSummary(): void;
   changeSettings(change: Partial<Settings>): void;
+  claimSignedOut(): void;
+  deleteOthersWorkouts(): void;
   greetPhone(): void;
   close(): void;
 }
@@ -61,6 +69,7 @@ export async function openWatch(device: Device): Promise<Watch> {
     link: device.link ?? NO_LINK,
     storage,
     now: Date.now,
+    log,
     onChange: (holdings) => setState(holdings),
   });
   const recorder = new Recorder({
@@ -90,9 +99,9 @@ export async function openWatch(device: Device): Promise<Watch> {
     pause: () => recorder.pause(),
     resume: () => recorder.resume(),
     save: () =>
-      recorder.save(async (recording, account) => {
+      recorder.save(async (recording, { account, sport, units }) => {
         await end.save(recording, account);
-        setState({ summary: recording });
+        setState({ summary: { recording, sport, units } });
       }),
     discard: () => recorder.end(),
     closeSummary: () => setState({ summary: null }),
@@ -100,8 +109,13 @@ export async function openWatch(device: Device): Promise<Watch> {
       const settings = { ...getState().settings, ...change };
       setState({ settings });
       // On a full disk the choice still holds until the app closes.
-      storage.setItem(SETTINGS_KEY, JSON.stringify(settings)).catch(() => undefined);
+      storage
+        .setItem(SETTINGS_KEY, JSON.stringify(settings))
+        .catch((error) => log.write("settings not stored", error));
     },
+    claimSignedOut: () =>
+      void end.claimSignedOut().catch((error) => log.write("workouts not claimed", error)),
+    deleteOthersWorkouts: () => end.deleteOthersWorkouts(),
     greetPhone: () => end.greet(),
     close() {
       clearInterval(retries);

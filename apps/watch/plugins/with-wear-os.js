@@ -53,7 +53,7 @@ function declareWatchApp(config) {
   return config;
 }
 
-// A swipe would destroy the activity, and expo-speech then shuts down for good, even in mid-workout.
+// A wet sleeve must not swipe the workout off the screen.
 function keepActivityOnSwipe(config) {
   config.modResults = AndroidConfig.Styles.assignStylesValue(config.modResults, {
     add: true,

@@ -1,4 +1,4 @@
-import type { PlannedWorkout } from "@tlp/core";
+import { type PlannedWorkout, versionToDo } from "@tlp/core";
 import type { ReactElement } from "react";
 import { Platform, View } from "react-native";
 
@@ -27,13 +27,13 @@ function Status({ status }: { status: keyof typeof LOOKS }): ReactElement {
   );
 }
 
-/** The button, and then how the delivery stands. Nothing for a workout that is past, done or skipped. */
+/** The button, and then how the delivery stands. Nothing for a workout that is past, done, skipped or called off. */
 export function SendToWatch({ workout }: { workout: PlannedWorkout }): ReactElement | null {
   const { t } = useTranslation("watch");
   const today = useToday();
   const delivery = useDelivery(workout.id);
 
-  if (workout.state !== "planned" || workout.date < today) return null;
+  if (workout.state !== "planned" || workout.date < today || !versionToDo(workout)) return null;
   if (!watchLink) return Platform.OS === "ios" ? <Status status="iphone" /> : null;
   if (delivery !== "unsent") return <Status status={delivery} />;
   return (

@@ -1,6 +1,7 @@
 import { useEffect } from "react";
 
 import { useApiQuery } from "@/hooks/use-api";
+import { useEntitlement } from "@/hooks/use-entitlement";
 import { useMe } from "@/hooks/use-me";
 import { useTraining } from "@/hooks/use-training";
 import { useSession } from "@/lib/session";
@@ -15,17 +16,17 @@ function useLinkedWatch(): void {
     plan: { data: plan },
     completed,
   } = useTraining();
-  const { data: offering, isPending } = useApiQuery("getWatchWorkouts");
+  const withTargets = useEntitlement().allows("watchTargets");
   const health = useApiQuery("listDailyHealth").data;
   const chosen = useWatchState((state) => state.ledger.chosen);
   const connectedAccount = useWatchState((state) => state.account);
 
   useEffect(() => {
-    // A snapshot made too early would take the workouts off the watch.
-    if (!user || user.id !== connectedAccount || !plan || isPending) return;
-    const snapshot = snapshotOf({ user, plan, offering, chosen, health, completed });
+    // A snapshot made too early would take the workouts, or their targets, off the watch.
+    if (!user || user.id !== connectedAccount || !plan || withTargets === undefined) return;
+    const snapshot = snapshotOf({ user, plan, withTargets, chosen, health, completed });
     if (snapshot) publishToWatch(snapshot);
-  }, [connectedAccount, user, plan, offering, isPending, chosen, health, completed]);
+  }, [connectedAccount, user, plan, withTargets, chosen, health, completed]);
 }
 
 /** Keeps the watch's copy of the plan current, and takes its saved workouts into the outbox. */

@@ -1,6 +1,7 @@
-import { PhoneEnd, WATCH_RETRY_MS, type WatchLink, type WatchSnapshot } from "@tlp/core";
+import { announceSession, PhoneEnd, WATCH_RETRY_MS, type WatchLink, type WatchSnapshot } from "@tlp/core";
 
 import { onForeground } from "@/lib/foreground";
+import { log, watchLog } from "@/lib/log";
 import { enqueue } from "@/lib/outbox";
 import { useSession } from "@/lib/session";
 
@@ -21,6 +22,8 @@ function openEnd(link: WatchLink, account: string): PhoneEnd {
     link,
     account,
     now: Date.now,
+    log,
+    onWatchLog: watchLog.merge,
     hasWorkout: (id) => useWatchState.getState().ledger.received.includes(id),
     async storeWorkout(body) {
       // The outbox is that of whoever is signed in now.
@@ -31,6 +34,17 @@ function openEnd(link: WatchLink, account: string): PhoneEnd {
     onDelivered: noteDelivered,
     onVersion: (versionMatches) => useWatchState.setState({ versionMatches }),
   });
+}
+
+/** Keeps telling the watch who is signed in. Returns the way to stop. */
+export function tellWatchOfSession(link: WatchLink, account: string | null): () => void {
+  const { repeat, close } = announceSession(link, account);
+  // Once there is a snapshot to offer, that says it.
+  const repeats = setInterval(() => end ?? repeat(), WATCH_RETRY_MS);
+  return () => {
+    clearInterval(repeats);
+    close();
+  };
 }
 
 /** Exchanges with the watch for this account. Returns the way to stop. */
@@ -49,10 +63,7 @@ export function connectWatch(link: WatchLink, account: string): () => void {
     clearInterval(retries);
     stopWaking();
     const { accountId, expired } = useSession.getState();
-    if (accountId !== account && !expired) {
-      end?.announceSignOut();
-      eraseLedger(account);
-    }
+    if (accountId !== account && !expired) eraseLedger(account);
     end?.close();
     end = undefined;
     closeLedger();

@@ -1,6 +1,6 @@
 import { platformLink } from "@tlp/wear-link";
 
-export { connectWatch, publishToWatch } from "./connection";
+export { connectWatch, publishToWatch, tellWatchOfSession } from "./connection";
 export { sendToWatch, useDelivery, useWatchState } from "./ledger";
 export { snapshotOf } from "./snapshot";
 

@@ -3,6 +3,8 @@ import { checksumOf, readJson, type WatchSnapshot } from "@tlp/core";
 import { z } from "zod";
 import { create } from "zustand";
 
+import { log } from "@/lib/log";
+
 /** Older ids can go: the server also ignores a workout that it has. */
 const MOST_IDS = 200;
 
@@ -37,23 +39,25 @@ export const useWatchState = create<WatchState>(() => CLOSED);
 
 const keyOf = (account: string): string => `watch-ledger/${account}`;
 
+const noteFailure = (error: unknown): void => log.write("watch ledger not reached", error);
+
 /** Losing it costs only a second tap on Send to watch, so a failed read starts an empty one. */
 export async function readLedger(account: string): Promise<Ledger> {
-  const text = await AsyncStorage.getItem(keyOf(account)).catch(() => null);
-  return readJson(ledgerSchema, text) ?? CLOSED.ledger;
+  const text = await AsyncStorage.getItem(keyOf(account)).catch(noteFailure);
+  return readJson(ledgerSchema, text ?? null) ?? CLOSED.ledger;
 }
 
 export const closeLedger = (): void => useWatchState.setState(CLOSED);
 
 export const eraseLedger = (account: string): void =>
-  void AsyncStorage.removeItem(keyOf(account)).catch(() => undefined);
+  void AsyncStorage.removeItem(keyOf(account)).catch(noteFailure);
 
 function amend(change: (ledger: Ledger) => Partial<Ledger>): void {
   const { account, ledger } = useWatchState.getState();
   if (!account) return;
   const amended = { ...ledger, ...change(ledger) };
   useWatchState.setState({ ledger: amended });
-  AsyncStorage.setItem(keyOf(account), JSON.stringify(amended)).catch(() => undefined);
+  AsyncStorage.setItem(keyOf(account), JSON.stringify(amended)).catch(noteFailure);
 }
 
 const appended = (ids: string[], id: string): string[] => [...new Set([...ids, id])].slice(-MOST_IDS);

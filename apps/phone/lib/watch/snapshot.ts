@@ -1,15 +1,20 @@
 import {
+  addDays,
   athleteOf,
   type CompletedWorkout,
   type DailyHealth,
+  findWorkout,
   guidanceFor,
   type Plan,
   SPORTS,
   type User,
-  type WatchOffering,
+  versionToDo,
+  WATCH_DAYS,
   type WatchSnapshot,
   watchWorkoutOf,
 } from "@tlp/core";
+
+import { nameOf } from "@/utils/workout-text";
 
 const RECENT_WORKOUTS = 5;
 
@@ -17,7 +22,8 @@ interface Sources {
   user: User;
   /** With the phone's queued changes made. */
   plan: Plan;
-  offering?: WatchOffering;
+  /** The athlete's tier sends the coming workouts unasked, and all with their targets. */
+  withTargets: boolean;
   chosen: string[];
   /** Newest first, as is `completed`. */
   health?: DailyHealth[];
@@ -28,27 +34,27 @@ interface Sources {
 export function snapshotOf({
   user,
   plan,
-  offering,
+  withTargets,
   chosen,
   health,
   completed = [],
 }: Sources): WatchSnapshot | undefined {
   const athlete = athleteOf(user);
   if (!athlete) return undefined;
-  const pushed = offering?.withTargets ? offering.workouts : [];
+  const sent = new Set(chosen.map((id) => findWorkout(plan, id)));
+  const pushedUntil = addDays(plan.today, withTargets ? WATCH_DAYS : 0);
 
   const workouts = plan.workouts.flatMap((workout) => {
-    const offered = pushed.find(({ id }) => id === workout.id);
-    const isWanted = offered !== undefined || chosen.includes(workout.id);
-    if (!isWanted || workout.state !== "planned" || workout.date < plan.today) return [];
-    // Targets come only from the server, and no longer fit a workout that was edited offline.
-    const stillFits = offered?.sport === workout.sport && offered.durationMin === workout.durationMin;
-    return watchWorkoutOf(stillFits ? offered : { ...workout, intervals: [] }, athlete);
+    const isWanted = workout.date < pushedUntil || sent.has(workout);
+    const toDo =
+      isWanted && workout.state === "planned" && workout.date >= plan.today && versionToDo(workout);
+    return toDo ? watchWorkoutOf(toDo, nameOf(toDo), withTargets ? athlete : undefined) : [];
   });
 
   const guidance = Object.fromEntries(SPORTS.map((sport) => [sport, guidanceFor(sport, athlete)]));
   return {
     units: user.units,
+    timeZone: user.timeZone,
     guidance: guidance as WatchSnapshot["guidance"],
     workouts,
     health: health?.[0] ?? null,

@@ -1,14 +1,21 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
-import { localDateOf, memoryLink, PhoneEnd, type Recording, type WatchWorkout } from "@tlp/core";
+import {
+  addDays,
+  announceSession,
+  localDateOf,
+  memoryLink,
+  PhoneEnd,
+  type Recording,
+  type WatchSnapshot,
+  type WatchWorkout,
+} from "@tlp/core";
 
+import { log } from "../../lib/log";
 import { openWatch, type Watch } from "../../lib/watch-store";
 import { SimulatedSensors } from "../../simulator/simulated-sensors";
 import { WatchApp } from "../watch-app";
 
-jest.mock("@react-native-async-storage/async-storage", () =>
-  require("@react-native-async-storage/async-storage/jest/async-storage-mock"),
-);
 jest.mock("expo-font", () => ({ useFonts: () => [true], isLoaded: () => true }));
 
 const link = memoryLink();
@@ -58,24 +65,34 @@ const press = (name: string | RegExp, role = "button") =>
   act(async () => fireEvent.press(screen.getByRole(role, { name })));
 const go = (seconds: number) => act(async () => sensors.skip(seconds));
 
-beforeEach(async () => {
-  [spoken, received] = [[], []];
-  await AsyncStorage.clear();
+const snapshot: WatchSnapshot = {
+  units: "imperial",
+  guidance: { triathlon: "hr", run: "pace", bike: "power", mtb: "power", swim: "pace", xcski: "hr" },
+  workouts: [intervals],
+  health: { date: intervals.date, steps: 8421, restHr: 52 },
+  recent: [],
+};
+const publish = (changes: Partial<WatchSnapshot>) =>
+  act(async () => phone.publish({ ...snapshot, ...changes }));
+
+function signIn(account: string) {
   phone = new PhoneEnd({
     link: link.phone,
-    account: "anna",
+    account,
     now: Date.now,
+    log,
+    onWatchLog: () => undefined,
     hasWorkout: () => false,
     storeWorkout: async (recording) => void received.push(recording),
     onDelivered: () => undefined,
   });
-  phone.publish({
-    units: "imperial",
-    guidance: { triathlon: "hr", run: "pace", bike: "power", mtb: "power", swim: "pace", xcski: "hr" },
-    workouts: [intervals],
-    health: { date: intervals.date, steps: 8421, restHr: 52 },
-    recent: [],
-  });
+  phone.publish(snapshot);
+}
+
+beforeEach(async () => {
+  [spoken, received] = [[], []];
+  await AsyncStorage.clear();
+  signIn("first");
   await launch();
 });
 
@@ -103,7 +120,7 @@ test("a planned workout shows each step against its target, and completes its pl
   expect(screen.getByText("Easier 110–130")).toBeOnTheScreen();
 
   await go(100);
-  expect(screen.getByText("Work 2/2")).toBeOnTheScreen();
+  expect(screen.getByText("Work 2 of 2")).toBeOnTheScreen();
   expect(screen.getByText("Harder 160–170")).toBeOnTheScreen();
 
   await go(190);
@@ -139,7 +156,7 @@ test("with audio off nothing is spoken", async () => {
   await press("Back");
   await press(/Start Run/);
   await go(600);
-  expect(screen.getByText("Work 2/2")).toBeOnTheScreen();
+  expect(screen.getByText("Work 2 of 2")).toBeOnTheScreen();
   expect(spoken).toEqual([]);
 });
 
@@ -188,4 +205,80 @@ test("a save that fails says so, and the workout can be saved later", async () =
   await press("Back");
   await press("Save");
   expect(received).toMatchObject([{ durationSec: 300 }]);
+});
+
+// At any hour, one of the two is on another date than the watch.
+test.each(["Pacific/Pago_Pago", "Pacific/Kiritimati"])("today is the plan's day in %s", async (timeZone) => {
+  const date = localDateOf(new Date(), timeZone);
+  await publish({ timeZone, workouts: [{ ...intervals, name: "Hill repeats", date }] });
+  expect(screen.getByRole("button", { name: "Start Hill repeats, Today · 12 min" })).toBeOnTheScreen();
+});
+
+test("a later day's workout shows its month, and starts only after a question", async () => {
+  await publish({ workouts: [{ ...intervals, date: addDays(intervals.date, 40) }] });
+  await press(/^Start Run, \w{3},? \d+ \w{3,4} · 12 min$/);
+  await press("Back");
+  expect(screen.queryByRole("timer")).toBeNull();
+
+  await press(/Start Run/);
+  await press("Do it today");
+  expect(screen.getByRole("timer")).toHaveTextContent("4:00 left");
+});
+
+test("a planned walk is shown and saved as a walk", async () => {
+  const steps = [{ type: "endurance", durationSec: 720, walk: true } as const];
+  await publish({ workouts: [{ ...intervals, name: "Brisk walk", steps }] });
+  await press(/Start Brisk walk/);
+  expect(screen.getByRole("heading", { name: "Walk" })).toBeOnTheScreen();
+  await go(720);
+  await press("Stop");
+  await press("Save");
+  expect(received).toMatchObject([{ sport: "walk", plannedId: intervals.id }]);
+});
+
+test.each([
+  ["yd", { format: 1, water: "pool25m" }, "pool25yd"],
+  ["m", { format: 2, water: null }, "pool25m"],
+  ["yd", { format: 1, water: "pool50m" }, "pool50m"],
+  ["yd", { format: 2, water: "pool25m" }, "pool25m"],
+] as const)("a swim in %s with the settings %o is counted in %s", async (poolUnit, stored, water) => {
+  await publish({ workouts: [{ ...intervals, sport: "swim", poolUnit }] });
+  crash();
+  await AsyncStorage.setItem("watch.settings", JSON.stringify({ guidance: null, audio: true, ...stored }));
+  await launch();
+  const start = jest.spyOn(sensors, "start");
+  await press(/Start Swim/);
+  expect(start).toHaveBeenCalledWith(expect.objectContaining({ water }));
+});
+
+test("the second half of a double tap on Done starts nothing", async () => {
+  await press(/Start Run/);
+  await press("Stop");
+  await press("Save");
+  const tap = (name: string, timestamp: number) =>
+    act(async () =>
+      fireEvent.press(screen.getByRole("button", { name }), {
+        nativeEvent: { pageX: 96, pageY: 150, timestamp },
+      }),
+    );
+  await tap("Done", 1000);
+  await tap("Start free workout: Run", 1200);
+  expect(screen.queryByRole("timer")).toBeNull();
+  await tap("Start free workout: Run", 2000);
+  expect(screen.getByRole("timer")).toBeOnTheScreen();
+});
+
+test("a workout saved after a sign-out says what it waits for, and the next athlete can take it", async () => {
+  phone.close();
+  await act(async () => announceSession(link.phone, null).close());
+  await press("Start free workout: Run");
+  await go(60);
+  for (const name of ["Stop", "Save", "Done"]) await press(name);
+  expect(screen.getByText("Sign in on your phone to send 1 workout")).toBeOnTheScreen();
+
+  await act(async () => signIn("second"));
+  expect(screen.getByText("1 workout waits for an earlier account to sign in")).toBeOnTheScreen();
+  expect(received).toEqual([]);
+  await press("Send 1 to mine");
+  expect(received).toMatchObject([{ durationSec: 60 }]);
 });

@@ -1,18 +1,22 @@
-import type { WatchWorkout } from "@tlp/core";
+import type { IsoDate, WatchWorkout } from "@tlp/core";
 import { type ReactElement, useState } from "react";
 import { useTranslation } from "react-i18next";
 
+import { exerciseOf } from "../../engine/workout";
 import { formatDay } from "../../lib/format";
-import { useToday } from "../../lib/use-today";
-import { useWatch, useWatchState } from "../../lib/watch-store";
+import { useWatchState } from "../../lib/watch-store";
 import { Button, RowButton, SPORT_ICONS, Text } from "../ui";
 
 const SHOWN_AT_FIRST = 3;
 
-export function PlannedWorkouts({ workouts }: { workouts: WatchWorkout[] }): ReactElement {
+interface Props {
+  workouts: WatchWorkout[];
+  today: IsoDate;
+  onChoose(workout: WatchWorkout): void;
+}
+
+export function PlannedWorkouts({ workouts, today, onChoose }: Props): ReactElement {
   const { t } = useTranslation();
-  const watch = useWatch();
-  const today = useToday();
   const queue = useWatchState((state) => state.queue);
   const [showsAll, setShowsAll] = useState(false);
 
@@ -25,18 +29,18 @@ export function PlannedWorkouts({ workouts }: { workouts: WatchWorkout[] }): Rea
   return (
     <>
       {shown.map((workout, index) => {
-        const sport = t(`sport.${workout.sport}`);
+        const name = workout.name ?? t(`sport.${workout.sport}`);
         const duration = t("minutes", { minutes: workout.durationMin });
         const detail = t("list.detail", { day: formatDay(workout.date, today), duration });
         return (
           <RowButton
             key={workout.id}
             look={index === 0 && workout.date === today ? "solid" : "quiet"}
-            icon={SPORT_ICONS[workout.sport]}
-            label={sport}
+            icon={SPORT_ICONS[exerciseOf(workout)]}
+            label={name}
             detail={detail}
-            aria-label={t("list.start", { sport, detail })}
-            onPress={() => watch.start(workout)}
+            aria-label={t("list.start", { name, detail })}
+            onPress={() => onChoose(workout)}
           />
         );
       })}

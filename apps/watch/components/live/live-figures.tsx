@@ -4,6 +4,8 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import { digitsOf, formatClock, scaleOf, verdictOf } from "../../engine/figures";
+import { stepName } from "../../engine/words";
+import { exerciseOf } from "../../engine/workout";
 import { formatRange } from "../../lib/format";
 import type { Live } from "../../lib/recorder";
 import { Icon, Text } from "../ui";
@@ -14,20 +16,13 @@ const VERDICTS = {
   over: { icon: "arrow-down-bold", tone: "warning" },
 } as const;
 
-function headingOf({ setup, position, paused, recovered }: Live, t: TFunction): string {
-  const { step, index } = position;
-  if (paused) return t(recovered ? "live.recovered" : "live.paused");
+function headingOf({ setup, position: { step, index }, paused, sensors }: Live, t: TFunction): string {
+  if (sensors === "ended") return t("live.sensorsEnded");
+  if (paused) return t(sensors === "off" ? "live.recovered" : "live.paused");
   if (!step && setup.steps.length > 0) return t("live.over");
   // A workout sent as sport and duration is one step, whose type says nothing of how hard it is.
-  if (!step || (setup.steps.length === 1 && !step.target)) return t(`sport.${setup.sport}`);
-
-  const repeats = setup.steps.flatMap(({ type }, at) => (type === "work" ? [at] : []));
-  if (step.type !== "work" || repeats.length === 1) return t(`step.${step.type}`);
-  return t("live.numbered", {
-    step: t("step.work"),
-    number: repeats.indexOf(index) + 1,
-    count: repeats.length,
-  });
+  if (!step || (setup.steps.length === 1 && !step.target)) return t(`sport.${exerciseOf(setup)}`);
+  return stepName(setup.steps, index, t);
 }
 
 function timeOf({ setup, position: { step, fromSec }, movingSec }: Live, t: TFunction): string {
@@ -42,9 +37,9 @@ function timeOf({ setup, position: { step, fromSec }, movingSec }: Live, t: TFun
 /** The line under the live value: its target, or else what the value is. */
 function Aim({ live }: { live: Live }): ReactElement {
   const { t } = useTranslation();
-  const { setup, position, value, sensorsFailed } = live;
+  const { setup, position, value, sensors } = live;
   const target = position.step?.target;
-  if (sensorsFailed) return <Text tone="warning">{t("live.sensorsFailed")}</Text>;
+  if (sensors === "failed") return <Text tone="warning">{t("live.sensorsFailed")}</Text>;
   if (!target)
     return <Text tone="secondary">{t(`quantity.${scaleOf(setup.guidance, setup).quantity}`)}</Text>;
 
@@ -56,7 +51,7 @@ function Aim({ live }: { live: Live }): ReactElement {
   }
   if (value === undefined || live.paused) return <Text tone="secondary">{t("live.target", { range })}</Text>;
 
-  const verdict = verdictOf(value, target);
+  const verdict = verdictOf(value, target, setup);
   const { icon, tone } = VERDICTS[verdict];
   return (
     <View style={styles.aim}>

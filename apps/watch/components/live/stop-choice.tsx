@@ -2,7 +2,7 @@ import { type ReactElement, useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import { useWatch } from "../../lib/watch-store";
-import { Button, FacePage, RoundButton, Text } from "../ui";
+import { Button, FacePage, Question, RoundButton, Text } from "../ui";
 
 export function StopChoice({ onBack }: { onBack(): void }): ReactElement {
   const { t } = useTranslation();
@@ -18,13 +18,14 @@ export function StopChoice({ onBack }: { onBack(): void }): ReactElement {
   // Keep lies where Discard was, so that a double tap loses nothing.
   if (stage === "discarding") {
     return (
-      <FacePage onBack={choose}>
-        <Text role="heading" variant="label">
-          {t("live.discardQuestion")}
-        </Text>
-        <Button look="solid" label={t("live.keep")} onPress={choose} />
-        <Button look="danger" label={t("live.discard")} onPress={watch.discard} />
-      </FacePage>
+      <Question
+        text={t("live.discardQuestion")}
+        no={t("live.keep")}
+        yes={t("live.discard")}
+        look="danger"
+        onNo={choose}
+        onYes={watch.discard}
+      />
     );
   }
   if (stage === "failed") {

@@ -62,10 +62,10 @@ export function SettingsScreen({ onBack }: { onBack(): void }): ReactElement {
         ))}
       </Section>
       <Section title={t("settings.water")}>
-        {WATERS.map((water) => (
+        {[null, ...WATERS].map((water) => (
           <Option
             key={water}
-            label={t(`settings.waters.${water}`)}
+            label={t(`settings.waters.${water ?? "planned"}`)}
             chosen={settings.water === water}
             onChoose={() => changeSettings({ water })}
           />

@@ -1,22 +1,21 @@
-import { type Guidance, GUIDANCES, type Recording } from "@tlp/core";
+import { type Guidance, GUIDANCES } from "@tlp/core";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 
 import { formatClock, scaleOf } from "../../engine/figures";
 import { formatDistance, formatValue } from "../../lib/format";
-import { useWatch, useWatchState } from "../../lib/watch-store";
+import { type Summary, useWatch } from "../../lib/watch-store";
 import { Button, ScrollPage, Section, Stat, Text } from "../ui";
 
-export function SummaryScreen({ summary }: { summary: Recording }): ReactElement {
+export function SummaryScreen({ summary }: { summary: Summary }): ReactElement {
   const { t } = useTranslation();
   const watch = useWatch();
-  const units = useWatchState((state) => state.snapshot?.units ?? "metric");
-  const manner = { sport: summary.sport, units };
+  const { recording, ...manner } = summary;
   const averages: Record<Guidance, number | null | undefined> = {
-    hr: summary.avgHr,
-    power: summary.avgPowerW,
-    pace: summary.distanceM && summary.distanceM / summary.durationSec,
-    cadence: summary.avgCadence ?? summary.strokeRate,
+    hr: recording.avgHr,
+    power: recording.avgPowerW,
+    pace: recording.distanceM && recording.distanceM / recording.durationSec,
+    cadence: recording.avgCadence ?? recording.strokeRate,
   };
 
   return (
@@ -24,8 +23,8 @@ export function SummaryScreen({ summary }: { summary: Recording }): ReactElement
       <Text role="heading" variant="title" tone="done">
         {t("summary.title")}
       </Text>
-      <Stat name={t("summary.duration")} value={formatClock(summary.durationSec)} />
-      <Stat name={t("summary.distance")} value={formatDistance(summary.distanceM, manner)} />
+      <Stat name={t("summary.duration")} value={formatClock(recording.durationSec)} />
+      <Stat name={t("summary.distance")} value={formatDistance(recording.distanceM, manner)} />
       <Section title={t("summary.averages")}>
         {GUIDANCES.map((guidance) => (
           <Stat

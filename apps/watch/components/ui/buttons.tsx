@@ -1,3 +1,4 @@
+import { isSecondTap, type Press } from "@tlp/core";
 import type { ReactElement } from "react";
 import { Pressable, type PressableProps, StyleSheet, View, type ViewStyle } from "react-native";
 
@@ -16,12 +17,22 @@ interface ButtonProps extends Omit<PressableProps, "style"> {
   look?: keyof typeof LOOKS;
 }
 
+let lastPress: Press | undefined;
+
+/** The second half of a double tap was aimed at what stood there before. */
+function isMeant(press: Press | undefined): boolean {
+  if (isSecondTap(lastPress, press)) return false;
+  lastPress = press;
+  return true;
+}
+
 function Pill({ look = "quiet", shape, label, ...props }: ButtonProps & { shape: ViewStyle }): ReactElement {
   return (
     <Pressable
       role="button"
       aria-label={label}
       {...props}
+      onPress={(event) => isMeant(event?.nativeEvent) && props.onPress?.(event)}
       style={({ pressed }) => [
         styles.pill,
         shape,

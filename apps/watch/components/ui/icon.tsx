@@ -1,16 +1,17 @@
 import MaterialCommunityIcons from "@expo/vector-icons/MaterialCommunityIcons";
-import type { Sport } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { COLORS, type Tone } from "../../constants/theme";
+import type { Exercise } from "../../engine/workout";
 
 export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
 
 export const ICON_FONT = MaterialCommunityIcons.font;
 
-export const SPORT_ICONS: Record<Sport, IconName> = {
+export const SPORT_ICONS: Record<Exercise, IconName> = {
   triathlon: "circle-multiple-outline",
   run: "run",
+  walk: "walk",
   bike: "bike",
   mtb: "terrain",
   swim: "swim",

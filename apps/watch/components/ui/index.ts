@@ -1,4 +1,5 @@
 export * from "./buttons";
 export * from "./icon";
 export * from "./page";
+export * from "./question";
 export * from "./text";

@@ -31,7 +31,8 @@ function grant(...names: string[]) {
 }
 
 const request = (changes: Partial<SensorRequest> = {}): SensorRequest => ({
-  sport: "run",
+  exercise: "run",
+  onEnded: jest.fn(),
   water: "pool25yd",
   onReadings: jest.fn(),
   onTick: jest.fn(),
@@ -58,7 +59,7 @@ test("only what the athlete has allowed is asked for", async () => {
 
 test("a pool swim gives its length, and lengths and strokes become rates", async () => {
   grant("");
-  const swim = request({ sport: "swim" });
+  const swim = request({ exercise: "swim" });
   await wearSensors().start(swim);
   expect(mockNative.start).toHaveBeenCalledWith(
     expect.objectContaining({ exercises: ["SWIMMING_POOL", "WORKOUT"], gps: false, poolLengthM: 22.86 }),

@@ -95,10 +95,10 @@ describe("spoken averages", () => {
     expect(athlete.spoken).toEqual([
       "2:00 Average heart rate 120",
       "4:00 Average heart rate 120",
-      "5:00 Work, 4 minutes",
-      "9:00 Recovery, 2 minutes",
+      "5:00 Work 1 of 2, 4 minutes",
+      "9:00 Recovery 1 of 2, 2 minutes",
       "11:00 Average heart rate 130",
-      "11:00 Work, 30 seconds",
+      "11:00 Work 2 of 2, 30 seconds",
       "11:30 Cool-down, 3 minutes",
       "13:30 Average heart rate 115",
       "15:30 Average heart rate 115",
@@ -109,9 +109,9 @@ describe("spoken averages", () => {
     const steps = [step("warmup", 1), step("endurance", 2), step("recovery", 2), step("endurance", 2)];
     expect(begin({ steps }).go(420, { hr: 130 }).spoken).toEqual([
       "2:00 Average heart rate 130",
-      "3:00 Recovery, 2 minutes",
+      "3:00 Recovery 1 of 2, 2 minutes",
       "4:00 Average heart rate 130",
-      "5:00 Endurance, 2 minutes",
+      "5:00 Endurance 2 of 2, 2 minutes",
       "6:00 Average heart rate 130",
     ]);
   });
@@ -247,4 +247,27 @@ test("setting the time of day back takes nothing from the workout", () => {
   tick(athlete.workout, athlete.now);
   athlete.go(60, { hr: 160 });
   expect(recordingOf(athlete.workout)).toMatchObject({ durationSec: 120, avgHr: 150 });
+});
+
+test("three minutes without GPS leave the pace as it was run", () => {
+  const steady = { speed: 1000 / 300 };
+  const { workout } = begin().go(900, steady).go(180).go(720, steady);
+  expect(recordingOf(workout)).toMatchObject({
+    durationSec: 1800,
+    distanceM: expect.closeTo(6000, -1),
+    avgPaceSecPerKm: 300,
+  });
+});
+
+test("GPS for under half of a workout gives it no distance or pace", () => {
+  const { workout } = begin().go(300, { speed: 3 }).go(1500);
+  expect(recordingOf(workout)).toMatchObject({ durationSec: 1800, distanceM: null, avgPaceSecPerKm: null });
+});
+
+test("run-and-walk is called by those names", () => {
+  const pair = [step("endurance", 1), { ...step("recovery", 0.5), walk: true }];
+  expect(begin({ steps: [...pair, ...pair] }).go(100).spoken).toEqual([
+    "1:00 Walk 1 of 2, 30 seconds",
+    "1:30 Run 2 of 2, 1 minute",
+  ]);
 });

@@ -24,7 +24,8 @@ test("a recording is replayed at its own times, at the chosen speed", async () =
   const readings: Reading[] = [];
   sensors.controls.setState({ replay: recording, speed: 30 });
   await sensors.start({
-    sport: "run",
+    onEnded: () => undefined,
+    exercise: "run",
     water: "open",
     onReadings: (batch) => readings.push(...batch),
     onTick: () => undefined,

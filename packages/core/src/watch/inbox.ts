@@ -4,6 +4,7 @@ interface Keeper {
   has(label: Label): boolean;
   /** Resolves once the text is durably stored, and `has` says so. */
   store(label: Label, text: string): Promise<void>;
+  onFailure(error: unknown): void;
 }
 
 interface Arrival {
@@ -57,7 +58,8 @@ export class Inbox {
     arrival.storing = true;
     try {
       await this.keeper.store(label, text);
-    } catch {
+    } catch (error) {
+      this.keeper.onFailure(error);
       // With no acknowledgement the sender keeps its copy, and its next offer makes us try again.
       arrival.storing = false;
       return;

@@ -1,10 +1,11 @@
 import crc32 from "crc-32";
 import { z } from "zod";
 
+import { logLinesSchema } from "../device-log";
 import type { WatchLink } from "./link";
 import { readJson } from "./stored";
 
-export const WATCH_PROTOCOL_VERSION = 1;
+export const WATCH_PROTOCOL_VERSION = 2;
 
 /** How often an app should offer again what the other has not acknowledged. */
 export const WATCH_RETRY_MS = 15_000;
@@ -31,7 +32,8 @@ const messageSchema = z.discriminatedUnion("type", [
   z.object({ type: z.literal("want"), label: labelSchema, indexes: z.array(index).max(MAX_CHUNKS) }),
   z.object({ type: z.literal("chunk"), label: labelSchema, index, text: z.string().max(CHUNK_LENGTH) }),
   z.object({ type: z.literal("stored"), label: labelSchema }),
-  z.object({ type: z.literal("signedOut"), account: z.string() }),
+  z.object({ type: z.literal("session"), account: z.string().nullable() }),
+  z.object({ type: z.literal("log"), lines: logLinesSchema }),
 ]);
 export type Message = z.infer<typeof messageSchema>;
 export type Post = (message: Message) => void;

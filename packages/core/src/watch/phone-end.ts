@@ -1,4 +1,5 @@
 import { type Recording, recordingSchema } from "../contract/completed";
+import type { DeviceLog } from "../device-log";
 import { Inbox } from "./inbox";
 import type { WatchLink } from "./link";
 import { listenOver, type Message, type Post, postOver } from "./messages";
@@ -10,6 +11,9 @@ export interface PhoneEndOptions {
   /** The signed-in athlete. Another's workouts stay on the watch. */
   account: string;
   now(): number;
+  log: Pick<DeviceLog, "write">;
+  /** Takes the lines of the watch's own log. */
+  onWatchLog(lines: string[]): void;
   hasWorkout(id: string): boolean;
   /** Resolves once the workout would survive a restart. The watch then deletes its copy. */
   storeWorkout(recording: Recording): Promise<void>;
@@ -31,6 +35,7 @@ export class PhoneEnd {
     this.inbox = new Inbox(this.post, {
       has: ({ id }) => options.hasWorkout(id),
       store: async (_label, text) => options.storeWorkout(recordingSchema.parse(JSON.parse(text))),
+      onFailure: (error) => options.log.write("watch workout not stored", error),
     });
     this.close = listenOver(options.link, (message) => this.receive(message), options.onVersion);
     this.greet();
@@ -55,13 +60,9 @@ export class PhoneEnd {
     if (this.outgoing && !this.outgoing.delivered) this.outgoing.parcel.offer(this.post);
   }
 
-  /** Asks the watch, if it is listening, to forget this athlete's plan and health data. */
-  announceSignOut(): void {
-    this.post({ type: "signedOut", account: this.options.account });
-  }
-
   private receive(message: Message): void {
     if ("label" in message && message.label.account !== this.options.account) return;
+    if (message.type === "log") this.options.onWatchLog(message.lines);
     this.inbox.receive(message);
 
     const { outgoing } = this;

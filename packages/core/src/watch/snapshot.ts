@@ -10,6 +10,8 @@ export const watchStepSchema = z.object({
   durationSec: z.number().min(0),
   /** In the workout's `poolUnit`. */
   distance: z.number().optional(),
+  walk: z.boolean().optional(),
+  drill: z.boolean().optional(),
   /** A `TargetRange`. Only the tiers with watch targets get one. */
   target: z.object({ guidance: z.enum(GUIDANCES), low: z.number(), high: z.number() }).optional(),
 });
@@ -18,6 +20,7 @@ export type WatchStep = z.infer<typeof watchStepSchema>;
 export const watchWorkoutSchema = z.object({
   id: z.string(),
   date: z.iso.date(),
+  name: z.string().optional(),
   sport: z.enum(SPORTS),
   durationMin: z.number(),
   guidance: z.enum(GUIDANCES),
@@ -29,6 +32,8 @@ export type WatchWorkout = z.infer<typeof watchWorkoutSchema>;
 /** All that the watch knows of the athlete. Each snapshot replaces the one before. */
 export const watchSnapshotSchema = z.object({
   units: z.enum(UNIT_SYSTEMS),
+  /** The plan's, whose days the watch follows wherever it is. */
+  timeZone: z.string().optional(),
   /** For a free workout in each sport. */
   guidance: z.record(z.enum(SPORTS), z.enum(GUIDANCES)),
   workouts: z.array(watchWorkoutSchema),

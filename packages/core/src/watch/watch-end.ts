@@ -1,6 +1,7 @@
 import { z } from "zod";
 
 import type { Recording } from "../contract/completed";
+import type { DeviceLog } from "../device-log";
 import { Inbox } from "./inbox";
 import type { WatchLink } from "./link";
 import { type Label, listenOver, type Message, type Post, postOver } from "./messages";
@@ -32,6 +33,7 @@ export interface WatchEndOptions {
   link: WatchLink;
   storage: WatchStorage;
   now(): number;
+  log: Pick<DeviceLog, "write" | "read">;
   onChange(holdings: WatchHoldings): void;
 }
 
@@ -59,6 +61,7 @@ export class WatchEnd {
     this.inbox = new Inbox(this.post, {
       has: ({ account, checksum }) => account === this.pairing?.account && checksum === this.pairing.checksum,
       store: (label, text) => this.storeSnapshot(label, text),
+      onFailure: (error) => options.log.write("snapshot not stored", error),
     });
     entries.forEach((entry) => this.hold(entry));
     this.close = listenOver(options.link, (message) => this.receive(message));
@@ -68,24 +71,49 @@ export class WatchEnd {
 
   /** `account` is whose watch it was at the start. Resolves once the workout would survive a restart. */
   async save(recording: Recording, account: string | null): Promise<void> {
-    await this.enqueue({ account: account ?? this.pairing?.account ?? null, recording });
+    const signedOut = this.pairing?.snapshot === null || undefined;
+    await this.enqueue({ account: account ?? this.pairing?.account ?? null, signedOut, recording });
     this.report();
     this.retry();
+  }
+
+  /** Gives the workouts that were saved while nobody was signed in to the athlete who is now. */
+  async claimSignedOut(): Promise<void> {
+    for (const entry of this.ofOtherAccounts().filter(({ signedOut }) => signedOut)) {
+      await this.enqueue({ account: this.pairing?.account ?? null, recording: entry.recording });
+    }
+    this.report();
+    this.retry();
+  }
+
+  deleteOthersWorkouts(): void {
+    this.ofOtherAccounts().forEach(({ recording }) => this.release(recording.id));
   }
 
   /** Asks the phone for its snapshot. Call it whenever the app comes to the front or the link returns. */
   greet(): void {
     this.post({ type: "hello" });
-    this.retry();
+    this.offerAll();
   }
 
   retry(): void {
     this.queue.forEach(({ parcel }) => parcel?.offer(this.post));
   }
 
+  private offerAll(): void {
+    this.retry();
+    void this.options.log.read().then((lines) => lines.length > 0 && this.post({ type: "log", lines }));
+  }
+
+  private ofOtherAccounts(): QueueEntry[] {
+    return [...this.queue.values()].flatMap(({ entry }) =>
+      entry.account === this.pairing?.account ? [] : entry,
+    );
+  }
+
   private receive(message: Message): void {
-    if (message.type === "hello") this.retry();
-    if (message.type === "signedOut") this.forget(message.account);
+    if (message.type === "hello") this.offerAll();
+    if (message.type === "session") this.forgetAllBut(message.account);
     if ("label" in message && message.label.id === SNAPSHOT_PARCEL_ID) this.inbox.receive(message);
 
     for (const [id, { parcel }] of this.queue) {
@@ -109,7 +137,9 @@ export class WatchEnd {
     this.queue.delete(id);
     this.report();
     // If this fails, the next launch offers the workout again and is told that it is stored.
-    removeQueued(this.options.storage, id).catch(() => undefined);
+    removeQueued(this.options.storage, id).catch((error) =>
+      this.options.log.write("workout not removed", error),
+    );
   }
 
   private async storeSnapshot({ account, checksum }: Label, text: string): Promise<void> {
@@ -128,9 +158,13 @@ export class WatchEnd {
     this.retry();
   }
 
-  private forget(account: string): void {
-    if (this.pairing?.account !== account) return;
-    this.pair({ ...this.pairing, checksum: null, snapshot: null }).catch(() => undefined);
+  private forgetAllBut(account: string | null): void {
+    if (!this.pairing?.snapshot || this.pairing.account === account) return;
+    this.pair({ ...this.pairing, checksum: null, snapshot: null }).then(
+      // If that was a late copy of an old notice, the phone answers with the snapshot again.
+      () => this.greet(),
+      (error) => this.options.log.write("snapshot not erased", error),
+    );
   }
 
   private async pair(pairing: Pairing): Promise<void> {

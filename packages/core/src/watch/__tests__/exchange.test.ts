@@ -1,5 +1,6 @@
 import { expect, test } from "vitest";
 
+import { announceSession } from "../session";
 import { watchWorkoutOf } from "../watch-workout";
 import firstRelease from "./fixtures/watch-storage-1.json";
 import { createRig, recordingOf, settle, snapshotWith } from "./rig";
@@ -84,7 +85,7 @@ test("a workout from before the first pairing goes to the first account", async 
 
 test("a sign-out clears the athlete's data from the watch, and later workouts are still theirs", async () => {
   const rig = await pairedRig();
-  rig.phone.announceSignOut();
+  announceSession(rig.link.phone, null).close();
   rig.phone.close();
   await settle();
   expect(rig.holdings).toMatchObject({ account: "anna", snapshot: null });
@@ -96,12 +97,65 @@ test("a sign-out clears the athlete's data from the watch, and later workouts ar
   expect(rig.received).toEqual([]);
 });
 
+test.each([null, "ben"])(
+  "a watch that missed a sign-out forgets the athlete once it hears of %s",
+  async (next) => {
+    const rig = await pairedRig();
+    rig.watch.close();
+    rig.phone.close();
+    announceSession(rig.link.phone, next);
+    await settle();
+
+    await rig.startWatch();
+    await settle();
+    expect([...rig.watchItems.values()].join()).not.toContain("restHr");
+  },
+);
+
+test("a late notice of a sign-out does not leave the watch empty", async () => {
+  const rig = await pairedRig();
+  announceSession(rig.link.phone, null).close();
+  await settle();
+  expect(rig.holdings.snapshot).toEqual(snapshotWith(4000));
+});
+
+test("the next athlete can claim a workout saved after a sign-out, and only delete one from before", async () => {
+  const rig = await pairedRig();
+  rig.phone.close();
+  await rig.watch.save(ride, "anna");
+  announceSession(rig.link.phone, null).close();
+  await settle();
+  const later = recordingOf(2, 0.5);
+  await rig.watch.save(later, "anna");
+
+  await rig.startWatch();
+  rig.startPhone("ben");
+  await settle();
+  await rig.watch.claimSignedOut();
+  await settle();
+  expect(rig.received).toEqual([{ account: "ben", recording: later }]);
+  expect(rig.holdings.queue).toMatchObject([{ account: "anna" }]);
+
+  rig.watch.deleteOthersWorkouts();
+  await rig.startWatch();
+  expect(rig.holdings.queue).toEqual([]);
+});
+
+test("the watch's log reaches the phone", async () => {
+  const rig = await pairedRig();
+  rig.watchLog.write("sensors not started");
+  rig.phone.greet();
+  await settle();
+  expect(rig.phoneLog).toEqual([expect.stringContaining("sensors not started")]);
+});
+
 test("the watch keeps a workout that the phone could not store", async () => {
   const rig = await pairedRig();
   rig.phoneDiskFull = true;
   await rig.watch.save(ride, "anna");
   await settle();
   expect(rig.holdings.queue).toHaveLength(1);
+  expect(rig.phoneLog).toEqual(["watch workout not stored"]);
 
   rig.phoneDiskFull = false;
   rig.watch.retry();
@@ -128,12 +182,12 @@ test("a damaged chunk is fetched again", async () => {
 
 test("another version of the protocol is reported, and noise is ignored", async () => {
   const rig = await pairedRig();
-  for (const noise of ["", "{", "null", '{"version":1,"message":{"type":"offer"}}'])
+  for (const noise of ["", "{", "null", '{"version":2,"message":{"type":"offer"}}'])
     rig.link.watch.send(noise);
   await settle();
   expect(rig.versionMatches).toBe(true);
 
-  rig.link.watch.send('{"version":2,"message":{"type":"hello"}}');
+  rig.link.watch.send('{"version":1,"message":{"type":"hello"}}');
   await settle();
   expect(rig.versionMatches).toBe(false);
 });
@@ -158,6 +212,11 @@ const swim = {
   durationMin: 30,
   guidance: "pace",
   template: "endurance",
+  kind: "endurance",
+  reason: "endurance",
+  phase: "base",
+  state: "planned",
+  targetLoad: 30,
   poolUnit: "m",
 } as const;
 const thresholds = { thresholdHr: 170, swimPaceSecPer100m: 100, defaultGuidance: "pace" } as const;
@@ -171,14 +230,21 @@ test("intervals become steps in the athlete's own figures, with rests between", 
     restSec: 20,
     distance: 200,
   } as const;
-  expect(watchWorkoutOf({ ...swim, intervals: [repeat] }, thresholds).steps).toEqual([
+  expect(watchWorkoutOf({ ...swim, intervals: [repeat] }, "Swim", thresholds).steps).toEqual([
     { type: "work", durationSec: 200, distance: 200, target: { guidance: "pace", low: 1250, high: 1000 } },
     { type: "rest", durationSec: 20 },
   ]);
 });
 
 test("a workout without intervals is one steady step", () => {
-  expect(watchWorkoutOf({ ...swim, intervals: [] }, thresholds).steps).toEqual([
+  expect(watchWorkoutOf({ ...swim, intervals: [] }, "Swim", thresholds).steps).toEqual([
     { type: "endurance", durationSec: 1800 },
+  ]);
+});
+
+test("a walk stays a walk without its targets", () => {
+  const stroll = { type: "endurance", durationSec: 1800, zoneLow: 0.6, zoneHigh: 0.7, walk: true } as const;
+  expect(watchWorkoutOf({ ...swim, sport: "run", intervals: [stroll] }, "Brisk walk").steps).toEqual([
+    { type: "endurance", durationSec: 1800, walk: true },
   ]);
 });

@@ -1,4 +1,5 @@
 import type { Recording } from "../../contract/completed";
+import { createDeviceLog } from "../../device-log";
 import { type Carrier, memoryLink } from "../link";
 import { PhoneEnd } from "../phone-end";
 import type { WatchSnapshot } from "../snapshot";
@@ -53,6 +54,8 @@ export function createRig(carry?: Carrier, watchItems = new Map<string, string>(
     watchItems,
     clock: 1_800_000_000_000,
     phoneDiskFull: false,
+    watchLog: createDeviceLog({ storage, key: "log", now: () => 0 }),
+    phoneLog: [] as string[],
     received: [] as { account: string; recording: Recording }[],
     delivered: undefined as WatchSnapshot | undefined,
     versionMatches: undefined as boolean | undefined,
@@ -67,6 +70,8 @@ export function createRig(carry?: Carrier, watchItems = new Map<string, string>(
         link: link.phone,
         account,
         now: () => rig.clock,
+        log: { write: (event) => rig.phoneLog.push(event) },
+        onWatchLog: (lines) => rig.phoneLog.push(...lines),
         hasWorkout: (id) => rig.received.some(({ recording }) => recording.id === id),
         async storeWorkout(recording) {
           if (rig.phoneDiskFull) throw new Error("The disk is full");
@@ -84,6 +89,7 @@ export function createRig(carry?: Carrier, watchItems = new Map<string, string>(
         link: link.watch,
         storage,
         now: () => rig.clock,
+        log: rig.watchLog,
         onChange: (holdings) => (rig.holdings = holdings),
       });
     },
