@@ -9,7 +9,8 @@ export const GUIDANCES = ["hr", "power", "pace", "cadence"] as const;
 export type Guidance = (typeof GUIDANCES)[number];
 
 /** The guidance parameters that have a threshold, and so can give a load. */
-export type Measure = Exclude<Guidance, "cadence">;
+export const MEASURES = ["hr", "power", "pace"] as const;
+export type Measure = (typeof MEASURES)[number];
 
 export const UNIT_SYSTEMS = ["metric", "imperial"] as const;
 export type Units = (typeof UNIT_SYSTEMS)[number];
@@ -30,7 +31,22 @@ export const isSport = (activity: Activity): activity is Sport => activity !== "
 
 export const isRide = (sport: Activity): boolean => sport === "bike" || sport === "mtb";
 
+/** Health stores do not tell a mountain bike from a road bike. */
+export const isSameSport = (a: Activity, b: Activity): boolean => a === b || (isRide(a) && isRide(b));
+
 /** The sports that one trains for an event of this sport. */
 export function disciplinesOf(sport: Sport): Sport[] {
   return sport === "triathlon" ? ["swim", "bike", "run"] : [sport];
 }
+
+/** Each of these has its own dates. */
+export const THRESHOLD_NAMES = [
+  "thresholdHr",
+  "ftpW",
+  "thresholdPaceSecPerKm",
+  "swimPaceSecPer100m",
+  "defaultGuidance",
+  ...SPORTS.map((sport) => `thresholdHr.${sport}` as const),
+  ...SPORTS.map((sport) => `guidance.${sport}` as const),
+] as const;
+export type ThresholdName = (typeof THRESHOLD_NAMES)[number];

@@ -1,110 +1,66 @@
 import { z } from "zod";
 
-import { instant } from "../input/dates";
-import { blankable, typedNumber, typedPace } from "../input/numbers";
+import { typedNumber } from "../input/numbers";
 import { line, uuid } from "../input/text";
-import { SPORTS } from "../vocabulary";
+import { ACTIVITIES, MEASURES } from "../vocabulary";
+import {
+  effortSchema,
+  lengthSchema,
+  recordingSchema,
+  sampleSchema,
+  WORKOUT_SOURCES,
+} from "./completed-input";
+import { READINGS, trainingRecordSchema } from "./completed-record";
 import { idParams, okReply, type Route } from "./route";
 
-export const WORKOUT_SOURCES = ["manual", "health", "watch"] as const;
-export type WorkoutSource = (typeof WORKOUT_SOURCES)[number];
+export * from "./completed-input";
+export * from "./completed-record";
 
-export const MAX_TYPED_MINUTES = 600;
-export const MAX_RECORDED_SEC = 48 * 3600;
-/** 48 hours at one a second. */
-export const MAX_SAMPLES = MAX_RECORDED_SEC + 1;
-/** Holds that many samples with every sensor's reading. */
-export const MAX_RECORDING_BYTES = 20 * 1024 * 1024;
-
-export const durationMinSchema = typedNumber({ min: 1, max: MAX_TYPED_MINUTES, whole: true, unit: "min" });
-
-// Aborting lets the server stop at the first bad sample, rather than list every one of a long recording.
-const upTo = (max: number): z.ZodNumber => z.number().min(0, { abort: true }).max(max, { abort: true });
-const reading = upTo(100_000).optional();
-const seconds = upTo(10_000_000);
-
-/** `t` is seconds from the start, and `speed` is m/s. */
-export const sampleSchema = z.object({
-  t: seconds,
-  hr: reading,
-  power: reading,
-  speed: reading,
-  cadence: reading,
+export const correctionSchema = effortSchema.partial().extend({
+  /** The readings that count as the device gave them, whatever speaks against them. */
+  trusted: z.array(z.enum(READINGS, "Choose hr, power, pace or time.")).max(READINGS.length).optional(),
 });
-export type Sample = z.infer<typeof sampleSchema>;
+export type Correction = z.infer<typeof correctionSchema>;
 
-/** One length of a pool, or a rest at the wall. A kick drill has no strokes. */
-export const lengthSchema = z.object({
-  t: seconds,
-  sec: seconds,
-  strokes: reading,
-  rest: z.boolean().optional(),
-});
-export type PoolLength = z.infer<typeof lengthSchema>;
-
-const average = (max: number, unit?: string): ReturnType<typeof blankable<number, number | string>> =>
-  blankable(typedNumber({ min: 0, max, unit }));
-
-/** What an athlete can correct. A zero average means that there was no reading. */
-export const effortSchema = z.object({
-  sport: z.enum(SPORTS, "Choose a sport."),
-  start: instant,
-  /** Moving time. */
-  durationSec: z
-    .number("A workout lasts from 1 second to 48 hours.")
-    .min(1)
-    .max(MAX_RECORDED_SEC)
-    .overwrite(Math.round),
-  distanceM: average(2_000_000, "m"),
-  avgHr: average(300, "bpm"),
-  avgPowerW: average(3000, "W"),
-  avgPaceSecPerKm: blankable(typedPace({ min: 0, max: 1_000_000 })),
-  avgCadence: average(400),
-  /** Strokes a minute. */
-  strokeRate: average(200),
-});
-export type Effort = z.infer<typeof effortSchema>;
-
-/** A recorded duration is kept whole; only a typed one is held to the narrower range. */
-export function durationProblem(source: WorkoutSource, durationSec: number): string | undefined {
-  const isInRange = durationSec >= 60 && durationSec <= MAX_TYPED_MINUTES * 60;
-  return source === "manual" && !isInRange
-    ? `A typed duration is 1 to ${MAX_TYPED_MINUTES} minutes.`
-    : undefined;
-}
-
-export const recordingSchema = effortSchema
-  .extend({
-    id: uuid,
-    source: z.enum(WORKOUT_SOURCES),
-    /** The health store's own id for it. */
-    sourceId: blankable(line(200)),
-    plannedId: blankable(uuid),
-    samples: z.array(sampleSchema).max(MAX_SAMPLES).optional(),
-    poolLengthM: average(1000, "m"),
-    lengths: z.array(lengthSchema).max(10_000).optional(),
-  })
-  .superRefine(({ source, durationSec }, context) => {
-    const message = durationProblem(source, durationSec);
-    if (message) context.addIssue({ code: "custom", path: ["durationSec"], message });
-  });
-/** One source's account of a workout. Several of them may make one completed workout. */
-export type Recording = z.infer<typeof recordingSchema>;
-
-/** The arithmetic behind a load: bpm, watts or seconds per km against the threshold. Null when estimated. */
+/** The arithmetic behind a load: bpm, watts or seconds per km against the threshold, or a rating. Null when estimated. */
 export const loadBasisSchema = z
-  .object({ measure: z.enum(["hr", "power", "pace"]), value: z.number(), threshold: z.number() })
+  .discriminatedUnion("measure", [
+    z.object({ measure: z.enum(MEASURES), value: z.number(), threshold: z.number() }),
+    z.object({ measure: z.literal("effort"), value: z.number(), intensity: z.number() }),
+  ])
   .nullable();
 export type LoadBasis = z.infer<typeof loadBasisSchema>;
+
+/** A reading that does not look true, and what became of it. */
+export const doubtSchema = z.object({
+  reading: z.enum(READINGS),
+  reason: z.enum([
+    "aboveMax",
+    "belowRest",
+    "tooLow",
+    "tooHard",
+    "steep",
+    "dropouts",
+    "stoodStill",
+    "tooSlow",
+  ]),
+  /** As it was given: bpm, watts, seconds per km or seconds. */
+  value: z.number(),
+  outcome: z.enum(["setAside", "stands", "overruled"]),
+});
+export type Doubt = z.infer<typeof doubtSchema>;
 
 const maybe = z.number().nullable();
 
 export const completedSchema = z.object({
+  /** That of its leading record. The id of any of its records finds it. */
   id: z.string(),
   plannedId: z.string().nullable(),
   source: z.enum(WORKOUT_SOURCES),
-  sport: z.enum(SPORTS),
+  sport: z.enum(ACTIVITIES),
+  label: z.string().nullable(),
   start: z.iso.datetime(),
+  startIsGuess: z.boolean(),
   /** The athlete's local day. */
   date: z.iso.date(),
   durationSec: z.int(),
@@ -114,8 +70,12 @@ export const completedSchema = z.object({
   avgPaceSecPerKm: maybe,
   avgCadence: maybe,
   strokeRate: maybe,
+  effort: maybe,
   load: z.number(),
   loadBasis: loadBasisSchema,
+  doubts: z.array(doubtSchema),
+  /** All that it was worked out from, the leading one first. */
+  records: z.array(trainingRecordSchema),
 });
 export type CompletedWorkout = z.infer<typeof completedSchema>;
 
@@ -142,7 +102,7 @@ export const completedRoutes = {
     query: z.object({
       limit: typedNumber({ min: 1, max: 2000, whole: true }).default(50),
       cursor: line(100).optional(),
-      sport: z.enum(SPORTS).optional(),
+      sport: z.enum(ACTIVITIES).optional(),
     }),
     reply: z.object({ items: z.array(completedSchema), nextCursor: z.string().nullable() }),
   },
@@ -158,7 +118,7 @@ export const completedRoutes = {
     path: "/completed/:id",
     summary: "Correct the given fields of a completed workout; null clears one",
     params: idParams,
-    body: effortSchema.partial(),
+    body: correctionSchema,
     reply: completedSchema,
   },
   deleteCompleted: {
@@ -167,6 +127,36 @@ export const completedRoutes = {
     summary: "Delete a completed workout. A later sync does not bring it back",
     params: idParams,
     reply: okReply,
+  },
+  deleteRecord: {
+    method: "DELETE",
+    path: "/records/:id",
+    summary: "Delete one of a workout's records, and keep the others",
+    params: idParams,
+    reply: okReply,
+  },
+  splitCompleted: {
+    method: "POST",
+    path: "/completed/:id/split",
+    summary: "Count each of a workout's records as a workout of its own",
+    params: idParams,
+    reply: z.object({ items: z.array(completedSchema) }),
+  },
+  joinCompleted: {
+    method: "POST",
+    path: "/completed/:id/join",
+    summary: "Count two workouts, at most a day apart, as records of the same one",
+    params: idParams,
+    body: z.object({ otherId: uuid }),
+    reply: completedSchema,
+  },
+  linkCompleted: {
+    method: "PUT",
+    path: "/completed/:id/link",
+    summary: "Say which planned workout it completes; null for none",
+    params: idParams,
+    body: z.object({ plannedId: uuid.nullable() }),
+    reply: completedSchema,
   },
   withdrawImports: {
     method: "POST",

@@ -1,42 +1,42 @@
-import { dateOf, type Day } from "../calendar";
-import type { FormDay } from "../contract/daily";
-import type { Thresholds } from "../load/measures";
-import { easyHourLoad } from "../planner";
-import type { Sport } from "../vocabulary";
+import { dateOf, type Day, dayOf, type IsoDate } from "../calendar";
+import type { FormDay, TrainingDay, TrainingHistory } from "../contract/daily";
 import { advanceForm, formOf, type FormState } from "./model";
+import { estimatedLoads } from "./starting-fitness";
 
 /** Load this old leaves a few millionths of a point of fitness, so older history need not be read. */
 export const FORM_MEMORY_DAYS = 730;
 
-const SEEDING_DAYS = 14;
-
-export interface TrainingHistory {
-  /** Daily loads, from `FORM_MEMORY_DAYS` before the days wanted, and at least up to sign-up. */
-  loads: Map<Day, number>;
-  /** The day of the athlete's earliest workout, however old. */
-  firstDay: Day | undefined;
-  signUpDay: Day;
-  /** From the weekly hours given at sign-up; null when the athlete did not say. */
-  statedDailyLoad: number | null;
+interface Loaded {
+  date: IsoDate;
+  load: number;
 }
 
-/** The daily load of so many easy hours a week, shared among the athlete's sports. */
-export function dailyLoadOf(weeklyHours: number, sports: Sport[], thresholds: Thresholds): number {
-  const hourLoad =
-    sports.reduce((total, sport) => total + easyHourLoad(sport, thresholds), 0) / sports.length;
-  return (weeklyHours * hourLoad) / 7;
+const entriesOf = (workouts: Loaded[], sign: 1 | -1): TrainingDay[] =>
+  workouts.map(({ date, load }) => ({ day: dayOf(date), load: sign * load, workouts: sign }));
+
+function totalled(entries: TrainingDay[]): TrainingDay[] {
+  const days = new Map<Day, TrainingDay>();
+  for (const { day, load, workouts } of entries) {
+    const total = days.get(day) ?? { load: 0, workouts: 0 };
+    days.set(day, { day, load: total.load + load, workouts: total.workouts + workouts });
+  }
+  return [...days.values()].filter(({ workouts }) => workouts > 0).sort((a, b) => a.day - b.day);
 }
 
-const steadyAt = (load: number): FormState => ({ fitness: load, fatigue: load });
+export const trainingDaysOf = (workouts: Loaded[]): TrainingDay[] => totalled(entriesOf(workouts, 1));
 
-/** Imported history is only the end of a longer one, so the days before it are taken to be like its own. */
-function seedOf({ loads, firstDay, signUpDay, statedDailyLoad }: TrainingHistory): number {
-  if (statedDailyLoad !== null || firstDay === undefined || !loads.has(firstDay)) return 0;
-  const importedDays = signUpDay - firstDay;
-  if (importedDays < SEEDING_DAYS) return 0;
-  let total = 0;
-  for (const [day, load] of loads) if (day < signUpDay) total += load;
-  return total / importedDays;
+/** The history once the workouts `before`, which it counts, have become those `after`. */
+export function withWorkoutsChanged(
+  history: TrainingHistory,
+  before: Loaded[],
+  after: Loaded[],
+): TrainingHistory {
+  const [was, is] = [new Set(before), new Set(after)];
+  const [gone, come] = [
+    before.filter((workout) => !is.has(workout)),
+    after.filter((workout) => !was.has(workout)),
+  ];
+  return { ...history, days: totalled([...history.days, ...entriesOf(gone, -1), ...entriesOf(come, 1)]) };
 }
 
 export const formDayOf = (day: Day, load: number, state: FormState): FormDay => ({
@@ -47,21 +47,22 @@ export const formDayOf = (day: Day, load: number, state: FormState): FormDay => 
   form: formOf(state),
 });
 
-/** Each day from `from` to `to`, at its end. */
+/**
+ * Each day from `from` to `to`, at its end. `history` holds the `FORM_MEMORY_DAYS` before them, the days on to
+ * sign-up, and the first weeks of regular records.
+ */
 export function formSeries(history: TrainingHistory, from: Day, to: Day): FormDay[] {
-  const { loads, firstDay, signUpDay, statedDailyLoad } = history;
-  const seed = seedOf(history);
+  const loads = new Map(history.days.map(({ day, load }) => [day, load]));
+  const estimateOn = estimatedLoads(history);
   const series: FormDay[] = [];
-  let state = steadyAt(0);
-  for (let day = from - FORM_MEMORY_DAYS - 1; day <= to; day++) {
+  const earliest = from - FORM_MEMORY_DAYS;
+  let state: FormState = { fitness: estimateOn(earliest), fatigue: estimateOn(earliest) };
+  for (let day = earliest; day <= to; day++) {
     const load = loads.get(day) ?? 0;
-    state = advanceForm(state, load);
-    if (seed > 0 && day + 1 === firstDay) state = steadyAt(seed);
-    // A floor and not a sum, so that imported weeks do not count twice.
-    if (day + 1 === signUpDay && statedDailyLoad !== null && state.fitness < statedDailyLoad) {
-      state = steadyAt(statedDailyLoad);
-    }
-    if (day >= from) series.push(formDayOf(day, load, state));
+    const estimatedLoad = estimateOn(day);
+    state = advanceForm(state, load + estimatedLoad);
+    if (day >= from)
+      series.push({ ...formDayOf(day, load, state), ...(estimatedLoad > 0 && { estimatedLoad }) });
   }
   return series;
 }

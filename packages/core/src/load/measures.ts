@@ -37,6 +37,8 @@ export function guidanceFor(sport: Activity, thresholds: Thresholds): Guidance {
 /** Cadence has no threshold, so a workout that it guides is sized and scored by heart rate. */
 export const measureOf = (guidance: Guidance): Measure => (guidance === "cadence" ? "hr" : guidance);
 
+export const AVERAGE_FIELD = { hr: "avgHr", power: "avgPowerW", pace: "avgPaceSecPerKm" } as const;
+
 /** A value's intensity. A pace is a time, so less is harder. */
 export function intensityOf(measure: Measure, value: number, threshold: number): number {
   return measure === "pace" ? threshold / value : value / threshold;

@@ -1,7 +1,9 @@
 import { MAX_TYPED_MINUTES } from "../contract/completed";
 import type { Interval, Workout } from "../planner/schemas";
+import { isWalk } from "../planner/workout-facts";
+import { METRES_IN } from "../units";
 import type { Guidance } from "../vocabulary";
-import { loadOf, measureOf, thresholdFor, type Thresholds, valueAt } from "./measures";
+import { AVERAGE_FIELD, loadOf, measureOf, thresholdFor, type Thresholds, valueAt } from "./measures";
 import type { ScoredEffort } from "./score";
 
 /** In bpm, watts, seconds per km or cadence. `low` is the easier end, so for pace it is the larger number. */
@@ -27,20 +29,30 @@ export function targetRange(
   return { guidance: measure, low: at(interval.zoneLow), high: at(interval.zoneHigh) };
 }
 
-const AVERAGE_FIELD = { hr: "avgHr", power: "avgPowerW", pace: "avgPaceSecPerKm" } as const;
+type Written = Pick<Workout, "sport" | "guidance" | "intervals" | "durationMin" | "targetLoad" | "poolUnit">;
 
-/** What Mark done offers: the moving time and the average of the workout done as written. */
-export function plannedEffort(
-  workout: Pick<Workout, "sport" | "guidance" | "intervals" | "durationMin" | "targetLoad">,
-  thresholds: Thresholds,
-): ScoredEffort {
-  const restSec = workout.intervals.reduce((total, interval) => total + (interval.restSec ?? 0), 0);
-  const movingMin = Math.min(MAX_TYPED_MINUTES, Math.max(1, Math.round(workout.durationMin - restSec / 60)));
-  const effort = { sport: workout.sport, durationSec: movingMin * 60 };
+/** A planned workout's time without its standing rests. */
+export const plannedMovingSec = ({ durationMin, intervals }: Written): number =>
+  durationMin * 60 - intervals.reduce((total, interval) => total + (interval.restSec ?? 0), 0);
+
+function plannedMetres({ intervals, poolUnit }: Written): number {
+  const distance = intervals.reduce((total, interval) => total + (interval.distance ?? 0), 0);
+  return Number((distance * METRES_IN[poolUnit ?? "m"]).toFixed(2));
+}
+
+/** What Mark done offers: the moving time, the average and a swim's distance, of the workout done as written. */
+export function plannedEffort(workout: Written, thresholds: Thresholds): ScoredEffort {
+  const movingSec = plannedMovingSec(workout);
+  const distanceM = plannedMetres(workout);
+  const effort: ScoredEffort = {
+    sport: isWalk(workout) ? "walk" : workout.sport,
+    durationSec: Math.min(MAX_TYPED_MINUTES, Math.max(1, Math.round(movingSec / 60))) * 60,
+    ...(distanceM > 0 && { distanceM }),
+  };
 
   const measure = measureOf(workout.guidance);
   const threshold = thresholdFor(measure, workout.sport, thresholds);
   if (!threshold || workout.targetLoad <= 0) return effort;
-  const intensity = Math.sqrt(workout.targetLoad / loadOf(workout.durationMin * 60 - restSec, 1));
+  const intensity = Math.sqrt(workout.targetLoad / loadOf(movingSec, 1));
   return { ...effort, [AVERAGE_FIELD[measure]]: Math.round(valueAt(measure, intensity, threshold)) };
 }

@@ -1,0 +1,88 @@
+import type { AthleteWord, TrainingRecord, WorkoutSource } from "../contract/completed";
+import {
+  asItCame,
+  compareText,
+  isAboutAsLong,
+  isPlainMark,
+  isTyped,
+  type Standing,
+  standingOf,
+} from "./standing";
+
+const SOURCE_RANK: Record<WorkoutSource, number> = { watch: 3, import: 2, health: 1, manual: 0 };
+
+/** The records of one workout, and how it stands by the leading one and the athlete's word. */
+export interface Ranked extends Standing {
+  records: TrainingRecord[];
+  word: AthleteWord;
+}
+
+/** By distance where both have one, else by moving time. */
+const lengthsOf = (a: Standing, b: Standing): [number, number] =>
+  a.distanceM && b.distanceM ? [a.distanceM, b.distanceM] : [a.movingSec, b.movingSec];
+
+function longestFirst(a: Standing, b: Standing): number {
+  const [one, other] = lengthsOf(a, b);
+  return other - one;
+}
+
+function sensorKinds({ record }: Standing): number {
+  if (isTyped(record)) return 0;
+  const { avgHr, avgPowerW, distanceM, avgPaceSecPerKm, avgCadence, strokeRate } = {
+    ...record,
+    ...record.measured,
+  };
+  return [avgHr, avgPowerW, distanceM || avgPaceSecPerKm, avgCadence || strokeRate].filter(Boolean).length;
+}
+
+/** Of two recordings of the same distance, one that took far longer had its timer left running. */
+function timerStoppedFirst(a: Standing, b: Standing): number {
+  if (!a.distanceM || !b.distanceM || isAboutAsLong(a.movingSec, b.movingSec)) return 0;
+  return Math.abs(a.distanceM / b.distanceM - 1) < 0.05 ? a.movingSec - b.movingSec : 0;
+}
+
+const richestFirst = (a: Standing, b: Standing): number =>
+  sensorKinds(b) - sensorKinds(a) ||
+  timerStoppedFirst(a, b) ||
+  longestFirst(a, b) ||
+  Number(Boolean(b.record.measured)) - Number(Boolean(a.record.measured)) ||
+  SOURCE_RANK[b.record.source] - SOURCE_RANK[a.record.source];
+
+/** The longest leads; among those about as long, the one with more kinds of sensor data. Plain marks come last. */
+export function rankRecords(records: TrainingRecord[]): TrainingRecord[] {
+  if (records.length === 1) return records;
+  const byId = [...records].sort((a, b) => compareText(a.id, b.id));
+  const measured = byId.filter((record) => !isPlainMark(record));
+  // A correction of the whole workout makes its records look alike, and must not change which one leads.
+  const areAllCorrected = measured.every(({ word }) => word?.correction);
+  const byLength = measured
+    .map((record) => (areAllCorrected ? asItCame(record) : standingOf(record)))
+    .sort(longestFirst);
+  const leading = byLength
+    .filter((standing) => isAboutAsLong(...lengthsOf(standing, byLength[0]!)))
+    .sort(richestFirst);
+  return [...new Set([...leading, ...byLength].map(({ record }) => record).concat(byId))];
+}
+
+/** A recording's correction holds for a copy that takes the lead. That of a typed entry or a fragment is its own. */
+function wordOn(records: TrainingRecord[]): AthleteWord {
+  const lead = asItCame(records[0]!);
+  const alike = records.filter(
+    (record) =>
+      record === lead.record ||
+      (record.word && !isTyped(record) && isAboutAsLong(...lengthsOf(asItCame(record), lead))),
+  );
+  const { correction, date } = alike.find(({ word }) => word?.correction)?.word ?? {};
+  return {
+    correction,
+    date,
+    trusted: alike.find(({ word }) => word?.trusted)?.word?.trusted,
+    link: records.find(({ word }) => word?.link !== undefined)?.word?.link,
+  };
+}
+
+export function ranked(group: TrainingRecord[]): Ranked {
+  const records = rankRecords(group);
+  const word = wordOn(records);
+  return { ...standingOf(records[0]!, word), records, word };
+}
