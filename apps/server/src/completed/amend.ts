@@ -1,70 +1,124 @@
-import { durationProblem, type Effort } from "@tlp/core";
-import { and, eq, inArray, isNotNull, isNull } from "drizzle-orm";
+import { setImmediate } from "node:timers/promises";
+
+import {
+  type CompletedWorkout,
+  editOf,
+  findWorkout,
+  type RecordChange,
+  type TrainingRecord,
+  traceOf,
+  type WorkoutAmendment,
+} from "@tlp/core";
+import { and, asc, inArray, type SQL, sql } from "drizzle-orm";
 
 import type { Queryable } from "../database";
-import { invalidInput } from "../http/refusal";
-import { checkStart } from "./log-workout";
-import { isRecordingOf, isWorkout, requireWorkout, summariesOf } from "./queries";
-import { settleWorkout } from "./settle";
-import { type CompletedRow, completedWorkouts, recordings } from "./tables";
+import { notFound } from "../http/refusal";
+import { isRecordOf } from "./queries";
+import { readSetting } from "./setting";
+import { editRecord } from "./store";
+import { dropStreams } from "./streams";
+import { recordings } from "./tables";
 
-export async function correctWorkout(
+const areRecords = (userId: string, ids: string[]): SQL | undefined =>
+  and(isRecordOf(userId), inArray(recordings.id, ids));
+const idsOf = (records: { id: string }[]): string[] => records.map(({ id }) => id);
+
+/** Makes a change to the workouts of the records that `where` picks. */
+async function makeChange(
   tx: Queryable,
   userId: string,
-  id: string,
-  change: Partial<Effort>,
+  where: SQL | undefined,
+  change: RecordChange,
   now: Date,
-): Promise<CompletedRow> {
-  const stored = await requireWorkout(tx, userId, id);
-  checkStart(change.start, now);
-  const problem = change.durationSec && durationProblem(stored.source, change.durationSec);
-  if (problem) throw invalidInput(problem, "durationSec");
-  const summaries = await summariesOf(tx, userId, stored.id);
-  return settleWorkout(tx, {
-    userId,
-    id: stored.id,
-    summaries,
-    correction: { ...stored.correction, ...change },
-    stored,
-  });
+): ReturnType<typeof editRecord> {
+  const rows = await tx.select({ workoutId: recordings.workoutId }).from(recordings).where(where);
+  const scope = { ids: rows.flatMap(({ workoutId }) => workoutId ?? []) };
+  return editRecord(tx, await readSetting(tx, userId, now), scope, (workouts, setting) =>
+    editOf(workouts, change, setting),
+  );
 }
 
-/** Deleting it again is no error, since a queued write may be sent twice. */
-export async function deleteWorkout(tx: Queryable, userId: string, id: string): Promise<void> {
-  const isEmptied = and(eq(recordings.userId, userId), eq(recordings.id, id), isNull(recordings.workoutId));
-  if ((await tx.$count(recordings, isEmptied)) > 0) return;
-  const workout = await requireWorkout(tx, userId, id);
-  await tx
-    .update(recordings)
-    .set({ workoutId: null, summary: null, streams: null })
-    .where(isRecordingOf(userId, workout.id));
-  await tx.delete(completedWorkouts).where(isWorkout(userId, workout.id));
+/** Gives the workouts that its records now make, that of the record `change.id` first. */
+export async function amendCompleted(
+  tx: Queryable,
+  userId: string,
+  change: WorkoutAmendment,
+  now: Date,
+): Promise<[CompletedWorkout, ...CompletedWorkout[]]> {
+  const ids = change.kind === "join" ? [change.id, change.otherId] : [change.id];
+  const { edit, workouts } = await makeChange(tx, userId, areRecords(userId, ids), change, now);
+  const own = findWorkout(workouts, change.id)!;
+  const changed = new Set(idsOf(edit.put));
+  return [own, ...workouts.filter((workout) => workout !== own && changed.has(workout.id))];
 }
+
+/** Deletes a whole workout, or removes one record. Doing it again is no error, since a queued write may be sent twice. */
+export async function deleteForGood(
+  tx: Queryable,
+  userId: string,
+  kind: "workout" | "record",
+  id: string,
+  now: Date,
+): Promise<void> {
+  const isIt = areRecords(userId, [id]);
+  if ((await tx.$count(recordings, isIt)) === 0) throw notFound(`There is no such ${kind}.`);
+  const change: RecordChange = kind === "workout" ? { kind: "delete", id } : { kind: "remove", ids: [id] };
+  const { edit } = await makeChange(tx, userId, isIt, change, now);
+  for (const record of edit.dropped) {
+    // A better copy of one faulty record is welcome; one of a deleted workout is not.
+    const deleted = kind === "workout" ? traceOf(record) : undefined;
+    await tx
+      .update(recordings)
+      .set({ workoutId: null, summary: null, importIds: null, deleted })
+      .where(areRecords(userId, [record.id]));
+    await dropStreams(tx, userId, record.id);
+  }
+}
+
+/** Leaves no trace, so that they can come again. */
+async function forget(tx: Queryable, userId: string, records: TrainingRecord[]): Promise<void> {
+  await tx.delete(recordings).where(areRecords(userId, idsOf(records)));
+}
+
+const WITHDRAWN_AT_A_TIME = 100;
 
 /** Drops what the health store no longer has. A workout that the watch or the athlete also gave stays. */
-export async function withdrawImports(tx: Queryable, userId: string, sourceIds: string[]): Promise<void> {
-  const { workoutId, source, sourceId } = recordings;
-  const dropped = await tx
-    .delete(recordings)
-    .where(
-      and(
-        eq(recordings.userId, userId),
-        eq(source, "health"),
-        inArray(sourceId, sourceIds),
-        isNotNull(workoutId),
-      ),
-    )
-    .returning({ workoutId });
-
-  for (const id of new Set(dropped.flatMap((row) => row.workoutId ?? []))) {
-    const stored = await requireWorkout(tx, userId, id);
-    const summaries = await summariesOf(tx, userId, id);
-    const [heir] = summaries;
-    // The workout takes a remaining recording's id, so that the withdrawn one is free to be imported again.
-    await tx.delete(completedWorkouts).where(isWorkout(userId, id));
-    if (!heir) continue;
-    const heirId = summaries.some((summary) => summary.id === id) ? id : heir.id;
-    await tx.update(recordings).set({ workoutId: heirId }).where(isRecordingOf(userId, id));
-    await settleWorkout(tx, { userId, id: heirId, summaries, correction: stored.correction, stored });
+export async function withdrawImports(
+  tx: Queryable,
+  userId: string,
+  all: string[],
+  now: Date,
+): Promise<void> {
+  for (let at = 0; at < all.length; at += WITHDRAWN_AT_A_TIME) {
+    const sourceIds = all.slice(at, at + WITHDRAWN_AT_A_TIME);
+    const where = and(isRecordOf(userId), inArray(recordings.sourceId, sourceIds));
+    const { edit } = await makeChange(tx, userId, where, { kind: "withdraw", sourceIds }, now);
+    await forget(tx, userId, edit.dropped);
+    await setImmediate();
   }
+}
+
+/** Takes up to `limit` of an import's records back, and says how many. One that another import also brought stays. */
+export async function takeBackRecords(
+  tx: Queryable,
+  userId: string,
+  importId: string,
+  limit: number,
+  now: Date,
+): Promise<number> {
+  const { id, importIds, start } = recordings;
+  const brought = await tx
+    .select({ id, importIds })
+    .from(recordings)
+    .where(and(isRecordOf(userId), sql`${importId}::uuid = any(${importIds})`))
+    .orderBy(asc(start))
+    .limit(limit);
+  const ids = idsOf(brought.filter((record) => record.importIds?.length === 1));
+  const { edit } = await makeChange(tx, userId, areRecords(userId, ids), { kind: "remove", ids }, now);
+  await forget(tx, userId, edit.dropped);
+  await tx
+    .update(recordings)
+    .set({ importIds: sql`array_remove(${importIds}, ${importId}::uuid)` })
+    .where(areRecords(userId, idsOf(brought)));
+  return brought.length;
 }

@@ -1,70 +1,49 @@
-import {
-  type CompletedDetail,
-  type CompletedWorkout,
-  rankRecordings,
-  type RecordingSummary,
-  type Sport,
-  uuid,
-} from "@tlp/core";
-import { and, desc, eq, type SQL, sql } from "drizzle-orm";
+import { setImmediate } from "node:timers/promises";
+
+import { type Activity, type CompletedWorkout, type TrainingRecord, uuid } from "@tlp/core";
+import { and, desc, eq, getTableColumns, type SQL, sql } from "drizzle-orm";
 
 import type { Queryable } from "../database";
 import { invalidInput, notFound } from "../http/refusal";
+import { listPieces, withStreams } from "./streams";
 import { type CompletedRow, completedWorkouts, recordings } from "./tables";
 
-export const isWorkout = (userId: string, id: string): SQL | undefined =>
-  and(eq(completedWorkouts.userId, userId), eq(completedWorkouts.id, id));
+export type WorkoutRow = CompletedRow & { records: TrainingRecord[] };
 
-export const isRecordingOf = (userId: string, workoutId: string): SQL | undefined =>
-  and(eq(recordings.userId, userId), eq(recordings.workoutId, workoutId));
+const workoutColumns = {
+  ...getTableColumns(completedWorkouts),
+  records: sql<TrainingRecord[]>`(
+    select jsonb_agg(
+      (select summary from recordings where user_id = completed_workouts.user_id and id = listed.record_id) order by place)
+    from unnest(completed_workouts.record_ids) with ordinality listed (record_id, place))`,
+};
 
-export function completedFrom(row: CompletedRow): CompletedWorkout {
-  const { userId, plannedDate, isGuess, correction, start, ...fields } = row;
+export const isWorkoutOf = (userId: string): SQL => eq(completedWorkouts.userId, userId);
+export const isRecordOf = (userId: string): SQL => eq(recordings.userId, userId);
+
+export const readWorkoutRows = (db: Queryable, where: SQL | undefined): Promise<WorkoutRow[]> =>
+  db.select(workoutColumns).from(completedWorkouts).where(where);
+
+export function completedFrom(row: WorkoutRow): CompletedWorkout {
+  const { userId, planned, otherDays, recordIds, start, ...fields } = row;
   return { ...fields, start: start.toISOString() };
 }
 
-/** By its own id, or that of any recording in it: a phone may know a merged workout only by the id it sent. */
-export async function requireWorkout(db: Queryable, userId: string, id: string): Promise<CompletedRow> {
-  const mergedInto = db
+/** As JSON text, by the id of any of its records. */
+export async function readDetail(db: Queryable, userId: string, id: string): Promise<AsyncGenerator<string>> {
+  const workoutId = db
     .select({ id: recordings.workoutId })
     .from(recordings)
-    .where(and(eq(recordings.userId, userId), eq(recordings.id, id)));
-  const [row] = await db
-    .select()
-    .from(completedWorkouts)
-    .where(
-      and(
-        eq(completedWorkouts.userId, userId),
-        eq(completedWorkouts.id, sql`coalesce(${mergedInto}, ${id})`),
-      ),
-    );
+    .where(and(isRecordOf(userId), eq(recordings.id, id)));
+  const [row] = await readWorkoutRows(db, and(isWorkoutOf(userId), eq(completedWorkouts.id, workoutId)));
   if (!row) throw notFound("There is no such workout.");
-  return row;
-}
-
-export async function summariesOf(
-  db: Queryable,
-  userId: string,
-  workoutId: string,
-): Promise<RecordingSummary[]> {
-  const rows = await db
-    .select({ summary: recordings.summary })
-    .from(recordings)
-    .where(isRecordingOf(userId, workoutId));
-  return rows.flatMap(({ summary }) => summary ?? []);
-}
-
-export async function readDetail(db: Queryable, userId: string, id: string): Promise<CompletedDetail> {
-  const workout = await requireWorkout(db, userId, id);
-  const rows = await db.select().from(recordings).where(isRecordingOf(userId, workout.id));
-  const ranked = rankRecordings(rows.flatMap(({ summary }) => summary ?? []));
-  const streams = ranked.map((summary) => rows.find((row) => row.id === summary.id)?.streams);
-  return {
-    ...completedFrom(workout),
-    samples: streams.find((found) => found?.samples.length)?.samples ?? [],
-    lengths: streams.find((found) => found?.lengths.length)?.lengths ?? [],
-    poolLengthM: ranked.find((summary) => summary.poolLengthM)?.poolLengthM ?? null,
-  };
+  const poolLengthM = row.records.find((record) => record.poolLengthM)?.poolLengthM ?? null;
+  return withStreams(
+    db,
+    { ...completedFrom(row), poolLengthM },
+    row.recordIds,
+    await listPieces(db, userId, row.recordIds),
+  );
 }
 
 function before(cursor: string): SQL {
@@ -74,17 +53,25 @@ function before(cursor: string): SQL {
   return sql`(${completedWorkouts.start}, ${completedWorkouts.id}) < (${start}::timestamptz, ${id}::uuid)`;
 }
 
-export async function listCompleted(
-  db: Queryable,
-  userId: string,
-  { limit, cursor, sport }: { limit: number; cursor?: string; sport?: Sport },
-): Promise<{ items: CompletedWorkout[]; nextCursor: string | null }> {
+export interface PageQuery {
+  limit: number;
+  cursor?: string;
+  sport?: Activity;
+}
+export interface Page {
+  items: CompletedWorkout[];
+  nextCursor: string | null;
+}
+
+export const ROWS_AT_A_TIME = 200;
+
+async function readPage(db: Queryable, userId: string, { limit, cursor, sport }: PageQuery): Promise<Page> {
   const rows = await db
-    .select()
+    .select(workoutColumns)
     .from(completedWorkouts)
     .where(
       and(
-        eq(completedWorkouts.userId, userId),
+        isWorkoutOf(userId),
         sport && eq(completedWorkouts.sport, sport),
         cursor ? before(cursor) : undefined,
       ),
@@ -96,4 +83,17 @@ export async function listCompleted(
     items: rows.slice(0, limit).map(completedFrom),
     nextCursor: last ? `${last.start.getTime()}_${last.id}` : null,
   };
+}
+
+/** A long page is read in parts, with other requests served between them. */
+export async function listCompleted(db: Queryable, userId: string, query: PageQuery): Promise<Page> {
+  const page = await readPage(db, userId, { ...query, limit: Math.min(query.limit, ROWS_AT_A_TIME) });
+  if (!page.nextCursor || query.limit <= ROWS_AT_A_TIME) return page;
+  await setImmediate();
+  const rest = await listCompleted(db, userId, {
+    ...query,
+    limit: query.limit - ROWS_AT_A_TIME,
+    cursor: page.nextCursor,
+  });
+  return { ...rest, items: [...page.items, ...rest.items] };
 }

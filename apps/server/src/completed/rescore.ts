@@ -1,71 +1,109 @@
-import { isDeepStrictEqual } from "node:util";
+import { setImmediate } from "node:timers/promises";
 
-import { scoreEffort, thresholdsAt } from "@tlp/core";
-import { and, eq, gte, sql } from "drizzle-orm";
+import { addDays, type IsoDate, localDateOf } from "@tlp/core";
+import { and, desc, gte, lt } from "drizzle-orm";
 
 import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { athleteTransaction } from "../database/athlete-transaction";
-import type { Job } from "../jobs/jobs";
-import { localDateFor, requireProfile } from "../profile/queries";
-import type { ProfileRow } from "../profile/tables";
-import { DAY, later } from "../time";
+import type { Job, Jobs } from "../jobs/jobs";
+import { isWorkoutOf } from "./queries";
+import { type AthleteSetting, readSetting } from "./setting";
+import { type Revision, reworkDays } from "./store";
 import { completedWorkouts } from "./tables";
 
-/** Scores the workouts since an instant, or all of them, by the thresholds that the profile now has for them. */
-export async function rescoreWorkouts(
+interface Period {
+  since?: IsoDate;
+  before?: IsoDate;
+}
+
+/** Works the period's last days out again, so many workouts of them. Gives the earliest, unless none was left. */
+export async function reworkLatest(
   tx: Queryable,
-  { userId, thresholds }: ProfileRow,
-  since?: Date,
-): Promise<void> {
-  const workouts = await tx
-    .select()
+  setting: AthleteSetting,
+  { since, before }: Period,
+  count: number,
+  revise?: Revision,
+): Promise<IsoDate | undefined> {
+  const { date } = completedWorkouts;
+  const rows = await tx
+    .select({ date })
     .from(completedWorkouts)
-    .where(and(eq(completedWorkouts.userId, userId), since && gte(completedWorkouts.start, since)));
-  const changed = workouts.flatMap((workout) => {
-    const { load, loadBasis } = scoreEffort(workout, thresholdsAt(thresholds, workout.start.toISOString()));
-    return isDeepStrictEqual(loadBasis, workout.loadBasis) ? [] : { id: workout.id, load, basis: loadBasis };
-  });
-  if (changed.length === 0) return;
-  await tx.execute(sql`
-    update ${completedWorkouts} workout set load = scored.load, load_basis = scored.basis
-    from jsonb_to_recordset(${JSON.stringify(changed)}::text::jsonb) as scored (id uuid, load float8, basis jsonb)
-    where workout.user_id = ${userId} and workout.id = scored.id`);
+    .where(
+      and(
+        isWorkoutOf(setting.userId),
+        since ? gte(date, since) : undefined,
+        before ? lt(date, before) : undefined,
+      ),
+    )
+    .orderBy(desc(date))
+    .limit(count);
+  await reworkDays(
+    tx,
+    setting,
+    rows.map((row) => row.date),
+    revise,
+  );
+  return rows[count - 1]?.date;
+}
+
+const WORKOUTS_AT_A_TIME = 100;
+
+async function reworkSince(
+  tx: Queryable,
+  setting: AthleteSetting,
+  since: IsoDate | undefined,
+  revise?: Revision,
+): Promise<void> {
+  let before: IsoDate | undefined;
+  do {
+    before = await reworkLatest(tx, setting, { since, before }, WORKOUTS_AT_A_TIME, revise);
+    await setImmediate();
+  } while (before);
 }
 
 /** Older loads move today's fitness by less than a hundredth of a point, so nobody needs to wait for them. */
-const RESCORED_AT_ONCE = 365 * DAY;
+const DAYS_RESCORED_AT_ONCE = 365;
 
-const rescoreHistory: Job<{ userId: string }> = { name: "rescore-history" };
+const rescoreHistory: Job<{ userId: string } & Period> = { name: "rescore-history" };
 
-/** `rescoreWorkouts` at a cost that does not grow with the history: what is older is left to a job. */
-export async function rescoreSoon(
-  { jobs, now }: Context,
+/** Scores the workouts since a day, or all of them, again. Given `jobs`, it leaves those over a year old to one. */
+export async function rescoreWorkouts(
   tx: Queryable,
-  profile: ProfileRow,
-  since?: Date,
+  userId: string,
+  since: IsoDate | undefined,
+  now: Date,
+  jobs?: Jobs,
 ): Promise<void> {
-  const { userId } = profile;
-  const recent = later(now(), -RESCORED_AT_ONCE);
-  if (since && since >= recent) return rescoreWorkouts(tx, profile, since);
-  await rescoreWorkouts(tx, profile, recent);
-  await jobs.send(rescoreHistory, { userId }, { tx, key: userId });
-}
-
-export function workOnRescoring({ db, jobs }: Context): void {
-  jobs.work(rescoreHistory, ({ userId }) =>
-    athleteTransaction(db, userId, async (tx) => rescoreWorkouts(tx, await requireProfile(tx, userId))),
+  const setting = await readSetting(tx, userId, now);
+  const recent = addDays(setting.today, -DAYS_RESCORED_AT_ONCE);
+  if (!jobs || (since && since >= recent)) return reworkSince(tx, setting, since);
+  await reworkSince(tx, setting, recent);
+  await jobs.send(
+    rescoreHistory,
+    { userId, since, before: recent },
+    { tx, key: `${userId} ${since} ${recent}` },
   );
 }
 
-/** For workouts that arrived before the athlete's time zone was known. */
-export async function redateWorkouts(tx: Queryable, profile: ProfileRow): Promise<void> {
-  const { id, start, userId } = completedWorkouts;
-  const workouts = await tx.select({ id, start }).from(completedWorkouts).where(eq(userId, profile.userId));
-  if (workouts.length === 0) return;
-  const dated = workouts.map((workout) => ({ id: workout.id, date: localDateFor(profile, workout.start) }));
-  await tx.execute(sql`
-    update ${completedWorkouts} workout set date = dated.date
-    from jsonb_to_recordset(${JSON.stringify(dated)}::text::jsonb) as dated (id uuid, date date)
-    where workout.user_id = ${profile.userId} and workout.id = dated.id`);
+export function workOnRescoring({ db, jobs, now }: Context): void {
+  jobs.work(rescoreHistory, ({ userId, ...period }) =>
+    athleteTransaction(db, userId, async (tx) => {
+      const before = await reworkLatest(tx, await readSetting(tx, userId, now()), period, WORKOUTS_AT_A_TIME);
+      if (before) await jobs.send(rescoreHistory, { userId, ...period, before }, { tx });
+    }),
+  );
+}
+
+/** For workouts that arrived before the athlete's time zone and thresholds were known. */
+export async function redateWorkouts(tx: Queryable, userId: string, now: Date): Promise<void> {
+  await reworkSince(tx, await readSetting(tx, userId, now), undefined, (record, { timeZone }) => {
+    const dateOf = (start: string): IsoDate => localDateOf(new Date(start), timeZone);
+    const corrected = record.word?.correction?.start;
+    return {
+      ...record,
+      date: dateOf(record.start),
+      ...(corrected && { word: { ...record.word, date: dateOf(corrected) } }),
+    };
+  });
 }

@@ -1,42 +1,77 @@
-import { MAX_RECORDING_BYTES, routes } from "@tlp/core";
+import { Readable } from "node:stream";
+
+import {
+  type CompletedDetail,
+  type CompletedWorkout,
+  MAX_RECORDING_BYTES,
+  routes,
+  type WorkoutAmendment,
+} from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import type { Context } from "../context";
 import { athleteTransaction } from "../database/athlete-transaction";
 import { OK, serve } from "../http/serve";
-import { correctWorkout, deleteWorkout, withdrawImports } from "./amend";
-import { logWorkout } from "./log-workout";
-import { completedFrom, listCompleted, readDetail } from "./queries";
+import { amendCompleted, deleteForGood, withdrawImports } from "./amend";
+import { checkStart, logWorkout } from "./log-workout";
+import { listCompleted, readDetail } from "./queries";
+import { registerRefresh } from "./refresh";
 import { workOnRescoring } from "./rescore";
 
-export function registerCompleted(app: FastifyInstance, context: Context): void {
+/** The samples go out as the text that was stored, piece by piece. */
+function serveDetail(app: FastifyInstance, { db }: Context): void {
+  app.addHook("onSend", async (_request, reply) => void reply.type("application/json; charset=utf-8"));
+  serve(app, routes.getCompleted, async ({ account, params }) => {
+    return Readable.from(await readDetail(db, account.id, params.id)) as unknown as CompletedDetail;
+  });
+}
+
+export async function registerCompleted(app: FastifyInstance, context: Context): Promise<void> {
   const { db, now } = context;
   workOnRescoring(context);
+  registerRefresh(app, context);
 
   serve(
     app,
     routes.logWorkout,
     ({ account, body }) =>
-      athleteTransaction(db, account.id, (tx) => logWorkout(tx, account.id, body, now())).then(completedFrom),
+      athleteTransaction(db, account.id, (tx) => logWorkout(tx, account.id, body, now())),
     { bodyLimit: MAX_RECORDING_BYTES },
   );
-
+  await app.register(async (scope) => serveDetail(scope, context));
   serve(app, routes.listCompleted, ({ account, query }) => listCompleted(db, account.id, query));
-  serve(app, routes.getCompleted, ({ account, params }) => readDetail(db, account.id, params.id));
 
-  serve(app, routes.correctCompleted, ({ account, params, body }) =>
-    athleteTransaction(db, account.id, (tx) => correctWorkout(tx, account.id, params.id, body, now())).then(
-      completedFrom,
-    ),
-  );
+  const amend = (userId: string, change: WorkoutAmendment): ReturnType<typeof amendCompleted> =>
+    athleteTransaction(db, userId, (tx) => amendCompleted(tx, userId, change, now()));
+  const amendOne = async (userId: string, change: WorkoutAmendment): Promise<CompletedWorkout> =>
+    (await amend(userId, change))[0];
 
-  serve(app, routes.deleteCompleted, async ({ account, params }) => {
-    await athleteTransaction(db, account.id, (tx) => deleteWorkout(tx, account.id, params.id));
-    return OK;
+  serve(app, routes.correctCompleted, ({ account, params, body }) => {
+    checkStart(body.start, now());
+    return amendOne(account.id, { kind: "correct", ...params, correction: body });
   });
+  serve(app, routes.joinCompleted, ({ account, params, body }) =>
+    amendOne(account.id, { kind: "join", ...params, ...body }),
+  );
+  serve(app, routes.linkCompleted, ({ account, params, body }) =>
+    amendOne(account.id, { kind: "link", ...params, ...body }),
+  );
+  serve(app, routes.splitCompleted, async ({ account, params }) => ({
+    items: await amend(account.id, { kind: "split", ...params }),
+  }));
+
+  for (const [route, kind] of [
+    [routes.deleteCompleted, "workout"],
+    [routes.deleteRecord, "record"],
+  ] as const) {
+    serve(app, route, async ({ account, params }) => {
+      await athleteTransaction(db, account.id, (tx) => deleteForGood(tx, account.id, kind, params.id, now()));
+      return OK;
+    });
+  }
 
   serve(app, routes.withdrawImports, async ({ account, body }) => {
-    await athleteTransaction(db, account.id, (tx) => withdrawImports(tx, account.id, body.sourceIds));
+    await athleteTransaction(db, account.id, (tx) => withdrawImports(tx, account.id, body.sourceIds, now()));
     return OK;
   });
 }

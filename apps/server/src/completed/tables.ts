@@ -1,19 +1,20 @@
 import type {
-  Effort,
+  Activity,
+  DeletedRecord,
+  Doubt,
   LoadBasis,
-  PoolLength,
-  RecordingSummary,
-  Sample,
-  Sport,
+  PlannedWorkout,
+  TrainingRecord,
   WorkoutSource,
 } from "@tlp/core";
+import { isNotNull } from "drizzle-orm";
 import {
   boolean,
   date,
   doublePrecision,
+  foreignKey,
   index,
   integer,
-  json,
   jsonb,
   pgTable,
   primaryKey,
@@ -24,16 +25,17 @@ import {
 
 import { ownerColumn } from "../accounts/tables";
 
-/** What counts: one row for each workout, merged from its recordings and scored. */
+/** What counts: one row for each workout, as `workoutsOf` gives it from the recordings. */
 export const completedWorkouts = pgTable(
   "completed_workouts",
   {
     userId: ownerColumn(),
     id: uuid().notNull(),
     source: text().$type<WorkoutSource>().notNull(),
-    sport: text().$type<Sport>().notNull(),
+    sport: text().$type<Activity>().notNull(),
+    label: text(),
     start: timestamp({ withTimezone: true }).notNull(),
-    /** The local day, fixed when stored, so that moving to another time zone does not rewrite the past. */
+    startIsGuess: boolean().notNull(),
     date: date().notNull(),
     durationSec: integer().notNull(),
     distanceM: doublePrecision(),
@@ -42,20 +44,24 @@ export const completedWorkouts = pgTable(
     avgPaceSecPerKm: doublePrecision(),
     avgCadence: doublePrecision(),
     strokeRate: doublePrecision(),
+    effort: integer(),
     load: doublePrecision().notNull(),
     loadBasis: jsonb().$type<LoadBasis>(),
+    doubts: jsonb().$type<Doubt[]>().notNull(),
     plannedId: uuid(),
-    plannedDate: date(),
-    /** Nothing but Mark done stands behind it. */
-    isGuess: boolean().notNull(),
-    correction: jsonb().$type<Partial<Effort>>().notNull(),
+    /** The workout that it completes, kept for when that has left the plan. */
+    planned: jsonb().$type<PlannedWorkout>(),
+    /** Days beside its own on which a change can change it. Most have none. */
+    otherDays: date().array(),
+    /** Those of its recordings, the leading one first. */
+    recordIds: uuid().array().notNull(),
   },
   (table) => [
     primaryKey({ columns: [table.userId, table.id] }),
     index().on(table.userId, table.start, table.id),
     index().on(table.userId, table.sport, table.start, table.id),
     index().on(table.userId, table.date, table.load),
-    index().on(table.userId, table.plannedDate),
+    index().on(table.userId).where(isNotNull(table.otherDays)),
   ],
 );
 export type CompletedRow = typeof completedWorkouts.$inferSelect;
@@ -70,13 +76,40 @@ export const recordings = pgTable(
     source: text().$type<WorkoutSource>().notNull(),
     sourceId: text(),
     start: timestamp({ withTimezone: true }).notNull(),
-    summary: jsonb().$type<RecordingSummary>(),
-    streams: json().$type<{ samples: Sample[]; lengths: PoolLength[] }>(),
+    summary: jsonb().$type<TrainingRecord>(),
+    deleted: jsonb().$type<DeletedRecord>(),
+    /** The imports that brought it. It goes when the last of them is taken back. */
+    importIds: uuid().array(),
   },
   (table) => [
     primaryKey({ columns: [table.userId, table.id] }),
-    index().on(table.userId, table.workoutId),
     index().on(table.userId, table.sourceId),
     index().on(table.userId, table.start),
   ],
 );
+
+export type StreamKind = "samples" | "lengths";
+
+/** A recording's samples and pool lengths, in pieces that are quick to write and to read. */
+export const recordingStreams = pgTable(
+  "recording_streams",
+  {
+    userId: ownerColumn(),
+    recordId: uuid().notNull(),
+    kind: text().$type<StreamKind>().notNull(),
+    position: integer().notNull(),
+    /** A JSON array, which is passed on without being parsed. */
+    items: text().notNull(),
+  },
+  (table) => [
+    primaryKey({ columns: [table.userId, table.recordId, table.kind, table.position] }),
+    foreignKey({
+      name: "recording_streams_recording_fk",
+      columns: [table.userId, table.recordId],
+      foreignColumns: [recordings.userId, recordings.id],
+    }).onDelete("cascade"),
+  ],
+);
+
+/** Athletes whose workouts were worked out by earlier rules. A migration that changes the rules lists them here. */
+export const outdatedRecords = pgTable("outdated_records", { userId: ownerColumn().primaryKey() });

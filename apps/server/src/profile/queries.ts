@@ -22,12 +22,12 @@ export const localDateFor = (profile: ProfileRow | undefined, instant: Date): Is
   localDateOf(instant, profile?.timeZone ?? DEFAULT_TIME_ZONE);
 
 export function currentThresholds({ thresholds }: Pick<ProfileRow, "thresholds">): ThresholdValues {
-  const { thresholdHr, ftpW, thresholdPaceSecPerKm, swimPaceSecPer100m, defaultGuidance } =
-    thresholds.at(-1)!;
-  return { thresholdHr, ftpW, thresholdPaceSecPerKm, swimPaceSecPer100m, defaultGuidance };
+  const { id, date, from, ...values } = thresholds.at(-1)!;
+  return values;
 }
 
 export function athleteFrom(profile: ProfileRow): Athlete {
-  const { birthYear, weightKg, restHr, maxHr, units, longDay, restDay } = profile;
-  return { birthYear, weightKg, restHr, maxHr, units, longDay, restDay, ...currentThresholds(profile) };
+  const { birthYear, weightKg, restHr, maxHr, units, longDay, restDay, daysPerWeek, crossTraining } = profile;
+  const week = { longDay, restDay, daysPerWeek, crossTraining };
+  return { birthYear, weightKg, restHr, maxHr, units, ...week, ...currentThresholds(profile) };
 }

@@ -1,4 +1,4 @@
-import type { DatedThresholds, Sport, Units } from "@tlp/core";
+import type { DatedThresholds, Sport, StatedBackground, Units } from "@tlp/core";
 import { boolean, date, doublePrecision, integer, jsonb, pgTable, text } from "drizzle-orm/pg-core";
 
 import { ownerColumn } from "../accounts/tables";
@@ -13,15 +13,18 @@ export const profiles = pgTable("profiles", {
   maxHr: integer().notNull(),
   units: text().$type<Units>().notNull(),
   timeZone: text().notNull(),
+  background: jsonb().$type<StatedBackground[]>().notNull(),
   weeklyHours: doublePrecision(),
   longestRunMin: integer(),
+  daysPerWeek: integer(),
+  crossTraining: jsonb().$type<Sport[]>().notNull(),
   longDay: integer(),
   restDay: integer(),
   adaptOvernight: boolean().notNull(),
   /** Oldest first, and never empty. */
   thresholds: jsonb().$type<DatedThresholds[]>().notNull(),
   onboardedOn: date().notNull(),
-  /** `weeklyHours` as a load. Stored, so that a later change of sports or guidance does not rewrite the past. */
+  /** The stated hours as a load. Stored, so that a later change of sports or guidance does not rewrite the past. */
   statedDailyLoad: doublePrecision(),
 });
 export type ProfileRow = typeof profiles.$inferSelect;

@@ -10,6 +10,8 @@ export type WorkoutSource = (typeof WORKOUT_SOURCES)[number];
 
 export const MAX_TYPED_MINUTES = 600;
 export const MAX_RECORDED_SEC = 48 * 3600;
+/** Far more than all of anyone's devices give. */
+export const MAX_RECORDS_A_DAY = 100;
 /** 48 hours at one a second. */
 export const MAX_SAMPLES = MAX_RECORDED_SEC + 1;
 /** Holds that many samples with every sensor's reading. */

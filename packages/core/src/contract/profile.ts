@@ -240,7 +240,7 @@ export const profileRoutes = {
     path: "/thresholds",
     summary:
       "Record that the given thresholds have held since a date, and score the workouts since then again",
-    body: thresholdsInputSchema,
+    body: thresholdsInputSchema.extend({ from: typedDate }),
     reply: thresholdHistory,
   },
   correctThresholds: {

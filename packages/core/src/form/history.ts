@@ -14,7 +14,7 @@ interface Loaded {
 const entriesOf = (workouts: Loaded[], sign: 1 | -1): TrainingDay[] =>
   workouts.map(({ date, load }) => ({ day: dayOf(date), load: sign * load, workouts: sign }));
 
-function totalled(entries: TrainingDay[]): TrainingDay[] {
+export function totalByDay(entries: TrainingDay[]): TrainingDay[] {
   const days = new Map<Day, TrainingDay>();
   for (const { day, load, workouts } of entries) {
     const total = days.get(day) ?? { load: 0, workouts: 0 };
@@ -23,7 +23,7 @@ function totalled(entries: TrainingDay[]): TrainingDay[] {
   return [...days.values()].filter(({ workouts }) => workouts > 0).sort((a, b) => a.day - b.day);
 }
 
-export const trainingDaysOf = (workouts: Loaded[]): TrainingDay[] => totalled(entriesOf(workouts, 1));
+export const trainingDaysOf = (workouts: Loaded[]): TrainingDay[] => totalByDay(entriesOf(workouts, 1));
 
 /** The history once the workouts `before`, which it counts, have become those `after`. */
 export function withWorkoutsChanged(
@@ -36,7 +36,7 @@ export function withWorkoutsChanged(
     before.filter((workout) => !is.has(workout)),
     after.filter((workout) => !was.has(workout)),
   ];
-  return { ...history, days: totalled([...history.days, ...entriesOf(gone, -1), ...entriesOf(come, 1)]) };
+  return { ...history, days: totalByDay([...history.days, ...entriesOf(gone, -1), ...entriesOf(come, 1)]) };
 }
 
 export const formDayOf = (day: Day, load: number, state: FormState): FormDay => ({

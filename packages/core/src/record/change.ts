@@ -12,7 +12,7 @@ export { LINK_REACH_DAYS, type RecordRefusal } from "./amend";
 export { isRevisionOf, recordOf } from "./arrival";
 
 /** `id` is that of any of a workout's records. */
-type WorkoutAmendment =
+export type WorkoutAmendment =
   | { kind: "correct"; id: string; correction: Correction }
   | { kind: "split"; id: string }
   | { kind: "join"; id: string; otherId: string }

@@ -14,8 +14,10 @@ export function daysOfRecord(
 }
 
 /** A change on any of these days can change the workout, and a change to it can change theirs. Oldest first. */
-export const daysOfWorkout = ({ records }: CompletedWorkout, planned: PlannedWorkout[]): IsoDate[] =>
-  [...new Set(records.flatMap((record) => daysOfRecord(record, planned)))].sort();
+export const daysOfWorkout = (
+  { records }: Pick<CompletedWorkout, "records">,
+  planned: PlannedWorkout[],
+): IsoDate[] => [...new Set(records.flatMap((record) => daysOfRecord(record, planned)))].sort();
 
 /** These days, and those from which a recording can reach into them. */
 export function daysAround(dates: IsoDate[]): Set<IsoDate> {
