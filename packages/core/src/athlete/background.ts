@@ -61,7 +61,7 @@ function fromShortAnswer({ sports, weeklyHours, longestRunMin }: StatedTraining)
 }
 
 /** One entry for each sport that a workout can be in. */
-function backgroundOf(stated: StatedTraining): StatedBackground[] {
+export function backgroundOf(stated: StatedTraining): StatedBackground[] {
   const { background } = stated;
   if (background.length === 0) return fromShortAnswer(stated);
   const isUnstated = ({ sport }: StatedBackground): boolean =>

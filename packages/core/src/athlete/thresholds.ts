@@ -121,7 +121,11 @@ export function editedThresholds(
   });
 
   const [oldest, ...later] = history as [DatedThresholds, ...DatedThresholds[]];
-  const first = { ...oldest, ...(dates[0] && dates[0] < oldest.date && dayOn(dates[0])) };
+  const [second] = later;
+  const isOldestGone =
+    edit.kind === "remove" && edit.at === oldest.id && second && !dates.includes(second.date);
+  const base = isOldestGone ? second : oldest;
+  const first = { ...base, ...(dates[0] && dates[0] < base.date && dayOn(dates[0])) };
   for (const timeline of timelines) Object.assign(first, fieldsFor(timeline.name, timeline.first, first));
 
   const known = new Map(later.map(({ id, date, from }) => [date, { id, date, from }]));

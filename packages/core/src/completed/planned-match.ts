@@ -1,1 +1,0 @@
-export { followMoves } from "../record/planned";
