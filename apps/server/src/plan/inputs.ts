@@ -10,7 +10,7 @@ const PREFERENCE_FIELDS = ["birthYear", "longDay", "restDay", "daysPerWeek", "cr
 const GOAL_FIELDS = ["sport", "eventDate", "distanceKm", "priority", "targetTimeSec"] as const;
 
 export function inputsOf({ athlete, goals, availability, profile }: Situation): BuildInputs {
-  const { background = [], weeklyHours, longestRunMin, sports } = profile;
+  const { background, weeklyHours, longestRunMin, sports } = profile;
   // The short answer's hours are shared among the athlete's sports.
   const shortAnswer = { weeklyHours, longestRunMin, sports: weeklyHours ? sports.toSorted() : [] };
   return { athlete, goals, availability, background: background.length > 0 ? background : shortAnswer };

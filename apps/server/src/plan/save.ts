@@ -1,7 +1,7 @@
 import type { IsoDate, PlannedWorkout } from "@tlp/core";
 import { sql } from "drizzle-orm";
 
-import { relink } from "./soon";
+import { relink } from "../completed/store";
 import type { Queryable } from "../database";
 import { type PlanColumns, type StoredPlan, updatePlan } from "../planned/queries";
 import { archivedWorkouts, plans, type Recalculation } from "../planned/tables";

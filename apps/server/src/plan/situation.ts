@@ -5,13 +5,14 @@ import {
   type FormDay,
   goalToAimAt,
   type IsoDate,
+  LINK_REACH_DAYS,
   type PlanGoal,
   RECENT_DAYS,
   type TrainingDone,
 } from "@tlp/core";
 
 import { readAvailability } from "../availability/queries";
-import { LINK_REACH_DAYS, readTraining } from "./soon";
+import { readTraining } from "../completed/training";
 import type { Queryable } from "../database";
 import { readForm } from "../form/queries";
 import { planGoalsSince } from "../goals/queries";
