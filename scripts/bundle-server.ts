@@ -8,7 +8,11 @@ export const BUNDLE_FOLDER = "apps/server/dist";
 export async function bundleServer(): Promise<void> {
   rmSync(BUNDLE_FOLDER, { recursive: true, force: true });
   await build({
-    entryPoints: { main: "apps/server/src/main.ts", explain: "apps/server/src/billing/explain-command.ts" },
+    entryPoints: {
+      main: "apps/server/src/main.ts",
+      explain: "apps/server/src/billing/explain-command.ts",
+      "reader-thread": "apps/server/src/imports/read-file.ts",
+    },
     outdir: BUNDLE_FOLDER,
     bundle: true,
     // Production then never loads the embedded database or the stand-ins.

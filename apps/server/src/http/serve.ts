@@ -1,5 +1,6 @@
 import { errorSchema, type Route } from "@tlp/core";
 import type { FastifyInstance, FastifyRequest } from "fastify";
+import { jsonSchemaTransform } from "fastify-type-provider-zod";
 import type { z } from "zod";
 
 import type { Account } from "../accounts/account";
@@ -31,6 +32,13 @@ export interface ServeOptions {
 
 export const OK = { ok: true } as const;
 
+/** Describes a body that no schema checks. */
+const withFileBody: typeof jsonSchemaTransform = (route) => {
+  const { schema, url } = jsonSchemaTransform(route);
+  const file = { consumes: ["application/octet-stream"], body: { type: "string", format: "binary" } };
+  return { schema: { ...schema, ...file }, url };
+};
+
 /** Registers one route of the contract, which checks its input and types its handler. */
 export function serve<R extends Route>(
   app: FastifyInstance,
@@ -51,6 +59,7 @@ export function serve<R extends Route>(
       ...(body && { body }),
       response: { 200: reply, default: errorSchema },
     },
+    ...(route.takesFile && { config: { swaggerTransform: withFileBody } }),
     onRequest: (request) => app.admit(request, route),
     handler: (request) => {
       const { account, body, params, query } = request;

@@ -32,6 +32,7 @@ export class Jobs {
   readonly #log: FastifyBaseLogger;
   readonly #handlers = new Map<string, Handler<never>>();
   readonly #schedules = new Map<string, string>();
+  readonly #workers = new Map<string, string>();
 
   constructor({ executeSql }: Connection, log: FastifyBaseLogger, background: boolean) {
     this.#log = log;
@@ -62,6 +63,12 @@ export class Jobs {
       ...(delaySec && { startAfter: delaySec }),
       ...(tx && { db: within(tx) }),
     });
+  }
+
+  /** Has this process look for the job now, rather than at its next poll, when an athlete is waiting. */
+  wake({ name }: Job<object>): void {
+    const worker = this.#workers.get(name);
+    if (worker) this.#boss.notifyWorker(worker);
   }
 
   /** Calls the handler directly, without the queue. */
@@ -105,6 +112,7 @@ export class Jobs {
         // Looks for the next at once, rather than at the next poll.
         this.#boss.notifyWorker(worker);
       });
+      this.#workers.set(name, worker);
     }
   }
 

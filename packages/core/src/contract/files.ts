@@ -55,7 +55,7 @@ export const importSchema = z.object({
   /** Workouts that the history already had, from any source. */
   joined: z.int(),
   skippedCount: z.int(),
-  /** The first 500 of them. */
+  /** At most 100 for each reason, and 500 in all. */
   skipped: z.array(skippedSchema),
   questions: z.array(importQuestionSchema),
 });
