@@ -1,5 +1,5 @@
 import { errorSchema, type Route } from "@tlp/core";
-import type { FastifyInstance, FastifyRequest } from "fastify";
+import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify";
 import { jsonSchemaTransform } from "fastify-type-provider-zod";
 import type { z } from "zod";
 
@@ -23,6 +23,7 @@ export interface Call<R extends Route> {
   params: Parsed<R["params"]>;
   query: Parsed<R["query"]>;
   request: FastifyRequest;
+  reply: FastifyReply;
 }
 
 export interface ServeOptions {
@@ -43,7 +44,7 @@ const withFileBody: typeof jsonSchemaTransform = (route) => {
 export function serve<R extends Route>(
   app: FastifyInstance,
   route: R,
-  handler: (call: Call<R>) => Promise<z.output<R["reply"]>>,
+  handler: (call: Call<R>) => Promise<z.output<R["reply"]> | FastifyReply>,
   options: ServeOptions = {},
 ): void {
   const { method, path, summary, open, params, query, body, reply } = route;
@@ -61,9 +62,9 @@ export function serve<R extends Route>(
     },
     ...(route.takesFile && { config: { swaggerTransform: withFileBody } }),
     onRequest: (request) => app.admit(request, route),
-    handler: (request) => {
+    handler: (request, reply) => {
       const { account, body, params, query } = request;
-      return handler({ account, body, params, query, request } as Call<R>);
+      return handler({ account, body, params, query, request, reply } as Call<R>);
     },
   });
 }

@@ -9,7 +9,7 @@ import {
   startProblem,
 } from "@tlp/core";
 
-import { type PackedRecording, packRecording } from "../record/pack";
+import { type PackedRecording, packRecording } from "../completed/pack";
 import { excerpt, type Reading } from "./readers/reading";
 import { sportNamed } from "./readers/sport-names";
 import { meanOf, trackOf } from "./readers/track";

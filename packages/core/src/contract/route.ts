@@ -26,6 +26,8 @@ export const errorSchema = z.object({
   field: z.string().optional(),
   /** On a 402, what the tier lacks. */
   feature: z.enum(PAID_FEATURES).optional(),
+  /** On a 401, that the token's account has been deleted. */
+  accountDeleted: z.literal(true).optional(),
 });
 export type ErrorReply = z.infer<typeof errorSchema>;
 

@@ -27,12 +27,12 @@ async function readBack(bytes: Uint8Array) {
 
 /** The steps in the order that a watch would run them. */
 function unrolled(steps: Record<string, number | string>[]) {
-  return steps.flatMap((step, at) =>
+  return steps.flatMap((step, at): typeof steps =>
     step.duration_type === "repeat_until_steps_cmplt"
       ? Array.from({ length: Number(step.target_value) - 1 }, () =>
           steps.slice(Number(step.duration_value), at),
         ).flat()
-      : step,
+      : [step],
   );
 }
 
