@@ -1,6 +1,5 @@
 import { useInfiniteQuery, type UseInfiniteQueryResult } from "@tanstack/react-query";
-import type { CompletedWorkout, IsoDate } from "@tlp/core";
-import { useEffect } from "react";
+import type { CompletedWorkout } from "@tlp/core";
 
 import { call } from "@/lib/api";
 import { COMPLETED_PAGES_KEY, itemsOf } from "@/lib/cache";
@@ -16,14 +15,4 @@ export function useCompletedPages(): UseInfiniteQueryResult<CompletedWorkout[]> 
     enabled: useSession(({ status }) => status === "signedIn"),
     select: itemsOf,
   });
-}
-
-/** Reads older pages until `useTraining().completed` holds every workout since this date. */
-export function useCompletedBackTo(date: IsoDate | undefined): void {
-  const { data, hasNextPage, isFetching, isError, fetchNextPage } = useCompletedPages();
-  const oldest = data?.at(-1)?.date;
-  const needsMore = Boolean(date && oldest && oldest >= date) && hasNextPage && !isFetching && !isError;
-  useEffect(() => {
-    if (needsMore) void fetchNextPage();
-  }, [needsMore, oldest, fetchNextPage]);
 }

@@ -1,5 +1,5 @@
 import type { UseQueryResult } from "@tanstack/react-query";
-import type { CompletedWorkout, Plan } from "@tlp/core";
+import type { CompletedWorkout, Plan, RecordSetting, TrainingHistory } from "@tlp/core";
 import { createContext, useContext } from "react";
 
 import type { QueuedWrite } from "@/lib/outbox";
@@ -12,6 +12,10 @@ export interface Training {
   plan: PlanQuery;
   /** Newest first, as far back as History has been read. */
   completed: CompletedWorkout[] | undefined;
+  /** The daily loads behind the form. */
+  history: TrainingHistory | undefined;
+  /** What a workout is scored and linked by, once the athlete is known. */
+  setting: RecordSetting | undefined;
   writes: QueuedWrite[];
 }
 

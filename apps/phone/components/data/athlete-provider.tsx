@@ -6,6 +6,7 @@ import { useClock } from "@/hooks/use-clock";
 import { MeContext } from "@/hooks/use-me";
 import { TodayContext } from "@/hooks/use-today";
 import { useOnline } from "@/lib/api";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 const PROBE_MS = 10_000;
 
@@ -13,7 +14,7 @@ const PROBE_MS = 10_000;
 export function AthleteProvider({ children }: PropsWithChildren): ReactElement {
   const online = useOnline();
   const user = useApiQuery("getMe", undefined, { refetchInterval: online ? false : PROBE_MS }).data;
-  const today = useClock(() => localDateOf(new Date(), user?.timeZone ?? "local"));
+  const today = useClock(() => localDateOf(new Date(), user?.timeZone ?? deviceTimeZone()));
   return (
     <MeContext value={user}>
       <TodayContext value={today}>{children}</TodayContext>

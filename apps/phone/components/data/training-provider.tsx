@@ -1,4 +1,3 @@
-import type { Plan } from "@tlp/core";
 import { type PropsWithChildren, type ReactElement, useDeferredValue, useMemo } from "react";
 
 import { useApiQuery } from "@/hooks/use-api";
@@ -7,45 +6,38 @@ import { useMe } from "@/hooks/use-me";
 import { useToday } from "@/hooks/use-today";
 import { TrainingContext, useTraining } from "@/hooks/use-training";
 import { keepUnchangedWorkouts } from "@/lib/cache";
-import { type QueuedWrite, useQueuedWrites } from "@/lib/outbox";
-import { overlayCompleted, overlayPlan, type OverlaySetting, withWrites } from "@/lib/overlay";
+import { useQueuedWrites } from "@/lib/outbox";
+import { overlay, recordSettingOf } from "@/lib/overlay";
 
-/** A write shows at once. The forecast, which walks every day to the goal, follows a frame later. */
-function useOverlaidPlan(
-  cached: Plan | undefined,
-  writes: QueuedWrite[],
-  setting?: OverlaySetting,
-): Plan | undefined {
-  const forecastWrites = useDeferredValue(writes);
-  const forecasted = useMemo(
-    () => (cached && setting ? overlayPlan(cached, forecastWrites, setting) : cached),
-    [cached, forecastWrites, setting],
-  );
-  return useMemo(() => {
-    if (writes === forecastWrites || !cached || !forecasted || !setting) return forecasted;
-    const { workouts, status, pendingChanges, form } = withWrites(cached, writes, setting);
-    return { ...forecasted, workouts, status, pendingChanges, form };
-  }, [cached, forecasted, writes, forecastWrites, setting]);
-}
-
-/** Lays the queued writes over the cached plan and workouts, once for every screen. */
+/** Lays the queued writes over the cached replies, once for every screen. */
 export function TrainingProvider({ children }: PropsWithChildren): ReactElement {
   const user = useMe();
   const today = useToday();
   const writes = useQueuedWrites();
-  const { data, error, refetch } = useApiQuery("getPlan", undefined, {
+  const {
+    data: plan,
+    error,
+    refetch,
+  } = useApiQuery("getPlan", undefined, {
     structuralSharing: keepUnchangedWorkouts,
   });
-  const stored = useCompletedPages().data;
-  const setting = useMemo(() => user && { user, today, completed: stored ?? [] }, [user, today, stored]);
-  const plan = useOverlaidPlan(data, writes, setting);
-  const completed = useMemo(
-    () => stored && user && overlayCompleted(stored, writes, user),
-    [stored, writes, user],
+  const completed = useCompletedPages().data;
+  const history = useApiQuery("getTrainingHistory").data;
+  const thresholds = useApiQuery("listThresholds").data;
+
+  const shown = useMemo(
+    () => (user ? overlay({ user, today, thresholds, plan, completed, history }, writes) : { plan }),
+    [user, today, thresholds, plan, completed, history, writes],
   );
   const training = useMemo(
-    () => ({ plan: { data: plan, error, refetch }, completed, writes }),
-    [plan, error, refetch, completed, writes],
+    () => ({
+      plan: { data: shown.plan, error, refetch },
+      completed: shown.completed,
+      history: shown.history,
+      setting: user && recordSettingOf({ user, today, thresholds, plan: shown.plan }),
+      writes,
+    }),
+    [shown, error, refetch, user, today, thresholds, writes],
   );
   return <TrainingContext value={training}>{children}</TrainingContext>;
 }

@@ -1,4 +1,4 @@
-import { localDateOf, type PlannedWorkout, recordingSchema } from "@tlp/core";
+import { findPlanned, localDateOf, type PlannedWorkout, recordingSchema } from "@tlp/core";
 import { type Href, router } from "expo-router";
 
 import { confirm, showSnackbar } from "@/components/ui";
@@ -53,7 +53,8 @@ const confirmLoss = (): Promise<boolean> =>
   });
 
 export function useRefusedWrite(write: QueuedWrite): RefusedWrite {
-  const planned = usePlan().data?.workouts.find(({ id }) => id === subjectOf(write));
+  const plan = usePlan().data;
+  const planned = plan && findPlanned(plan, subjectOf(write) ?? "");
   const retry = (): Promise<void> => retryWrite(write).catch(() => showSnackbar(i18n.t("sync:notStored")));
   return {
     title: titleOf(write, planned, useFormat()),

@@ -15,9 +15,9 @@ export const itemsOf = ({ pages }: CompletedPages): CompletedWorkout[] => [
   ...new Map(pages.flatMap((page) => page.items).map((item) => [item.id, item])).values(),
 ];
 
-export function cachedCompleted(): CompletedWorkout[] {
+export function cachedCompleted(): CompletedWorkout[] | undefined {
   const cached = queryClient.getQueryData<CompletedPages>(COMPLETED_PAGES_KEY);
-  return cached ? itemsOf(cached) : [];
+  return cached && itemsOf(cached);
 }
 
 /** Deals the workouts over the cached pages, which keep their cursors. */

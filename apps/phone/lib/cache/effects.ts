@@ -8,12 +8,14 @@ interface Effect {
   outdates?: readonly ReadName[];
 }
 
-const FROM_PLAN = ["getAdvice", "previewRecalculation", "getWatchWorkouts"] as const;
+const FROM_PLAN = ["getAdvice", "getPlanImpact", "previewRecalculation", "getWatchWorkouts"] as const;
 const PLAN = ["getPlan", ...FROM_PLAN] as const;
-const TRAINING = [...PLAN, "listCompleted", "getCompleted", "getForm"] as const;
+/** Which planned workout each one completes depends on the plan too. */
+const COMPLETED = ["listCompleted", "getCompleted"] as const;
+const TRAINING = [...PLAN, ...COMPLETED, "getTrainingHistory", "listThresholdSuggestions"] as const;
 
-const planChange: Effect = { answers: "getPlan", outdates: FROM_PLAN };
-const goalChange: Effect = { outdates: ["listGoals", ...PLAN] };
+const planChange: Effect = { answers: "getPlan", outdates: [...FROM_PLAN, ...COMPLETED] };
+const goalChange: Effect = { outdates: ["listGoals", ...PLAN, ...COMPLETED] };
 const trainingChange: Effect = { outdates: TRAINING };
 const thresholdChange: Effect = { answers: "listThresholds", outdates: ["getMe", ...TRAINING] };
 const tierChange: Effect = { answers: "getEntitlement", outdates: ["getMe", "getWatchWorkouts"] };
@@ -34,7 +36,16 @@ const EFFECTS: Partial<Record<WriteName, Effect>> = {
   logWorkout: trainingChange,
   correctCompleted: trainingChange,
   deleteCompleted: trainingChange,
+  deleteRecord: trainingChange,
+  splitCompleted: trainingChange,
+  joinCompleted: trainingChange,
+  linkCompleted: trainingChange,
   withdrawImports: trainingChange,
+  startImport: { outdates: ["listImports"] },
+  answerImport: { outdates: ["listImports"] },
+  takeBackImport: { outdates: ["listImports", ...TRAINING] },
+  openCalendarFeed: { answers: "getCalendarFeed" },
+  revokeCalendarFeed: { answers: "getCalendarFeed" },
   saveDailyHealth: { outdates: ["listDailyHealth"] },
   verifyPurchase: { outdates: ["getEntitlement", "getMe", "getWatchWorkouts"] },
   refreshEntitlement: tierChange,

@@ -8,12 +8,11 @@ import {
 
 import type { ReadName } from "@/lib/api";
 import { largeStorage } from "@/lib/large-storage";
+import { log } from "@/lib/log";
 
 import { COMPLETED_PAGES_KEY } from "./completed-pages";
 import { keyOf, queryClient } from "./query-client";
-
-/** Change it when a kept reply changes shape. The cache is only a copy, so an older one is thrown away. */
-const CACHE_VERSION = "1";
+import { CACHE_VERSION, upgraded } from "./upgrade";
 
 /** What the app needs with no network: these calls without input, and the first page of History. */
 const OFFLINE_READS: ReadName[] = [
@@ -23,7 +22,8 @@ const OFFLINE_READS: ReadName[] = [
   "getAvailability",
   "getEntitlement",
   "getWatchWorkouts",
-  "getForm",
+  "getTrainingHistory",
+  "listThresholds",
   "listDailyHealth",
 ];
 const KEPT_KEYS: QueryKey[] = [...OFFLINE_READS.map((name) => keyOf(name)), COMPLETED_PAGES_KEY];
@@ -63,6 +63,7 @@ export async function openCache(accountId: string): Promise<void> {
   const persister = createAsyncStoragePersister({
     key,
     serialize,
+    deserialize: (json) => upgraded(JSON.parse(json) as PersistedClient),
     storage: {
       ...largeStorage,
       // Saves are throttled, so one may come due after sign-out.
@@ -73,7 +74,9 @@ export async function openCache(accountId: string): Promise<void> {
   const options = { queryClient, persister, buster: CACHE_VERSION };
   queryClient.clear();
   // A damaged cache is removed, and the app starts with none.
-  await Promise.allSettled([persistQueryClientRestore({ ...options, maxAge: Infinity })]);
+  await persistQueryClientRestore({ ...options, maxAge: Infinity }).catch((failure) =>
+    log.write("cache unreadable", failure),
+  );
   const stopSaving = persistQueryClientSubscribe({
     ...options,
     dehydrateOptions: {

@@ -1,7 +1,7 @@
 import { ApiError, type Input } from "@/lib/api";
 
 import { nextWriteId, removeWrite, saveWrite, useQueue } from "./queue";
-import { checkedWrite, type QueueableName, type QueuedWrite, subjectOf } from "./queued-write";
+import { checkedWrite, type QueueableName, type QueuedWrite, subjectOf, type Write } from "./queued-write";
 import { sendQueuedWrites } from "./sender";
 
 function openAccount(): string {
@@ -32,10 +32,7 @@ export const enqueue = <Name extends QueueableName>(name: Name, input: Input<Nam
   add(checkedWrite(nextWriteId(), name, input));
 
 /** `enqueue` for a form, which still holds the input: what the server would refuse is thrown back to it. */
-export async function enqueueTyped<Name extends QueueableName>(
-  name: Name,
-  input: Input<Name>,
-): Promise<void> {
+export async function enqueueTyped({ name, input }: Write): Promise<void> {
   const write = checkedWrite(nextWriteId(), name, input);
   if (write.refusal) throw new ApiError(400, write.refusal);
   await add(write);

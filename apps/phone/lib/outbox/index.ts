@@ -4,13 +4,19 @@ import { stopSending } from "./sender";
 
 export { discardWrite, enqueue, enqueueTyped, retryWrite } from "./enqueue";
 export { discardUnreadable, eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
-export { type QueuedWrite, subjectOf } from "./queued-write";
+export { type QueuedWrite, subjectOf, type Write } from "./queued-write";
 export { sendQueuedWrites } from "./sender";
 
 /** The stored writes stay, for the account's next sign-in. */
 export function closeOutbox(): void {
   stopSending();
   unloadQueue();
+}
+
+/** Waiting, refused and unreadable writes together. */
+export function countUnsentWrites(): number {
+  const { waiting, refused, unreadable } = useQueue.getState();
+  return waiting.length + refused.length + unreadable.length;
 }
 
 /** The writes that wait to be sent, oldest first. */

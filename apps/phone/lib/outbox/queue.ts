@@ -3,6 +3,7 @@ import pLimit from "p-limit";
 import { create } from "zustand";
 
 import { largeStorage } from "@/lib/large-storage";
+import { log } from "@/lib/log";
 
 import { parseStoredWrite, type QueuedWrite } from "./queued-write";
 
@@ -51,6 +52,7 @@ export async function loadQueue(accountId: string): Promise<void> {
   const keys = await largeStorage.listKeys(prefixOf(accountId));
   const rows = await Promise.allSettled(keys.map(read));
   const writes = rows.flatMap((row) => (row.status === "fulfilled" ? [row.value] : []));
+  for (const row of rows) if (row.status === "rejected") log.write("queued write unreadable", row.reason);
   lastId = writes.reduce((latest, write) => Math.max(latest, write.id), lastId);
   show(accountId, writes);
   useQueue.setState({ unreadable: keys.filter((_, index) => rows[index]?.status === "rejected") });

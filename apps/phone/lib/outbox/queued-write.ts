@@ -1,13 +1,17 @@
-import { type ErrorReply, type Route, routes } from "@tlp/core";
+import { type ErrorReply, localDateOf, type Route, routes } from "@tlp/core";
 import { z } from "zod";
 
-import type { CleanInput } from "@/lib/api/types";
+import type { CleanInput } from "../api/types";
 
 /** The calls that can wait for the network. The server takes a repeat of any of them as the same write. */
 const QUEUEABLE_NAMES = [
   "logWorkout",
   "correctCompleted",
   "deleteCompleted",
+  "deleteRecord",
+  "splitCompleted",
+  "joinCompleted",
+  "linkCompleted",
   "withdrawImports",
   "saveDailyHealth",
   "changeWorkout",
@@ -17,18 +21,16 @@ export type QueueableName = (typeof QUEUEABLE_NAMES)[number];
 
 export const QUEUE_VERSION = 1;
 
+export type Write = { [Name in QueueableName]: { name: Name; input: CleanInput<Name> } }[QueueableName];
+
 /** A write as it is stored. Later releases must be able to open it. */
-export type QueuedWrite = {
-  [Name in QueueableName]: {
-    version: typeof QUEUE_VERSION;
-    /** Its place in the queue: the time in milliseconds, kept rising when the clock does not. */
-    id: number;
-    name: Name;
-    input: CleanInput<Name>;
-    /** Set when the server would not take it. It then waits for the athlete to mend, retry or discard it. */
-    refusal?: ErrorReply;
-  };
-}[QueueableName];
+export type QueuedWrite = Write & {
+  version: typeof QUEUE_VERSION;
+  /** Its place in the queue: the time in milliseconds, kept rising when the clock does not. */
+  id: number;
+  /** Set when the server would not take it. It then waits for the athlete to mend, retry or discard it. */
+  refusal?: ErrorReply;
+};
 
 /** Reads the input as the server will. Input that it would refuse is kept as given, with the reason. */
 export function checkedWrite(id: number, name: QueueableName, input: unknown): QueuedWrite {
@@ -66,7 +68,14 @@ export function parseStoredWrite(json: string): QueuedWrite {
 }
 
 /** The id of the workout that a write is about, where it is about one. */
-export function subjectOf(write: QueuedWrite): string | undefined {
+export function subjectOf(write: Write): string | undefined {
   if (write.name === "logWorkout") return write.input.body.id;
   return write.input.params?.id;
+}
+
+/** A move says on which day it was made, so that it holds even if it is sent after its new day has passed. */
+export function dated(write: QueuedWrite, timeZone: string): QueuedWrite {
+  if (write.name !== "changeWorkout" || !write.input.body.date) return write;
+  const body = { madeOn: localDateOf(new Date(write.id), timeZone), ...write.input.body };
+  return { ...write, input: { ...write.input, body } };
 }

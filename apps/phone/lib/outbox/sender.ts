@@ -1,10 +1,12 @@
 import { type AnyInput, type ApiError, callAny, type ReadName } from "@/lib/api";
-import { readsOutdatedBy, refresh } from "@/lib/cache";
+import { cachedReply, readsOutdatedBy, refresh } from "@/lib/cache";
+import { log } from "@/lib/log";
 import { useSession } from "@/lib/session/store";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import { keepAccepted } from "./accepted";
 import { markRefused, removeWrite, useQueue } from "./queue";
-import type { QueuedWrite } from "./queued-write";
+import { dated, type QueuedWrite } from "./queued-write";
 import { verdictOn } from "./verdict";
 
 const FIRST_RETRY_MS = 2000;
@@ -29,16 +31,18 @@ function nextToSend(): { accountId: string; write: QueuedWrite } | undefined {
 
 /** Whether the write has left the waiting line. */
 async function send(accountId: string, write: QueuedWrite, outdated: Set<ReadName>): Promise<boolean> {
+  const { input } = dated(write, cachedReply("getMe")?.timeZone ?? deviceTimeZone());
   let reply: unknown;
   try {
-    reply = await callAny(write.name, write.input as AnyInput);
+    reply = await callAny(write.name, input as AnyInput);
   } catch (thrown) {
     const failure = thrown as ApiError;
     if (failure.status === 500) serverFaults.set(write, (serverFaults.get(write) ?? 0) + 1);
     const verdict = verdictOn(write, failure, serverFaults.get(write) ?? 0);
     if (verdict === "later") return false;
     // The server knows something that this phone does not.
-    outdated.add("getPlan").add("listCompleted");
+    for (const read of ["getPlan" as const, ...readsOutdatedBy(write.name)]) outdated.add(read);
+    if (verdict === "refused") log.write(`${write.name} refused`, failure);
     const { error, message } = failure.status === 413 ? TOO_LARGE : failure;
     await (verdict === "done"
       ? removeWrite(accountId, write)
@@ -51,6 +55,12 @@ async function send(accountId: string, write: QueuedWrite, outdated: Set<ReadNam
   return true;
 }
 
+/** The write stays queued, and the server ignores its repeat. */
+function notStored(failure: unknown): false {
+  log.write("outcome of a write not stored", failure);
+  return false;
+}
+
 function retryLater(): void {
   const longest = Math.min(FIRST_RETRY_MS * 2 ** failedRounds++, LONGEST_RETRY_MS);
   // Jitter keeps every phone from calling at once when the server comes back.
@@ -61,8 +71,7 @@ async function sendAll(): Promise<boolean> {
   const startedIn = opening;
   const outdated = new Set<ReadName>();
   let next = nextToSend();
-  // A failure to store the outcome leaves the write queued, and the server ignores its repeat.
-  while (next && (await send(next.accountId, next.write, outdated).catch(() => false))) {
+  while (next && (await send(next.accountId, next.write, outdated).catch(notStored))) {
     if (opening !== startedIn) break;
     failedRounds = 0;
     next = nextToSend();

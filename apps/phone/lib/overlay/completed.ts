@@ -1,75 +1,79 @@
 import {
-  athleteOf,
+  changeRecord,
   type CompletedWorkout,
-  type Effort,
-  localDateOf,
-  paceOf,
+  type DatedThresholds,
+  type IsoDate,
+  type Plan,
+  type RecordChange,
   type Recording,
-  scoreEffort,
+  type RecordingSummary,
+  type RecordSetting,
+  summaryOf,
   type User,
+  withDoneMarks,
 } from "@tlp/core";
 
-import type { QueuedWrite } from "@/lib/outbox/queued-write";
+import type { Write } from "../outbox/queued-write";
 
-/** One completed workout coming, changing or going. */
-export interface CompletedChange {
-  before?: CompletedWorkout;
-  after?: CompletedWorkout;
+export interface Circumstances {
+  user: User;
+  today: IsoDate;
+  thresholds?: DatedThresholds[];
+  plan?: Plan;
 }
 
-type Origin = Pick<Recording, "id" | "source" | "plannedId">;
-
-/** The workout much as the server will store it. */
-function scored({ id, source, plannedId }: Origin, effort: Effort, user: User): CompletedWorkout {
-  return {
-    id,
-    source,
-    plannedId: plannedId ?? null,
-    sport: effort.sport,
-    start: effort.start,
-    date: localDateOf(new Date(effort.start), user.timeZone),
-    durationSec: effort.durationSec,
-    distanceM: effort.distanceM || null,
-    avgHr: effort.avgHr || null,
-    avgPowerW: effort.avgPowerW || null,
-    avgPaceSecPerKm: paceOf(effort) ?? null,
-    avgCadence: effort.avgCadence || null,
-    strokeRate: effort.strokeRate || null,
-    ...scoreEffort(effort, athleteOf(user)),
-  };
+/** Until the dated thresholds have been read, today's stand for all days. */
+function currentThresholds(user: User, date: IsoDate): DatedThresholds[] {
+  const { thresholdHr, createdAt } = user;
+  return thresholdHr ? [{ ...user, thresholdHr, date, from: createdAt }] : [];
 }
 
-/** What a queued write does to the completed workouts. Nothing, when they already show it. */
-export function completedChangeOf(
-  write: QueuedWrite,
-  completed: CompletedWorkout[],
-  user: User,
-): CompletedChange {
-  const find = (id: string): CompletedWorkout | undefined => completed.find((workout) => workout.id === id);
-  if (write.name === "logWorkout") {
-    const recording = write.input.body;
-    return find(recording.id) ? {} : { after: scored(recording, recording, user) };
+export const recordSettingOf = ({ user, today, thresholds, plan }: Circumstances): RecordSetting => ({
+  today,
+  timeZone: user.timeZone,
+  restHr: user.restHr,
+  maxHr: user.maxHr,
+  thresholds: thresholds ?? currentThresholds(user, today),
+  planned: withDoneMarks(plan?.workouts ?? [], []),
+});
+
+/** The queue is laid over the cache at every change, but a recording's samples need reading only once. */
+const summaries = new WeakMap<Recording, RecordingSummary>();
+
+function summarised(recording: Recording): RecordingSummary {
+  if (!summaries.has(recording)) summaries.set(recording, summaryOf(recording));
+  return summaries.get(recording)!;
+}
+
+function recordChangeOf({ name, input }: Write): RecordChange | undefined {
+  switch (name) {
+    case "logWorkout":
+      return { kind: "add", records: [summarised(input.body)] };
+    case "correctCompleted":
+      return { kind: "correct", ...input.params, correction: input.body };
+    case "deleteCompleted":
+      return { kind: "delete", ...input.params };
+    case "deleteRecord":
+      return { kind: "remove", ids: [input.params.id] };
+    case "withdrawImports":
+      return { kind: "withdraw", ...input.body };
+    case "splitCompleted":
+      return { kind: "split", ...input.params };
+    case "joinCompleted":
+      return { kind: "join", ...input.params, ...input.body };
+    case "linkCompleted":
+      return { kind: "link", ...input.params, ...input.body };
+    default:
+      return undefined;
   }
-  if (write.name === "deleteCompleted") return { before: find(write.input.params.id) };
-  if (write.name !== "correctCompleted") return {};
-  const before = find(write.input.params.id);
-  return { before, after: before && scored(before, { ...before, ...write.input.body }, user) };
 }
 
-/** Newest first. */
-export function withCompletedChange(
-  completed: CompletedWorkout[],
-  { before, after }: CompletedChange,
-): CompletedWorkout[] {
-  if (!before && !after) return completed;
-  const others = completed.filter((workout) => workout.id !== before?.id);
-  return after ? [after, ...others].sort((a, b) => Date.parse(b.start) - Date.parse(a.start)) : others;
-}
-
-/** The completed workouts as they will be once these writes have been sent. */
+/** The completed workouts as they will be once these writes have been sent, newest first. */
 export const overlayCompleted = (
   completed: CompletedWorkout[],
-  writes: QueuedWrite[],
-  user: User,
+  writes: Write[],
+  setting: RecordSetting,
 ): CompletedWorkout[] =>
-  writes.reduce((list, write) => withCompletedChange(list, completedChangeOf(write, list, user)), completed);
+  writes
+    .flatMap((write) => recordChangeOf(write) ?? [])
+    .reduce((workouts, change) => changeRecord(workouts, change, setting).workouts, completed);

@@ -1,2 +1,2 @@
-export { type CompletedChange, overlayCompleted, withCompletedChange } from "./completed";
-export { outcomeOf, overlayPlan, type OverlaySetting, planAfter, withWrites } from "./plan";
+export { overlayCompleted, recordSettingOf } from "./completed";
+export { overlay, type TrainingReplies } from "./training";
