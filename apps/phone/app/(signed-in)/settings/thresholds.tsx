@@ -1,1 +1,1 @@
-export { ThresholdsScreen as default } from "@/components/settings";
+export { ThresholdsScreen as default } from "@/components/thresholds";

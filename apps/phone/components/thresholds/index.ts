@@ -1,0 +1,3 @@
+export { ThresholdSuggestions } from "./threshold-suggestions";
+export { ThresholdsScreen } from "./thresholds-screen";
+export { useSaveProfile } from "./use-save-profile";
