@@ -1,4 +1,5 @@
 import {
+  type Activity,
   addDays,
   formatMinSec,
   type IsoDate,
@@ -8,7 +9,6 @@ import {
   paceIn,
   paceUnitFor,
   speedIn,
-  type Sport,
   type Units,
   usesPace,
 } from "@tlp/core";
@@ -45,12 +45,12 @@ export interface Format {
   /** "30 s", "2 min 30 s", and from ten minutes on as `minutes`. */
   duration(seconds: number): string;
   /** "10 km", "6.21 mi", "1,500 m". */
-  distance(metres: number, sport: Sport): string;
+  distance(metres: number, sport: Activity): string;
   /** "4:30 /km", "1:45 /100 yd". Swims are given per kilometre too. */
-  pace(secPerKm: number, sport: Sport): string;
-  paceUnit(sport: Sport): string;
+  pace(secPerKm: number, sport: Activity): string;
+  paceUnit(sport: Activity): string;
   /** Pace or speed, whichever that sport's athletes think in. */
-  paceOrSpeed(secPerKm: number, sport: Sport): string;
+  paceOrSpeed(secPerKm: number, sport: Activity): string;
   weight(kg: number): string;
 }
 
@@ -90,12 +90,12 @@ function relativeDate(date: IsoDate, today: IsoDate, style?: DateStyle): string 
 export function createFormat(units: Units, timeZone: string): Format {
   const metric = units === "metric";
 
-  function pace(secPerKm: number, sport: Sport): string {
+  function pace(secPerKm: number, sport: Activity): string {
     const unit = paceUnitFor(sport, units);
     return quantity(formatMinSec(paceIn(unit, secPerKm)), PACE_UNITS[unit]);
   }
 
-  function distance(metres: number, sport: Sport): string {
+  function distance(metres: number, sport: Activity): string {
     const unit = lengthUnitFor(sport, units);
     return quantity(number(metres / METRES_IN[unit], unit === "km" || unit === "mi" ? 2 : 0), unit);
   }

@@ -1,4 +1,4 @@
-import { FORM_FLOOR, type FormDay, RACE_FORM, shownForm } from "@tlp/core";
+import { dayOf, FORM_FLOOR, type FormDay, RACE_FORM, shownForm } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { useFormat } from "@/hooks/use-format";
@@ -31,6 +31,13 @@ export function FormChart({ days, raceBand, ...chart }: FormChartProps): ReactEl
   const race: Band = { name: t("raceBand"), color: colors.form, from: RACE_FORM.low, to: RACE_FORM.high };
   const overload: Band = { name: t("floorBand"), color: colors.danger, from: -Infinity, to: FORM_FLOOR };
   const overloaded = days.some(({ form }) => form <= FORM_FLOOR);
+  const estimated = days.filter(({ estimatedLoad }) => estimatedLoad).map(({ date }) => dayOf(date));
+  const estimate: Band = {
+    name: t("estimatedBand"),
+    color: colors.muted,
+    from: Math.min(...estimated),
+    to: Math.max(...estimated),
+  };
   return (
     <LineChart
       label={t("formChart")}
@@ -44,6 +51,7 @@ export function FormChart({ days, raceBand, ...chart }: FormChartProps): ReactEl
       }))}
       include={[0, raceBand ? RACE_FORM.high : 10]}
       bands={[...(raceBand ? [race] : []), ...(overloaded ? [overload] : [])]}
+      period={estimated.length > 0 ? estimate : undefined}
       {...chart}
     />
   );

@@ -23,7 +23,7 @@ export interface LineSeries {
   textAt?: (index: number) => string;
 }
 
-/** A shaded range of values. It shows as far as the axis reaches. */
+/** A shaded range. It shows as far as the axis reaches. */
 export interface Band {
   name: string;
   color: string;
@@ -50,6 +50,8 @@ export interface LineChartProps {
   /** Less is higher up, as for pace. */
   inverted?: boolean;
   bands?: Band[];
+  /** A band along the other axis. */
+  period?: Band;
   /** Marks every point, for a few separate measurements. */
   dots?: boolean;
   /** The point that is read out until another is touched. The last by default. */
@@ -103,6 +105,7 @@ export function LineChart(props: LineChartProps): ReactElement | null {
     formatY = (value) => format.number(value),
     unit,
     bands = [],
+    period,
     include = [],
     height = 180,
   } = props;
@@ -135,6 +138,7 @@ export function LineChart(props: LineChartProps): ReactElement | null {
   const chosen = nearestIndex(readable, touchedX ?? xs[props.restingIndex ?? xs.length - 1] ?? 0);
   const chosenAt = positions[chosen];
   const shownBands = bands.filter((band) => band.to > low && band.from < high);
+  const shaded = period ? [period, ...shownBands] : shownBands;
 
   return (
     <View className="gap-3">
@@ -151,6 +155,15 @@ export function LineChart(props: LineChartProps): ReactElement | null {
         xTicks={(props.xTicks ?? x.ticks(5)).map((at) => ({ at: x(at), label: formatX(at) }))}
         onPoint={(at) => setTouchedX(x.invert(at))}
       >
+        {period && (
+          <Rect
+            x={x(period.from)}
+            width={x(period.to) - x(period.from)}
+            y={area.top}
+            height={area.bottom - area.top}
+            fill={period.color + BAND_ALPHA}
+          />
+        )}
         {shownBands.map(({ name, color, from, to }) => (
           <Rect
             key={name}
@@ -180,8 +193,8 @@ export function LineChart(props: LineChartProps): ReactElement | null {
           );
         })}
       </Plot>
-      {shownBands.length > 0 && (
-        <Legend entries={shownBands.map(({ name, color }) => ({ name, color: color + BAND_LEGEND_ALPHA }))} />
+      {shaded.length > 0 && (
+        <Legend entries={shaded.map(({ name, color }) => ({ name, color: color + BAND_LEGEND_ALPHA }))} />
       )}
     </View>
   );

@@ -3,26 +3,32 @@ import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { Button, Card, IconDisc, Row, RowGroup, Screen, Text } from "@/components/ui";
+import { Button, Card, IconDisc, Screen, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
 
+import { deleteCompleted } from "./amendments";
 import { CompletedView } from "./completed-view";
 import { LoadArithmetic } from "./load-arithmetic";
+import { DoubtNotice } from "./sections/doubt-notice";
 import { FigureRows } from "./sections/figure-rows";
+import { JoinButton } from "./sections/join-button";
+import { PlanLink } from "./sections/plan-link";
+import { RecordList } from "./sections/record-list";
 import { SwimCharts } from "./swim-charts";
-import { deleteCompleted } from "./use-completed";
+import { timeOf, titleOf } from "./wording";
 
 function CompletedDetail({ workout }: { workout: CompletedWorkout }): ReactElement {
   const { t } = useTranslation(["completed", "common"]);
   const format = useFormat();
   const { id, sport, load, loadBasis } = workout;
-  const planned = usePlan().data?.workouts.find((candidate) => candidate.id === workout.plannedId);
+  const plan = usePlan().data;
+  const [date, time] = [format.date(workout.date, "full"), timeOf(workout, format)];
   return (
     <Screen
-      title={t(`common:sport.${sport}`)}
-      subtitle={t("when", { date: format.date(workout.date, "full"), time: format.time(workout.start) })}
+      title={titleOf(workout)}
+      subtitle={time ? t("when", { date, time }) : date}
       back
       footer={
         <Button
@@ -47,17 +53,14 @@ function CompletedDetail({ workout }: { workout: CompletedWorkout }): ReactEleme
           {t(loadBasis ? "formula" : "estimateHint")}
         </Text>
       </Card>
+      {workout.doubts.map((doubt) => (
+        <DoubtNotice key={doubt.reading + doubt.reason} workout={workout} doubt={doubt} />
+      ))}
       <FigureRows workout={workout} />
       {sport === "swim" && <SwimCharts completedId={id} />}
-      {planned && (
-        <RowGroup>
-          <Row
-            label={t("planned")}
-            detail={`${format.minutes(planned.durationMin)} · ${t("common:metric.load")} ${format.number(planned.targetLoad)}`}
-            onPress={() => router.navigate(`/workout/${planned.id}`)}
-          />
-        </RowGroup>
-      )}
+      {plan && <PlanLink workout={workout} plan={plan} />}
+      {workout.records.length > 1 && <RecordList workout={workout} />}
+      <JoinButton workout={workout} />
       <Button label={t("remove.action")} variant="danger-text" onPress={() => deleteCompleted(id)} />
     </Screen>
   );

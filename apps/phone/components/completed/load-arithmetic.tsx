@@ -1,19 +1,21 @@
-import { type CompletedWorkout, ESTIMATED_INTENSITY } from "@tlp/core";
+import { type CompletedWorkout, intensityOfBasis } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { Text } from "@/components/ui";
 import { type Format, useFormat } from "@/hooks/use-format";
 import { i18n } from "@/lib/i18n";
 
-export type ScoredWorkout = Pick<CompletedWorkout, "sport" | "durationSec" | "load" | "loadBasis">;
+type ScoredWorkout = Pick<CompletedWorkout, "sport" | "durationSec" | "load" | "loadBasis">;
 
 function arithmeticOf({ sport, durationSec, load, loadBasis }: ScoredWorkout, format: Format): string {
   const shared = {
     duration: format.quantity(format.number(durationSec / 60, 1), "min"),
     load: format.number(load),
+    percent: Math.round(intensityOfBasis(loadBasis) * 100),
   };
-  if (!loadBasis)
-    return i18n.t("completed:estimate", { ...shared, percent: Math.round(ESTIMATED_INTENSITY * 100) });
+  if (!loadBasis) return i18n.t("completed:estimate", shared);
+  if (loadBasis.measure === "effort")
+    return i18n.t("completed:ratedArithmetic", { ...shared, value: loadBasis.value });
   const { measure, value, threshold } = loadBasis;
   if (measure === "pace") {
     const paces = { value: format.pace(value, sport), threshold: format.pace(threshold, sport) };

@@ -1,4 +1,4 @@
-import { type CompletedDetail, lengthUnitFor, METRES_IN } from "@tlp/core";
+import { type CompletedWorkout, lengthUnitFor, METRES_IN } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { Card, QueryView, Text } from "@/components/ui";
@@ -6,17 +6,13 @@ import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
 import { SwimLines } from "./swim-lines";
-import { swimSeriesOf } from "./swim-series";
-import { useCompletedDetail } from "./use-completed";
+import { correctedDistanceOf, swimSeriesOf } from "./swim-series";
+import { type Streams, useCompleted, useStreams } from "./use-completed";
 
-function SwimCard({
-  swim,
-}: {
-  swim: Pick<CompletedDetail, "lengths" | "poolLengthM" | "samples">;
-}): ReactElement {
+function SwimCard({ swim, streams }: { swim: CompletedWorkout; streams: Streams }): ReactElement {
   const { t } = useTranslation("completed");
   const format = useFormat();
-  const { by, points } = swimSeriesOf(swim);
+  const { by, points } = swimSeriesOf(streams, swim);
   const unit = by === "length" ? lengthUnitFor("swim", format.units) : "min";
   const perUnit = unit === "min" ? 60 : METRES_IN[unit];
 
@@ -40,20 +36,28 @@ function SwimCard({
           {t(hasValues ? "swim.leftOut" : "swim.noDetail")}
         </Text>
       )}
+      {hasValues && correctedDistanceOf(swim) !== null && (
+        <Text variant="caption" tone="muted">
+          {t("swim.scaled")}
+        </Text>
+      )}
     </Card>
+  );
+}
+
+function LoadedSwim({ swim }: { swim: CompletedWorkout }): ReactElement {
+  return (
+    <QueryView query={useStreams(swim)} skeleton={[440]}>
+      {(streams) => <SwimCard swim={swim} streams={streams} />}
+    </QueryView>
   );
 }
 
 /** A card with one swim's pace and stroke rate, length by length. */
 export function SwimCharts({ completedId }: { completedId: string }): ReactElement {
-  const { query, queued } = useCompletedDetail(completedId);
-  if (queued) {
-    const { lengths = [], samples = [], poolLengthM = null } = queued;
-    return <SwimCard swim={{ lengths, samples, poolLengthM }} />;
-  }
   return (
-    <QueryView query={query} skeleton={[440]}>
-      {(swim) => <SwimCard swim={swim} />}
+    <QueryView query={useCompleted(completedId)} skeleton={[440]}>
+      {(swim) => swim && <LoadedSwim swim={swim} />}
     </QueryView>
   );
 }

@@ -1,4 +1,6 @@
-import type { CompletedDetail, CompletedWorkout, PoolLength, Sample } from "@tlp/core";
+import type { CompletedWorkout, PoolLength, Sample } from "@tlp/core";
+
+import type { Streams } from "./use-completed";
 
 export interface SwimPoint {
   /** Metres swum in a pool, and seconds from the start elsewhere. */
@@ -18,9 +20,8 @@ const SLOWEST_SWIM_M_PER_SEC = 0.2;
 const MOST_POINTS = 60;
 const SHORTEST_STRETCH_SEC = 30;
 
-/** A rest covers no distance, so it has no point. A kick drill does, so it leaves a gap. */
-function fromLengths(lengths: PoolLength[], poolLengthM: number): SwimPoint[] {
-  const swum = lengths.filter(({ rest, sec }) => !rest && sec > 0);
+/** A kick drill has no pace or strokes to speak of, so it leaves a gap. */
+function fromLengths(swum: PoolLength[], poolLengthM: number): SwimPoint[] {
   // From a watch that counts no strokes at all, every length would look like a drill.
   const countsStrokes = swum.some(({ strokes }) => strokes);
   return swum.map(({ sec, strokes }, index) => ({
@@ -65,9 +66,19 @@ export function strokeRateOf({ sport, strokeRate, avgCadence }: CompletedWorkout
   return sport === "swim" ? (strokeRate ?? avgCadence) : strokeRate;
 }
 
-export function swimSeriesOf(swim: Pick<CompletedDetail, "lengths" | "poolLengthM" | "samples">): SwimSeries {
-  const byLength = swim.poolLengthM ? fromLengths(swim.lengths, swim.poolLengthM) : [];
-  return byLength.length > 0
-    ? { by: "length", points: byLength }
-    : { by: "time", points: fromSamples(swim.samples) };
+/** The distance that the athlete gave in place of the device's. */
+export const correctedDistanceOf = ({ records, distanceM }: CompletedWorkout): number | null =>
+  records.some(({ word }) => word?.correction?.distanceM === distanceM) ? distanceM : null;
+
+/** A corrected distance stretches the whole swim evenly, as a wrong pool length shrank it. */
+export function swimSeriesOf({ lengths, poolLengthM, samples }: Streams, swim: CompletedWorkout): SwimSeries {
+  const correctedM = correctedDistanceOf(swim);
+  const swum = lengths.filter(({ rest, sec }) => !rest && sec > 0);
+  const lengthM = correctedM ? correctedM / swum.length : poolLengthM;
+  if (lengthM && swum.length > 0) return { by: "length", points: fromLengths(swum, lengthM) };
+
+  const recordedM = swim.records.find(({ source, distanceM }) => source !== "manual" && distanceM)?.distanceM;
+  const stretch = correctedM && recordedM ? correctedM / recordedM : 1;
+  const stretched = samples.map(({ speed, ...sample }) => ({ ...sample, speed: speed && speed * stretch }));
+  return { by: "time", points: fromSamples(stretched) };
 }

@@ -92,7 +92,11 @@ export function HistoryScreen(): ReactElement {
         keyExtractor={(item) => ("id" in item ? item.id : item.date)}
         renderItem={({ item }) =>
           "id" in item ? (
-            <WorkoutRow workout={item} today={today} isQueued={queuedIds.has(item.id)} />
+            <WorkoutRow
+              workout={item}
+              today={today}
+              isQueued={item.records.some(({ id }) => queuedIds.has(id))}
+            />
           ) : (
             <DayRow day={item} today={today} />
           )

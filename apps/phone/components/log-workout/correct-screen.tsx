@@ -1,30 +1,51 @@
-import type { Effort } from "@tlp/core";
-import type { ReactElement } from "react";
+import type { CompletedWorkout } from "@tlp/core";
+import { type ReactElement, useState } from "react";
 
 import { CompletedView } from "@/components/completed";
-import { useTranslation } from "@/lib/i18n";
-import { enqueue } from "@/lib/outbox";
+import { Notice } from "@/components/ui";
+import { translateMessage, useTranslation } from "@/lib/i18n";
+import { useRefusedWrites } from "@/lib/outbox";
 
-import { changesBetween, type Draft } from "./effort-form";
+import { changesBetween } from "./effort-form";
 import { EffortScreen } from "./effort-screen";
+import type { EffortFormOptions } from "./use-effort-form";
 
-async function correct(id: string, effort: Effort, draft: Draft): Promise<void> {
-  const body = changesBetween(draft, effort);
-  if (Object.keys(body).length > 0) await enqueue("correctCompleted", { params: { id }, body });
+function originOf({ source, records: [lead] }: CompletedWorkout): EffortFormOptions["origin"] {
+  if (source !== "manual") return "recorded";
+  return lead?.asPlanned && !lead.word?.correction ? "planned" : undefined;
+}
+
+/** A correction that was refused is filled in again, to be put right. */
+function CorrectionForm({ workout }: { workout: CompletedWorkout }): ReactElement {
+  const { t } = useTranslation("completed");
+  const corrections = useRefusedWrites().filter((write) => write.name === "correctCompleted");
+  const [refused] = useState(
+    corrections.find(({ input }) => workout.records.some(({ id }) => id === input.params.id)),
+  );
+  const { params = { id: workout.id }, body: earlier } = refused?.input ?? {};
+  return (
+    <EffortScreen
+      title={t("form.correctTitle")}
+      draft={{ ...workout, ...earlier }}
+      origin={originOf(workout)}
+      corrected={workout}
+      writeOf={(entry, draft) => ({
+        name: "correctCompleted",
+        input: { params, body: { ...earlier, ...changesBetween(draft, entry) } },
+      })}
+    >
+      {refused && (
+        <Notice title={t("form.refusedTitle")} message={translateMessage(refused.refusal?.message ?? "")} />
+      )}
+    </EffortScreen>
+  );
 }
 
 export function CorrectScreen(): ReactElement {
   const { t } = useTranslation("completed");
   return (
     <CompletedView title={t("form.correctTitle")}>
-      {(workout) => (
-        <EffortScreen
-          title={t("form.correctTitle")}
-          draft={workout}
-          isRecorded={workout.source !== "manual"}
-          store={(effort, draft) => correct(workout.id, effort, draft)}
-        />
-      )}
+      {(workout) => <CorrectionForm workout={workout} />}
     </CompletedView>
   );
 }

@@ -1,9 +1,9 @@
 import {
+  type Activity,
   blankable,
   type Effort,
   effortSchema,
   formatMinSec,
-  type IsoDate,
   isRide,
   lengthUnitFor,
   MAX_RECORDED_SEC,
@@ -11,7 +11,6 @@ import {
   paceIn,
   paceUnitFor,
   secPerKmFrom,
-  type Sport,
   typedDate,
   type TypedNumber,
   typedNumber,
@@ -25,15 +24,21 @@ import { dependentSchema } from "@/utils/dependent-schema";
 import { distanceText, typedDistance } from "@/utils/typed-distance";
 import { typedTime } from "@/utils/typed-time";
 
-type TextName = "minutes" | "avgHr" | "distance" | "avgPowerW" | "pace" | "strokeRate" | "date" | "time";
+import { guessOn, problemWithStart, startAt } from "./typed-start";
+
+type TextName =
+  "label" | "minutes" | "avgHr" | "distance" | "avgPowerW" | "pace" | "strokeRate" | "date" | "time";
 
 type Average = number | null | undefined;
 
 /** The form's fields, as typed. */
-export type EffortValues = Record<TextName, string> & { sport: Sport };
+export type EffortValues = Record<TextName, string> & { sport: Activity; effort: number | null };
+
+/** What the form gives. */
+export type Entry = Effort & { startIsGuess?: boolean };
 
 /** What the form starts from. Only a new entry has no duration. */
-export type Draft = Omit<Effort, "durationSec"> & { durationSec?: number };
+export type Draft = Omit<Entry, "durationSec"> & { durationSec?: number };
 
 export interface EffortRules extends Pick<User, "units" | "timeZone"> {
   draft: Draft;
@@ -53,13 +58,20 @@ export function fieldsFor({
   };
 }
 
+/** A run's pace says nothing of the swim that was done in its place, but what a device measured stays. */
+const paceFor = (sport: Activity, { draft, isRecorded }: EffortRules): Average =>
+  sport === draft.sport || isRecorded ? draft.avgPaceSecPerKm : null;
+
 /** The draft as text, in the units of `sport`. */
-export function valuesOf({ draft, units, timeZone }: EffortRules, sport = draft.sport): EffortValues {
+export function valuesOf(rules: EffortRules, sport = rules.draft.sport): EffortValues {
+  const { draft, units, timeZone } = rules;
   const whole = (value?: number | null): string => (value ? String(Math.round(value)) : "");
   const start = DateTime.fromISO(draft.start, { zone: timeZone, locale: "en-US" });
-  const pace = !draft.distanceM && draft.avgPaceSecPerKm;
+  const pace = !draft.distanceM && paceFor(sport, rules);
   return {
     sport,
+    label: draft.label ?? "",
+    effort: draft.effort ?? null,
     minutes: whole(draft.durationSec && Math.max(1, draft.durationSec / 60)),
     avgHr: whole(draft.avgHr),
     distance: draft.distanceM ? distanceText(draft.distanceM, lengthUnitFor(sport, units)) : "",
@@ -67,7 +79,7 @@ export function valuesOf({ draft, units, timeZone }: EffortRules, sport = draft.
     pace: pace ? formatMinSec(paceIn(paceUnitFor(sport, units), pace)) : "",
     strokeRate: whole(draft.strokeRate),
     date: start.toFormat("yyyy-MM-dd"),
-    time: start.toFormat("HH:mm"),
+    time: draft.startIsGuess ? "" : start.toFormat("HH:mm"),
   };
 }
 
@@ -75,15 +87,10 @@ export function valuesOf({ draft, units, timeZone }: EffortRules, sport = draft.
 const HEART_RATE = typedNumber({ min: 30, max: 250, unit: "bpm" });
 const POWER = typedNumber({ min: 10, max: 2000, unit: "W" });
 const STROKE_RATE = typedNumber({ min: 5, max: 150, unit: "spm" });
-const PACE = typedPace({ min: 40, max: 1800 });
+const PACE = { min: 40, max: 1800 };
 const DISTANCE = { minM: 20, maxM: 1_500_000 };
-const CLOCK_SLACK_MS = 60_000;
 
-function startOf(date: IsoDate, time: z.output<typeof typedTime>, timeZone: string): string {
-  return DateTime.fromISO(date, { zone: timeZone }).set(time).toJSDate().toISOString();
-}
-
-function schemaFor(values: EffortValues, rules: EffortRules): z.ZodType<Effort> {
+function schemaFor(values: EffortValues, rules: EffortRules): z.ZodType<Entry> {
   const { draft, units, timeZone, isRecorded } = rules;
   const shown = valuesOf(rules, values.sport);
   const asked: Partial<Record<TextName, boolean>> = fieldsFor(values);
@@ -96,7 +103,6 @@ function schemaFor(values: EffortValues, rules: EffortRules): z.ZodType<Effort> 
   }
 
   function average(name: TextName, kept: Average, typed: TypedNumber): z.ZodType<Average> {
-    // A run's pace says nothing of the ride that was done in its place, but what a device measured stays.
     const isLeftOver = asked[name] === false && values.sport !== draft.sport && !isRecorded;
     return field(name, isLeftOver ? null : (kept ?? null), blankable(typed));
   }
@@ -105,11 +111,14 @@ function schemaFor(values: EffortValues, rules: EffortRules): z.ZodType<Effort> 
   const seconds = typedNumber({ min: 1, max: maxMinutes, unit: "min" }).transform((min) =>
     Math.round(min * 60),
   );
-  const pace = PACE.transform((sec) => Math.round(secPerKmFrom(paceUnitFor(values.sport, units), sec)));
+  const per = paceUnitFor(values.sport, units);
+  const pace = typedPace({ ...PACE, per }).transform((sec) => Math.round(secPerKmFrom(per, sec)));
 
   return z
     .object({
       sport: effortSchema.shape.sport,
+      label: effortSchema.shape.label,
+      effort: effortSchema.shape.effort,
       minutes: field("minutes", draft.durationSec, seconds),
       avgHr: average("avgHr", draft.avgHr, HEART_RATE),
       distance: average(
@@ -118,31 +127,37 @@ function schemaFor(values: EffortValues, rules: EffortRules): z.ZodType<Effort> 
         typedDistance(lengthUnitFor(values.sport, units), DISTANCE),
       ),
       avgPowerW: average("avgPowerW", draft.avgPowerW, POWER),
-      pace: average("pace", draft.avgPaceSecPerKm, pace),
+      pace: average("pace", paceFor(values.sport, rules), pace),
       strokeRate: average("strokeRate", draft.strokeRate, STROKE_RATE),
       date: typedDate,
-      time: typedTime,
+      time: draft.startIsGuess ? blankable(typedTime) : typedTime,
     })
     .transform(({ minutes: durationSec, distance: distanceM, pace, date, time, ...averages }, context) => {
-      const start = isUntouched("date") && isUntouched("time") ? draft.start : startOf(date, time, timeZone);
-      if (start !== draft.start && Date.parse(start) > Date.now() + CLOCK_SLACK_MS) {
-        const isLaterDay = startOf(date, { hour: 0, minute: 0 }, timeZone) > new Date().toISOString();
-        const path = [isLaterDay ? "date" : "time"];
-        context.addIssue({ code: "custom", path, message: "A workout cannot start in the future." });
-      }
+      const isAsShown = isUntouched("date") && isUntouched("time");
+      const typedStart = time ? startAt(date, time, timeZone) : guessOn(date, draft.start, timeZone);
+      const start = isAsShown ? draft.start : typedStart;
+      const problem = problemWithStart(start, Boolean(time) && !isAsShown, timeZone);
+      if (problem) context.addIssue({ code: "custom", path: [problem.field], message: problem.message });
       // The draft's pace is void once the distance or the time that it came from has changed.
       const paceStands = distanceM
         ? isUntouched("distance") && isUntouched("minutes")
         : !(draft.distanceM && isUntouched("pace"));
-      return { ...averages, start, durationSec, distanceM, avgPaceSecPerKm: paceStands ? pace : null };
+      return {
+        ...averages,
+        start,
+        startIsGuess: !time,
+        durationSec,
+        distanceM,
+        avgPaceSecPerKm: paceStands ? pace : null,
+      };
     });
 }
 
-export const effortFormSchema = (rules: EffortRules): z.ZodType<Effort, EffortValues> =>
+export const effortFormSchema = (rules: EffortRules): z.ZodType<Entry, EffortValues> =>
   dependentSchema((values: EffortValues) => schemaFor(values, rules));
 
 /** The effort so far, for the live load. A field that cannot be read yet counts as empty. */
-export function effortSoFar(values: EffortValues, rules: EffortRules): Effort | undefined {
+export function effortSoFar(values: EffortValues, rules: EffortRules): Entry | undefined {
   const parsed = schemaFor(values, rules).safeParse(values);
   if (parsed.success) return parsed.data;
   const { date, time } = valuesOf(rules);
@@ -152,7 +167,7 @@ export function effortSoFar(values: EffortValues, rules: EffortRules): Effort | 
 }
 
 /** Just the fields that differ, so that a correction never freezes the ones that a later recording may fill. */
-export function changesBetween(draft: Draft, effort: Effort): Partial<Effort> {
+export function changesBetween(draft: Draft, { startIsGuess, ...effort }: Entry): Partial<Effort> {
   const changed = Object.entries(effort).filter(
     ([name, value]) => (value ?? null) !== (draft[name as keyof Draft] ?? null),
   );

@@ -1,4 +1,3 @@
-import { paceOf } from "@tlp/core";
 import type { PropsWithChildren, ReactElement } from "react";
 
 import { Button, FormError, Screen } from "@/components/ui";
@@ -16,7 +15,8 @@ interface EffortScreenProps extends EffortFormOptions, PropsWithChildren {
 /** The one form behind Log workout, Mark done and Correct workout. */
 export function EffortScreen({ title, subtitle, children, ...options }: EffortScreenProps): ReactElement {
   const { t } = useTranslation("completed");
-  const { form, preview, save } = useEffortForm(options);
+  const { outcome, save, ...fields } = useEffortForm(options);
+  const { form } = fields;
   return (
     <Screen
       title={title}
@@ -25,13 +25,13 @@ export function EffortScreen({ title, subtitle, children, ...options }: EffortSc
       footer={
         <>
           <FormError control={form.control} />
-          <LoadPreview workout={preview} />
+          <LoadPreview outcome={outcome} />
           <Button label={t("form.save")} busy={form.formState.isSubmitting} onPress={save} />
         </>
       }
     >
       {children}
-      <EffortFields form={form} pace={preview?.distanceM ? paceOf(preview) : undefined} />
+      <EffortFields {...fields} />
     </Screen>
   );
 }

@@ -1,25 +1,53 @@
+import { findPlanned, type User } from "@tlp/core";
+import { randomUUID } from "expo-crypto";
 import { useLocalSearchParams } from "expo-router";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 
 import { Notice, QueryView, Screen } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
-import { usePlan } from "@/hooks/use-training";
-import { useTranslation } from "@/lib/i18n";
+import { useTraining } from "@/hooks/use-training";
+import { translateMessage, useTranslation } from "@/lib/i18n";
+import { type QueuedWrite, useRefusedWrites } from "@/lib/outbox";
 
-import { draftFor } from "./draft";
+import { blankDraft, plannedDraft, refusedDraft } from "./draft";
+import { changesBetween } from "./effort-form";
 import { EffortScreen } from "./effort-screen";
-import { useLogEntry } from "./use-log-entry";
+import { logging } from "./use-saving";
 
-/** Log workout; with `plannedId` it is Mark done, filled in from the plan. */
+/** It keeps its id, source and samples. */
+function RefusedForm({
+  write,
+  user,
+}: {
+  write: QueuedWrite & { name: "logWorkout" };
+  user: User;
+}): ReactElement {
+  const { t } = useTranslation("completed");
+  const recording = write.input.body;
+  return (
+    <EffortScreen
+      title={t("form.correctTitle")}
+      draft={refusedDraft(recording, user)}
+      origin={recording.source === "manual" ? undefined : "recorded"}
+      writeOf={(entry) => logging({ ...recording, ...entry, asPlanned: undefined })}
+    >
+      <Notice title={t("form.refusedTitle")} message={translateMessage(write.refusal?.message ?? "")} />
+    </EffortScreen>
+  );
+}
+
+/** Log workout. With `plannedId` it is Mark done, and with `refused` it mends that queued write. */
 export function LogScreen(): ReactElement {
   const { t } = useTranslation("completed");
-  const { plannedId } = useLocalSearchParams<{ plannedId?: string }>();
+  const { plannedId, refused } = useLocalSearchParams<{ plannedId?: string; refused?: string }>();
   const me = useApiQuery("getMe");
-  const plan = usePlan();
-  const planned = plan.data?.workouts.find((workout) => workout.id === plannedId);
-  const store = useLogEntry(planned?.id);
+  const { plan, setting } = useTraining();
+  // One id for the screen's life, so that a second tap cannot log a second workout.
+  const [id] = useState(randomUUID);
+  const [mended] = useState(useRefusedWrites().find((write) => String(write.id) === refused));
+  const planned = plan.data && plannedId ? findPlanned(plan.data, plannedId) : undefined;
 
-  if (!me.data || (plannedId && !plan.data)) {
+  if (!me.data || !setting || (plannedId && !plan.data)) {
     return (
       <Screen title={t(plannedId ? "form.doneTitle" : "form.logTitle")} back>
         <QueryView<unknown> query={me.data ? plan : me} skeleton={[140, 80, 80]}>
@@ -28,15 +56,23 @@ export function LogScreen(): ReactElement {
       </Screen>
     );
   }
+  if (mended?.name === "logWorkout") return <RefusedForm write={mended} user={me.data} />;
+
+  const due = planned && planned.date <= setting.today ? planned : undefined;
+  const obstacle = planned ? "ahead" : "missing";
   return (
     <EffortScreen
-      title={t(planned ? "form.doneTitle" : "form.logTitle")}
-      subtitle={planned && t("form.doneSubtitle")}
-      draft={draftFor(me.data, planned)}
-      store={store}
+      title={t(due ? "form.doneTitle" : "form.logTitle")}
+      subtitle={due && t("form.doneSubtitle")}
+      draft={due ? plannedDraft(due, setting) : blankDraft(me.data)}
+      origin={due && "planned"}
+      writeOf={(entry, draft) => {
+        const asPlanned = due && Object.keys(changesBetween(draft, entry)).length === 0;
+        return logging({ ...entry, id, source: "manual", plannedId: due?.id, asPlanned });
+      }}
     >
-      {plannedId && !planned ? (
-        <Notice tone="info" title={t("form.missingTitle")} message={t("form.missing")} />
+      {plannedId && !due ? (
+        <Notice tone="info" title={t(`form.${obstacle}Title`)} message={t(`form.${obstacle}`)} />
       ) : null}
     </EffortScreen>
   );

@@ -1,38 +1,45 @@
-import type { PlannedWorkout, User } from "@tlp/core";
+import type { PlannedWorkout, RecordSetting } from "@tlp/core";
+import { randomUUID } from "expo-crypto";
 import { impactAsync, ImpactFeedbackStyle } from "expo-haptics";
 import { router } from "expo-router";
 import { type ReactElement, useState } from "react";
 
 import { Button, type ButtonProps, Sheet, showSnackbar, Text } from "@/components/ui";
-import { useFormat } from "@/hooks/use-format";
-import { useMe } from "@/hooks/use-me";
 import { useSheetSave } from "@/hooks/use-sheet-save";
+import { useTraining } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
+import { log } from "@/lib/log";
 
-import { draftFor } from "./draft";
+import { plannedDraft } from "./draft";
 import { LoadPreview } from "./sections/load-preview";
-import { useLogEntry } from "./use-log-entry";
-import { useScoring } from "./use-scoring";
+import { logging, useSaving } from "./use-saving";
 
 interface ConfirmationProps {
-  user: User;
   workout: PlannedWorkout;
+  setting: RecordSetting;
   onClose: () => void;
 }
 
-function Confirmation({ user, workout, onClose }: ConfirmationProps): ReactElement {
-  const { t } = useTranslation(["completed", "workout"]);
-  const format = useFormat();
-  const store = useLogEntry(workout.id);
+function Confirmation({ workout, setting, onClose }: ConfirmationProps): ReactElement {
+  const { t } = useTranslation(["completed", "sync"]);
+  const saving = useSaving();
   const saveAndClose = useSheetSave(onClose);
-  const [effort] = useState(() => ({ durationSec: workout.durationMin * 60, ...draftFor(user, workout) }));
-  const scored = useScoring()(effort);
+  const [mark] = useState(() =>
+    logging({
+      ...plannedDraft(workout, setting),
+      id: randomUUID(),
+      source: "manual",
+      plannedId: workout.id,
+      asPlanned: true,
+    }),
+  );
+  const [outcome] = useState(() => saving.outcomeOf(mark));
 
   const save = (): Promise<void> =>
-    store(effort).then(
-      () => showSnackbar(t("form.saved", { load: format.number(scored.load) })),
-      () => showSnackbar(t("workout:notStored")),
-    );
+    saving.save(mark, outcome).catch((failure) => {
+      log.write("done mark not stored", failure);
+      showSnackbar(t("sync:notStored"));
+    });
 
   function correct(): void {
     onClose();
@@ -51,19 +58,20 @@ function Confirmation({ user, workout, onClose }: ConfirmationProps): ReactEleme
       }
     >
       <Text tone="secondary">{t("form.asPlanned")}</Text>
-      <LoadPreview workout={scored} />
+      <LoadPreview outcome={outcome} />
     </Sheet>
   );
 }
 
-/** Offers the workout as it was planned, to confirm or to correct. */
+/** Offers the workout as it was planned, to confirm or to correct. Nothing in the future can be marked done. */
 export function MarkDoneButton({
   workout,
   variant,
-}: Pick<ButtonProps, "variant"> & { workout: PlannedWorkout }): ReactElement {
-  const { t } = useTranslation("workout");
-  const user = useMe();
+}: Pick<ButtonProps, "variant"> & { workout: PlannedWorkout }): ReactElement | null {
+  const { t } = useTranslation("completed");
+  const { setting } = useTraining();
   const [isOpen, setOpen] = useState(false);
+  if (!setting || workout.date > setting.today) return null;
 
   function open(): void {
     void impactAsync(ImpactFeedbackStyle.Light);
@@ -72,8 +80,8 @@ export function MarkDoneButton({
 
   return (
     <>
-      <Button icon="checkmark" label={t("action.markDone")} variant={variant} onPress={open} />
-      {isOpen && user && <Confirmation user={user} workout={workout} onClose={() => setOpen(false)} />}
+      <Button icon="checkmark" label={t("form.doneTitle")} variant={variant} onPress={open} />
+      {isOpen && <Confirmation setting={setting} workout={workout} onClose={() => setOpen(false)} />}
     </>
   );
 }

@@ -1,49 +1,81 @@
-import type { Effort } from "@tlp/core";
+import { type CompletedWorkout, paceUnitFor } from "@tlp/core";
 import { useState } from "react";
 
-import type { ScoredWorkout } from "@/components/completed";
-import { showSnackbar } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useLeaveGuard } from "@/hooks/use-leave-guard";
 import { type SchemaForm, useSchemaForm } from "@/hooks/use-schema-form";
-import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
+import type { Write } from "@/lib/outbox";
 
-import { type Draft, effortFormSchema, effortSoFar, type EffortValues, valuesOf } from "./effort-form";
-import { useScoring } from "./use-scoring";
+import {
+  type Draft,
+  effortFormSchema,
+  effortSoFar,
+  type EffortValues,
+  type Entry,
+  valuesOf,
+} from "./effort-form";
+import { type Outcome, useSaving } from "./use-saving";
 
 export interface EffortFormOptions {
   draft: Draft;
-  isRecorded?: boolean;
-  /** Given the effort as entered, and the draft that the form began with. */
-  store: (effort: Effort, draft: Draft) => Promise<void>;
+  /** The draft's figures come from a device, or from the plan. */
+  origin?: "recorded" | "planned";
+  corrected?: CompletedWorkout;
+  /** Given what was entered, and the draft that the form began with. */
+  writeOf: (entry: Entry, draft: Draft) => Write;
 }
 
-interface EffortFormController {
-  form: SchemaForm<EffortValues, Effort>;
+export interface EffortFormController {
+  form: SchemaForm<EffortValues, Entry>;
   /** What has been typed so far, once it has a duration. */
-  preview?: Effort & ScoredWorkout;
+  entry?: Entry;
+  outcome?: Outcome;
+  chooseSport: (sport: EffortValues["sport"]) => void;
+  rate: (effort: number | null) => void;
   save: () => Promise<void>;
 }
 
-export function useEffortForm({ isRecorded, store, ...options }: EffortFormOptions): EffortFormController {
-  const { t } = useTranslation("completed");
-  const format = useFormat();
-  const scored = useScoring();
+const AVERAGES = ["avgHr", "avgPowerW", "pace"] as const;
+
+export function useEffortForm({
+  origin,
+  corrected,
+  writeOf,
+  ...options
+}: EffortFormOptions): EffortFormController {
+  const { units, timeZone } = useFormat();
+  const saving = useSaving(corrected);
   const [draft] = useState(options.draft);
-  const rules = { draft, isRecorded, units: format.units, timeZone: format.timeZone };
+  const rules = { draft, isRecorded: origin === "recorded", units, timeZone };
   const form = useSchemaForm(effortFormSchema(rules), valuesOf(rules));
   const release = useLeaveGuard(form.formState.isDirty);
+  const values = form.watch();
+  const entry = effortSoFar(values, rules);
+  const byHand = { shouldDirty: true, shouldValidate: form.formState.isSubmitted };
 
-  const soFar = effortSoFar(form.watch(), rules);
   return {
     form,
-    preview: soFar && scored(soFar),
-    save: form.submit(async (effort) => {
-      await store(effort, draft);
+    entry,
+    outcome: entry && saving.outcomeOf(writeOf(entry, draft)),
+    chooseSport(sport) {
+      form.setValue("sport", sport, byHand);
+      // 5:30 a kilometre must not turn into 5:30 per 100 m.
+      if (paceUnitFor(sport, units) !== paceUnitFor(values.sport, units)) {
+        form.setValue("pace", valuesOf(rules, sport).pace, byHand);
+      }
+    },
+    rate(effort) {
+      form.setValue("effort", effort, byHand);
+      if (origin !== "planned" || !effort) return;
+      // The plan's average was never measured, and would outrank how it felt.
+      const offered = valuesOf(rules, values.sport);
+      for (const name of AVERAGES) if (values[name] === offered[name]) form.setValue(name, "", byHand);
+    },
+    save: form.submit(async (entered) => {
+      await saving.save(writeOf(entered, draft));
       release();
       goBack("/history");
-      showSnackbar(t("form.saved", { load: format.number(scored(effort).load) }));
     }),
   };
 }

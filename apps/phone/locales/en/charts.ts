@@ -4,6 +4,7 @@ export const charts = {
   formChart: "Fitness, fatigue and form",
   raceBand: "Race form",
   floorBand: "Overload",
+  estimatedBand: "Estimated training",
   gauge: "Form {{form}}: {{state}}. Fitness {{fitness}}, fatigue {{fatigue}}.",
   state: {
     overloaded: "Overloaded",

@@ -5,6 +5,7 @@ export const history = {
   view: { workouts: "Workouts", days: "Daily health", swims: "Swimming" },
   empty: "No workouts yet – log one or sync health data.",
   formTitle: "Last 90 days",
+  estimate: "Before your records begin, your usual week stands in for the training that is missing.",
   moreFailed: "Older workouts did not load.",
   steps_one: "{{steps}} step",
   steps_other: "{{steps}} steps",

@@ -6,16 +6,18 @@ import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
 import { strokeRateOf } from "../swim-series";
+import { sourceOf } from "../wording";
 
 /** Everything that was measured, and nothing that was not. */
 export function FigureRows({ workout }: { workout: CompletedWorkout }): ReactElement {
-  const { t } = useTranslation("completed");
+  const { t } = useTranslation(["completed", "common"]);
   const format = useFormat();
-  const { sport, durationSec, distanceM, avgHr, avgPowerW, source } = workout;
+  const { sport, durationSec, distanceM, avgHr, avgPowerW, effort, label, records } = workout;
   const cadence = sport === "swim" ? null : workout.avgCadence;
   const strokeRate = strokeRateOf(workout);
   const pace = paceOf(workout);
   const figures = [
+    ["sport", label && t(`common:sport.${sport}`)],
     ["duration", format.duration(durationSec)],
     ["distance", distanceM && format.distance(distanceM, sport)],
     [usesPace(sport) ? "pace" : "speed", pace && format.paceOrSpeed(pace, sport)],
@@ -23,7 +25,8 @@ export function FigureRows({ workout }: { workout: CompletedWorkout }): ReactEle
     ["avgPowerW", avgPowerW && format.quantity(avgPowerW, "w")],
     ["avgCadence", cadence && format.quantity(cadence, isRide(sport) ? "rpm" : "spm")],
     ["strokeRate", strokeRate && format.quantity(strokeRate, "spm")],
-    ["source", t(`source.${source}`)],
+    ["effort", effort && t("rating", { value: effort })],
+    ["source", sourceOf(records[0] ?? workout)],
   ] as const;
   return (
     <RowGroup>

@@ -15,6 +15,11 @@ export function FormCard({ form }: { form: Loadable<FormDay[]> }): ReactElement 
             {t("formTitle")}
           </Text>
           <FormChart days={days} height={170} />
+          {days.some(({ estimatedLoad }) => estimatedLoad) && (
+            <Text variant="caption" tone="muted">
+              {t("estimate")}
+            </Text>
+          )}
         </Card>
       )}
     </QueryView>

@@ -3,7 +3,8 @@ import { router } from "expo-router";
 import { memo, type ReactElement } from "react";
 import { View } from "react-native";
 
-import { IconDisc, Text, Touchable } from "@/components/ui";
+import { inOneLine, isQuestion, sizeOf, titleOf } from "@/components/completed";
+import { Badge, IconDisc, Text, Touchable } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
@@ -20,8 +21,7 @@ export const WorkoutRow = memo(function WorkoutRow({
 }: WorkoutRowProps): ReactElement {
   const { t } = useTranslation(["completed", "common"]);
   const format = useFormat();
-  const { id, sport, date, durationSec, distanceM, source, load, loadBasis } = workout;
-  const figures = [format.duration(durationSec), distanceM && format.distance(distanceM, sport)];
+  const { id, sport, date, source, load, loadBasis, doubts } = workout;
   const origin = [
     format.relativeDate(date, today, date.slice(0, 4) === today.slice(0, 4) ? "day" : "medium"),
     isQueued ? t("waiting") : source !== "manual" && t(`source.${source}`),
@@ -30,13 +30,20 @@ export const WorkoutRow = memo(function WorkoutRow({
     <Touchable className="flex-row items-center gap-3 py-3" onPress={() => router.push(`/completed/${id}`)}>
       <IconDisc sport={sport} />
       <View className="flex-1">
-        <Text variant="strong">{t(`common:sport.${sport}`)}</Text>
+        <Text variant="strong" numberOfLines={2}>
+          {titleOf(workout)}
+        </Text>
         <Text variant="small" tone="secondary">
-          {figures.filter(Boolean).join(" · ")}
+          {sizeOf(workout, format)}
         </Text>
         <Text variant="caption" tone="muted">
-          {origin.filter(Boolean).join(" · ")}
+          {inOneLine(origin)}
         </Text>
+        {doubts.some(isQuestion) && (
+          <View className="flex-row pt-1">
+            <Badge look="warning" icon="help-circle-outline" label={t("needsCheck")} />
+          </View>
+        )}
       </View>
       <View className="items-end">
         <Text variant="heading">{format.number(load)}</Text>

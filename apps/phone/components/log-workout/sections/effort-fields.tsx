@@ -1,21 +1,18 @@
-import { type Effort, lengthUnitFor } from "@tlp/core";
+import { ACTIVITIES, lengthUnitFor, paceOf } from "@tlp/core";
 import type { ReactElement } from "react";
 
-import { DateField, DistanceField, SportField, TextField, TimeField } from "@/components/ui";
+import { Choices, DateField, DistanceField, FieldFrame, TextField, TimeField } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import type { SchemaForm } from "@/hooks/use-schema-form";
 import { useToday } from "@/hooks/use-today";
 import { useTranslation } from "@/lib/i18n";
 
-import { type EffortValues, fieldsFor } from "../effort-form";
+import { fieldsFor } from "../effort-form";
+import type { EffortFormController } from "../use-effort-form";
+import { RatingField } from "./rating-field";
 
-interface EffortFieldsProps {
-  form: SchemaForm<EffortValues, Effort>;
-  /** Seconds per km, from the distance and duration typed so far. */
-  pace?: number;
-}
+type EffortFieldsProps = Omit<EffortFormController, "outcome" | "save">;
 
-export function EffortFields({ form, pace }: EffortFieldsProps): ReactElement {
+export function EffortFields({ form, entry, chooseSport, rate }: EffortFieldsProps): ReactElement {
   const { t } = useTranslation(["completed", "common"]);
   const format = useFormat();
   const today = useToday();
@@ -24,10 +21,23 @@ export function EffortFields({ form, pace }: EffortFieldsProps): ReactElement {
   const { sport } = values;
   const asked = fieldsFor(values);
   const optional = { control, placeholder: t("form.optional") };
+  const offered = form.formState.defaultValues;
+  const pace = entry?.distanceM ? paceOf(entry) : undefined;
+  const sports = ACTIVITIES.map((value) => ({ value, sport: value, label: t(`common:sport.${value}`) }));
 
   return (
     <>
-      <SportField control={control} name="sport" />
+      <FieldFrame label={t("common:field.sport")}>
+        <Choices label={t("common:field.sport")} options={sports} value={sport} onChange={chooseSport} />
+      </FieldFrame>
+      {Boolean(sport === "other" || values.label || offered?.label) && (
+        <TextField
+          control={control}
+          name="label"
+          label={t("form.label")}
+          placeholder={t("form.labelExample")}
+        />
+      )}
       <TextField
         control={control}
         name="minutes"
@@ -77,8 +87,9 @@ export function EffortFields({ form, pace }: EffortFieldsProps): ReactElement {
           unit={t("swim.strokesAMinute")}
         />
       )}
+      <RatingField value={values.effort} onChange={rate} />
       <DateField control={control} name="date" label={t("form.date")} max={today} />
-      <TimeField control={control} name="time" label={t("form.time")} />
+      <TimeField {...(offered?.time ? { control } : optional)} name="time" label={t("form.time")} />
     </>
   );
 }

@@ -1,15 +1,18 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { LoadArithmetic, type ScoredWorkout } from "@/components/completed";
+import { LoadArithmetic } from "@/components/completed";
 import { Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
+import type { Outcome } from "../use-saving";
+
 /** The load of what has been typed, pinned over the button so that it shows above the keyboard. */
-export function LoadPreview({ workout }: { workout?: ScoredWorkout }): ReactElement {
+export function LoadPreview({ outcome }: { outcome?: Outcome }): ReactElement {
   const { t } = useTranslation(["completed", "common"]);
   const format = useFormat();
+  const workout = outcome?.workout;
   return (
     <View
       accessible
@@ -23,6 +26,11 @@ export function LoadPreview({ workout }: { workout?: ScoredWorkout }): ReactElem
         ) : (
           <Text variant="small" tone="muted">
             {t("form.pending")}
+          </Text>
+        )}
+        {outcome?.joins && (
+          <Text variant="caption" tone="secondary">
+            {t("form.joins")}
           </Text>
         )}
       </View>
