@@ -35,11 +35,12 @@ export interface BarChartProps {
   unit?: string;
   /** The bar that is read out until another is touched. The first by default. */
   restingIndex?: number;
+  /** The axis reaches at least this far. */
+  lowestAxis?: number;
   height?: number;
 }
 
 const WIDEST_BAR = 28;
-const LOWEST_AXIS = 10;
 
 /** Bars from zero, single or in pairs. It draws nothing when there are none. */
 export function BarChart(props: BarChartProps): ReactElement | null {
@@ -52,6 +53,7 @@ export function BarChart(props: BarChartProps): ReactElement | null {
     legend,
     formatY = (value) => format.number(value),
     unit,
+    lowestAxis = 10,
     height = 150,
   } = props;
   const colors = useColors();
@@ -68,9 +70,7 @@ export function BarChart(props: BarChartProps): ReactElement | null {
     },
   ].map((one) => ({ ...one, textAt: (index: number) => withUnit(formatY(one.values[index] ?? 0), unit) }));
 
-  const y = scaleLinear([0, Math.max(LOWEST_AXIS, ...series.flatMap(({ values }) => values))], [0, 1]).nice(
-    4,
-  );
+  const y = scaleLinear([0, Math.max(lowestAxis, ...series.flatMap(({ values }) => values))], [0, 1]).nice(4);
   const yTicks = y.ticks(4);
   const area = usePlotArea(height, yTicks.map(formatY));
   if (bars.length === 0) return null;

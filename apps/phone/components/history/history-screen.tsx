@@ -3,6 +3,7 @@ import { router, useScrollToTop } from "expo-router";
 import { type ReactElement, useRef, useState } from "react";
 import { FlatList, RefreshControl, View } from "react-native";
 
+import { ImportButton } from "@/components/files";
 import { HealthSyncRow, LocalPermissionToggle } from "@/components/health";
 import { Skeleton } from "@/components/skeletons";
 import { SyncNotices } from "@/components/sync";
@@ -83,7 +84,12 @@ export function HistoryScreen(): ReactElement {
   return (
     <Screen
       title={t("title")}
-      actions={<Button label={t("log")} icon="add" small onPress={() => router.push("/log")} />}
+      actions={
+        <>
+          <ImportButton />
+          <Button label={t("log")} icon="add" small onPress={() => router.push("/log")} />
+        </>
+      }
       scroll={false}
     >
       <FlatList<Item>
@@ -119,6 +125,7 @@ export function HistoryScreen(): ReactElement {
         ListFooterComponent={
           <View className="gap-4 pt-4">
             {view === "workouts" && <OlderWorkouts pages={pages} />}
+            {workouts.data?.length === 0 && <ImportButton labelled />}
             {workouts.data?.length === 0 && <LocalPermissionToggle />}
           </View>
         }

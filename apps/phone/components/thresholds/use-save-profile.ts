@@ -4,13 +4,13 @@ import { choose } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
 import { useTranslation } from "@/lib/i18n";
 
-import { partsOf } from "./wording";
+import { currentValueOf, partsOf } from "./wording";
 
 /** A first FTP or pace replaces nothing. A sport's first heart rate replaces the one for all sports. */
 const replacesThreshold = (change: Partial<Profile>, user: User): boolean =>
   THRESHOLD_NAMES.some((name) => {
     const { field, sport } = partsOf(name);
-    const [old, given] = [thresholdIn(user, name), thresholdIn(change, name)];
+    const [old, given] = [currentValueOf(name, user), thresholdIn(change, name)];
     return field !== "defaultGuidance" && given !== undefined && given !== old && (old !== null || sport);
   });
 

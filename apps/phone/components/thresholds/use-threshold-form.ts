@@ -3,7 +3,6 @@ import {
   type DatedValue,
   fieldsFor,
   type Profile,
-  thresholdIn,
   type ThresholdName,
   thresholdsOn,
   timelineOf,
@@ -19,7 +18,7 @@ import { type SchemaForm, useSchemaForm } from "@/hooks/use-schema-form";
 import { useToday } from "@/hooks/use-today";
 import { messageOf, useTranslation } from "@/lib/i18n";
 
-import { partsOf } from "./wording";
+import { currentValueOf, partsOf } from "./wording";
 
 export interface ThresholdFormOptions {
   name: ThresholdName;
@@ -61,7 +60,7 @@ export function useThresholdForm({
     ? entry.id === timeline[0]?.id
     : !sport && timeline.every(({ value }) => value === null);
   const fields = entry?.value === null ? [] : [field];
-  const shown = { ...user, [field]: entry?.value ?? thresholdIn(user, name) ?? user[field] };
+  const shown = { ...user, [field]: entry?.value ?? currentValueOf(name, user) ?? user[field] };
   const form = useSchemaForm(draftSchema(fields, shown, user.units).and(z.object({ from: typedDate })), {
     ...draftOf(shown, user.units),
     from: entry?.date ?? today,

@@ -1,4 +1,4 @@
-import type { Sport, ThresholdName, ThresholdValue } from "@tlp/core";
+import { type Sport, thresholdIn, type ThresholdName, type ThresholdValue, type User } from "@tlp/core";
 
 import type { Format } from "@/hooks/use-format";
 import { i18n } from "@/lib/i18n";
@@ -10,6 +10,9 @@ export function partsOf(name: ThresholdName): { field: Field; sport?: Sport } {
   const [kind, sport] = name.split(".") as [Field | "guidance", Sport?];
   return { field: kind === "guidance" ? "defaultGuidance" : kind, sport };
 }
+
+export const currentValueOf = (name: ThresholdName, user: User): ThresholdValue =>
+  thresholdIn({ ...user, thresholdHr: user.thresholdHr ?? undefined }, name) ?? null;
 
 export function labelOf(name: ThresholdName): string {
   const { field, sport } = partsOf(name);

@@ -1,11 +1,4 @@
-import {
-  fieldsFor,
-  formatMinSec,
-  formatRaceTime,
-  thresholdIn,
-  type ThresholdSuggestion,
-  type User,
-} from "@tlp/core";
+import { fieldsFor, formatMinSec, formatRaceTime, type ThresholdSuggestion, type User } from "@tlp/core";
 import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { View } from "react-native";
@@ -15,7 +8,7 @@ import { useApiMutation } from "@/hooks/use-api";
 import { type Format, useFormat } from "@/hooks/use-format";
 import { i18n, messageOf, useTranslation } from "@/lib/i18n";
 
-import { labelOf, textOf } from "../wording";
+import { currentValueOf, labelOf, textOf } from "../wording";
 
 interface SuggestionNoticeProps {
   suggestion: ThresholdSuggestion;
@@ -57,7 +50,7 @@ export function SuggestionNotice({ suggestion, user, onDismiss }: SuggestionNoti
   const onError = (failure: unknown): void => showSnackbar(messageOf(failure));
   const undoing = useApiMutation("updateMe", { onError });
   const undo = (): void =>
-    undoing.mutate({ body: { ...fieldsFor(name, thresholdIn(user, name) ?? null, user), wasMistake: true } });
+    undoing.mutate({ body: { ...fieldsFor(name, currentValueOf(name, user), user), wasMistake: true } });
   const taking = useApiMutation("updateMe");
   const take = (): Promise<void> =>
     taking
