@@ -35,7 +35,7 @@ LANGUAGE sql STRICT AS $$
     ),
     'writtenFor', result #> '{basis,athlete}',
     'pins', coalesce((
-      SELECT json_object_agg(key, json_build_object('minutes', value, 'exceptions', '[]'::json, 'accepted', '["noTime"]'::json))
+      SELECT json_object_agg(key, json_build_object('minutes', value, 'exceptions', '[]'::json, 'accepted', '[]'::json))
       FROM json_each(document -> 'minutesWhenPinned')
     ), '{}'::json),
     'clearedDates', document -> 'clearedDates',

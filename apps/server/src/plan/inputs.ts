@@ -1,8 +1,17 @@
-import { dayOf, daysBetween, type PendingChange, pendingChange, type PlanGoal, RECENT_DAYS } from "@tlp/core";
+import {
+  backgroundOf,
+  dayOf,
+  daysBetween,
+  type PendingChange,
+  pendingChange,
+  type PlanGoal,
+  RECENT_DAYS,
+} from "@tlp/core";
 
 import type { BuildInputs } from "../planned/document";
 import { agreeOn } from "./agree-on";
 import { offerSameDays } from "./offered-days";
+import { settle } from "./settled-days";
 import type { Situation } from "./situation";
 
 /** Units, guidance and thresholds are left out, since the workouts take those on as they stand. */
@@ -10,10 +19,7 @@ const PREFERENCE_FIELDS = ["birthYear", "longDay", "restDay", "daysPerWeek", "cr
 const GOAL_FIELDS = ["sport", "eventDate", "distanceKm", "priority", "targetTimeSec"] as const;
 
 export function inputsOf({ athlete, goals, availability, profile }: Situation): BuildInputs {
-  const { background, weeklyHours, longestRunMin, sports } = profile;
-  // The short answer's hours are shared among the athlete's sports.
-  const shortAnswer = { weeklyHours, longestRunMin, sports: weeklyHours ? sports.toSorted() : [] };
-  return { athlete, goals, availability, background: background.length > 0 ? background : shortAnswer };
+  return { athlete, goals, availability, background: JSON.stringify(backgroundOf(profile)) };
 }
 
 /** How today's inputs differ from those that the plan was built on, as far as they bear on its coming days. */
@@ -34,13 +40,20 @@ export function changedInputsOf(
     )
     .map(({ id }) => pendingChange("goal", id, builtAt));
   // Races are exempt from the day's minutes, so the last day that counts is the eve of the last one.
-  if (!offerSameDays(builtOn.availability, inputs.availability, dayOf(today), dayOf(lastDate) - 1)) {
+  const hasOtherDays = !offerSameDays(
+    builtOn.availability,
+    inputs.availability,
+    dayOf(today),
+    dayOf(lastDate) - 1,
+  );
+  // A trip over a day that had no time anyway changes nothing, unless the athlete had put a workout there.
+  if (hasOtherDays || settle(situation).removals.size > 0) {
     changes.push(pendingChange("availability", profile.userId, builtAt));
   }
   const wordCounts = "background" in builtOn && daysBetween(profile.onboardedOn, today) < RECENT_DAYS;
   if (
     !agreeOn(PREFERENCE_FIELDS, builtOn.athlete, inputs.athlete) ||
-    (wordCounts && !agreeOn(["background"], builtOn, inputs))
+    (wordCounts && builtOn.background !== inputs.background)
   ) {
     changes.push(pendingChange("profile", profile.userId, builtAt));
   }

@@ -9,13 +9,11 @@ import {
 
 import type { Queryable } from "../database";
 import { readForm } from "../form/queries";
-import type { PlanDocument } from "../planned/document";
+import { isFreeToRebuild, type PlanDocument } from "../planned/document";
 import type { StoredPlan } from "../planned/queries";
 import { localDateFor } from "../profile/queries";
 import { changedInputsOf } from "./inputs";
 import { findSituation, type Situation } from "./situation";
-
-export const isFreeToRebuild = ({ basis, goalId }: PlanDocument): boolean => goalId !== null && !basis;
 
 /** An undo would lose what the athlete has done to the workouts since. */
 export const canUndo = ({ hasUndoDocument, document }: StoredPlan): boolean =>

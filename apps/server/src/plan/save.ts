@@ -6,7 +6,8 @@ import type { Queryable } from "../database";
 import { type PlanColumns, type StoredPlan, updatePlan } from "../planned/queries";
 import { archivedWorkouts, plans, type Recalculation } from "../planned/tables";
 import type { Draft } from "./draft";
-import { canUndo, isFreeToRebuild } from "./read-plan";
+import { isFreeToRebuild } from "../planned/document";
+import { canUndo } from "./read-plan";
 import { readTrainingFor, type Situation } from "./situation";
 
 /** The days on which another completed workout, or none, may now complete a planned one. */

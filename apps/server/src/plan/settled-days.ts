@@ -10,7 +10,7 @@ import {
 } from "@tlp/core";
 
 import { whyUnavailable } from "./pins";
-import { isFreeToRebuild } from "./read-plan";
+import { isFreeToRebuild } from "../planned/document";
 import type { Situation } from "./situation";
 
 /** Why a workout cannot stay, by its id. */

@@ -13,11 +13,10 @@ import {
 
 import type { Queryable } from "../database";
 import { notFound, Refusal } from "../http/refusal";
-import type { PlanDocument } from "../planned/document";
-import { pinOf } from "./pins";
+import { withPin } from "./pins";
 import { factsOf, planOf } from "./read-plan";
 import { savePlan } from "./save";
-import { findSituation, type Situation } from "./situation";
+import { findSituation } from "./situation";
 
 const STATUS: Record<ChangeRefusal["error"], number> = {
   invalid_input: 400,
@@ -25,13 +24,10 @@ const STATUS: Record<ChangeRefusal["error"], number> = {
   workout_fixed: 409,
 };
 
-/** What the athlete accepted with a move or an edit. */
-function newPins(plan: PlanFacts, id: string, { athlete, today }: Situation): PlanDocument["pins"] {
-  const workout = findPlanned(plan, id);
-  if (!workout?.pinned || workout.state !== "planned" || workout.date < today) return {};
-  const marked = { ...plan, workouts: withDoneMarks(plan.workouts, plan.training) };
-  return { [workout.id]: pinOf(marked, workout, athlete) };
-}
+const marked = (plan: PlanFacts): PlanFacts => ({
+  ...plan,
+  workouts: withDoneMarks(plan.workouts, plan.training),
+});
 
 /** Skips, moves or edits a workout; with no `change`, deletes it. */
 export async function amendWorkout(
@@ -68,8 +64,10 @@ export async function amendWorkout(
       ...document.recordedChanges,
       ...after.otherChanges.slice(before.otherChanges.length),
     ];
-  } else if (change.date ?? change.durationMin ?? change.sport) {
-    document.pins = { ...document.pins, ...newPins(after, id, situation) };
+  }
+  const placed = (change?.date ?? change?.durationMin ?? change?.sport) ? findPlanned(after, id) : undefined;
+  if (placed?.pinned && placed.date >= after.today) {
+    document.pins = withPin(document.pins, placed, { before: marked(before), after: marked(after) }, athlete);
   }
   return planOf(await savePlan(tx, situation, { ...current, document }, now), now);
 }

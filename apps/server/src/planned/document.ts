@@ -15,8 +15,8 @@ export interface BuildInputs {
   athlete: Athlete;
   goals: PlanGoal[];
   availability: Availability;
-  /** The athlete's word on their training so far. The first planner did not keep it. */
-  background?: unknown;
+  /** The athlete's word on their training so far, as JSON. The first planner did not keep it. */
+  background?: string;
 }
 
 /** How things stood when the athlete moved or edited a workout. It stays put until they get worse. */
@@ -48,3 +48,5 @@ export interface PlanDocument extends Pick<
   /** Deletions since the last build, which leave no workout to compare, and what the first release had listed. */
   recordedChanges: PendingChange[];
 }
+
+export const isFreeToRebuild = ({ basis, goalId }: PlanDocument): boolean => goalId !== null && !basis;

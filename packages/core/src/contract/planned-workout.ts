@@ -27,6 +27,8 @@ export const plannedWorkoutSchema = placedWorkoutSchema.extend({
   completedId: z.string().optional(),
   actualLoad: z.number().optional(),
   actualMin: z.number().optional(),
+  /** It was done after all, and is skipped again if the completed workout goes. */
+  wasSkipped: z.boolean().optional(),
   /** Its own day, when it was done on another. */
   plannedFor: z.iso.date().optional(),
 });

@@ -7,8 +7,8 @@ const LEFT_BEHIND = ":left";
 
 function unmarked(workout: PlannedWorkout): PlannedWorkout {
   if (workout.state !== "done") return workout;
-  const { completedId, actualLoad, actualMin, plannedFor, ...planned } = workout;
-  return { ...planned, date: plannedFor ?? planned.date, state: "planned" };
+  const { completedId, actualLoad, actualMin, plannedFor, wasSkipped, ...planned } = workout;
+  return { ...planned, date: plannedFor ?? planned.date, state: wasSkipped ? "skipped" : "planned" };
 }
 
 function marked(workout: PlannedWorkout, completions: TrainingDone[]): PlannedWorkout[] {
@@ -23,6 +23,7 @@ function marked(workout: PlannedWorkout, completions: TrainingDone[]): PlannedWo
     completedId: first.id,
     actualLoad: sumOf(done, ({ load }) => load),
     actualMin: minutesOf(done),
+    ...(planned.state === "skipped" && { wasSkipped: true }),
   };
   const { safeVersion, ...written } = planned;
   const isMarked = (Object.keys(mark) as (keyof typeof mark)[]).every((key) => workout[key] === mark[key]);

@@ -6,7 +6,7 @@ import { startTestServer, type TestServer } from "../../testing";
 import { seedLocalUsers } from "../users";
 
 const { sleep } = vi.hoisted(() => ({ sleep: vi.fn() }));
-vi.mock("node:timers/promises", () => ({ setTimeout: sleep }));
+vi.mock("node:timers/promises", async (original) => ({ ...(await original<object>()), setTimeout: sleep }));
 
 let server: TestServer;
 

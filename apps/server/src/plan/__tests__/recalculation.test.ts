@@ -42,6 +42,7 @@ describe("recalculation", () => {
     const { athlete, plan } = await paidAthlete(server);
     for (const days of [1, 2, 3, 4, 5, 6, 7, 17, 30, 54, 76, 83]) {
       const lived = await liveUntil(server, athlete, addDays(plan.today, days));
+      await athlete.call("localPurchase", { body: { tier: "fitness" } });
       expect((await athlete.call("previewRecalculation")).changes, `day ${days}`).toEqual([]);
       expect((await athlete.call("recalculate")).workouts).toEqual(lived.workouts);
     }
@@ -85,6 +86,14 @@ describe("recalculation", () => {
     expect(after.displaced).toMatchObject([{ date: hard.date, cause: "illness" }]);
   });
 
+  it("leaves two workouts that the athlete put on one day, whatever they were warned of", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const [first, second] = plan.workouts.filter(isHardWorkout);
+    const date = restDayFrom(plan, first!.date);
+    for (const params of [first!, second!]) await athlete.call("changeWorkout", { params, body: { date } });
+    expect(toDoOn(await athlete.call("recalculate"), date)).toHaveLength(2);
+  });
+
   it("names the workout that gives way when another is moved onto its day", async () => {
     const { athlete, plan } = await paidAthlete(server);
     const moved = plan.workouts.find(({ kind }) => kind === "long")!;
@@ -101,6 +110,7 @@ describe("recalculation", () => {
     const { athlete, plan } = await paidAthlete(server);
     await liveUntil(server, athlete, addDays(plan.today, 14));
     server.clock.advance({ days: 21 });
+    await athlete.call("localPurchase", { body: { tier: "fitness" } });
     const after = await athlete.call("recalculate");
     const firstWeek = ({ workouts }: Plan) =>
       workouts.filter(({ date }) => date >= after.today && date < inDays(server, 7));
