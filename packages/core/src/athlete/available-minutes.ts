@@ -13,7 +13,7 @@ export interface PlanException {
   /** Both ends count. */
   start: IsoDate;
   end: IsoDate;
-  reason: ExceptionReason | "injury";
+  reason: ExceptionReason;
   maxMinutes?: number | null;
   /** The only sports that are possible. An injury that names none allows none. */
   sports?: Sport[] | null;

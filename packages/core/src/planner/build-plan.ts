@@ -1,67 +1,52 @@
-import { type Day, dayOf, mondayOf } from "../calendar";
+import { dateOf, type Day } from "../calendar";
+import type { Phase } from "../vocabulary";
+import { outlooksOf } from "./explain/outlooks";
+import { withReasons } from "./explain/reasons";
 import { summariseWeeks } from "./explain/week-summaries";
-import { basisFor, inputsOf, memoryOf } from "./memory";
-import type { WeekLimit, Workout } from "./schemas";
-import { Diary, type PlannedDay } from "./season/diary";
-import { goalToAimAt } from "./season/event";
-import { RECOVERY_EVERY_WEEKS } from "./season/rhythm";
-import { daysOf, seasonOf } from "./season/season";
-import { raceFormLimitOf } from "./taper/design-taper";
-import { planTaper } from "./taper/plan-taper";
+import { type PlannedWeek, planTaper, planWeek } from "./plan-stretch";
+import type { Workout } from "./schemas";
+import { seasonOf } from "./season/season";
+import { outlineWeeks } from "./season/weeks";
+import type { Trial } from "./sizing/make-safe";
 import type { PlanRequest, PlanResult } from "./types";
-import { planWeek } from "./week/plan-week";
 
 /**
- * Plans every day from today to the goal that `goalToAimAt` picks: week by week up to the taper, each from
- * the state that the last one leaves, and then the taper as a whole. Pure and deterministic.
+ * Plans every day from today to the last goal: week by week up to each taper, each week from what the ones before
+ * it hold, and then the taper as a whole. The explanations come last, from the finished plan. Pure and deterministic.
  */
 export function buildPlan(request: PlanRequest): PlanResult {
-  const goal = goalToAimAt(request.goals, request.today);
-  if (!goal) throw new RangeError("A plan needs a goal on or after today.");
-  const basis = basisFor(request, goal);
-  const { seasonStart = request.today, seasonStartFitness = request.start.fitness } = basis ?? {};
-  const season = seasonOf(request, goal, dayOf(seasonStart), seasonStartFitness);
-  const memory = memoryOf(request, season, basis);
-
-  const diary = new Diary(request);
-  const workouts: Workout[] = [];
-  const forecast = [diary.state.fitness];
-  const enter = (days: PlannedDay[]): void => {
-    for (const planned of days) {
-      diary.enter(planned);
-      workouts.push(...planned.day.races, ...planned.workouts);
-      forecast.push(diary.state.fitness);
+  const season = seasonOf(request);
+  const { today, logbook } = season;
+  const unexplained = season.races.filter(({ day }) => day >= today).map(({ workout }) => workout);
+  const enter = ({ written }: Trial, phase: Phase): void => {
+    for (const { entry, content } of written) {
+      logbook.add(entry);
+      unexplained.push({ date: dateOf(entry.day), phase, reason: "", ...content } satisfies Workout);
     }
   };
 
-  const thisMonday = mondayOf(season.today);
-  const records =
-    basis?.weeks.filter(({ start }) => dayOf(start) < thisMonday).slice(-RECOVERY_EVERY_WEEKS) ?? [];
-  const limits = new Map<Day, WeekLimit | undefined>();
-  for (let monday = thisMonday; Math.max(monday, season.today) < season.taperStart; monday += 7) {
-    const week = planWeek(season, diary, monday, memory, records);
-    enter(week.days);
-    records.push(week.record);
-    limits.set(monday, week.limit);
+  const outlines = season.blocks.map((block) => outlineWeeks(block, season.age));
+  const planned = new Map<Day, PlannedWeek>();
+  for (const [index, { start, taperStart }] of season.blocks.entries()) {
+    for (const week of outlines[index]!) {
+      if (week.monday + 6 < today || Math.max(week.monday, start, today) >= taperStart) continue;
+      planned.set(week.monday, planWeek(week, season));
+      enter(planned.get(week.monday)!, week.phase);
+    }
+    enter(planTaper(outlines[index]!.filter(({ monday }) => monday + 6 >= taperStart), season), "taper");
   }
-  const taper = planTaper(season, diary, memory);
-  enter(taper.days);
-  workouts.push(...daysOf(season, season.raceDay, season.raceDay)[0]!.races);
 
-  const raceFormLimit = raceFormLimitOf(season, diary.state);
+  unexplained.sort((a, b) => Number(a.date > b.date) - Number(a.date < b.date));
+  const weeks = summariseWeeks(unexplained, outlines.flat(), planned, season);
+  const outlooks = outlooksOf(season);
+  const { goalId, readiness, formLimit } = outlooks.find((outlook) => outlook.goalId === season.blocks[0]!.race.goal.id)!;
   return {
-    goalId: goal.id,
-    workouts,
-    weeks: summariseWeeks(request, season, forecast, limits),
-    ...(raceFormLimit && { raceFormLimit }),
-    basis: {
-      ...inputsOf(request),
-      seasonStart,
-      seasonStartFitness,
-      forecast,
-      weeks: records,
-      raceForm: taper.raceForm,
-      raceFormLimit,
-    },
+    goalId,
+    workouts: withReasons(unexplained, { ...request, weeks }),
+    weeks,
+    outlooks,
+    readiness,
+    ...(formLimit && { raceFormLimit: formLimit }),
+    basis: season.basis,
   };
 }

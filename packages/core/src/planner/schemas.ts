@@ -53,6 +53,8 @@ export const workoutSchema = z.object({
   /** Why it stands on this day, as a key of the plan's wording. */
   reason: z.string(),
   poolUnit: z.enum(["m", "yd"]).optional(),
+  /** The pace of the goal's target time, where that sets the work. It holds when the threshold changes. */
+  racePaceSecPerKm: z.number().optional(),
   /** On races only. */
   goalId: z.string().optional(),
 });
@@ -148,21 +150,3 @@ export const planChangeSchema = z.object({
   cause: z.string(),
 });
 export type PlanChange = z.infer<typeof planChangeSchema>;
-
-/** Gravest first. */
-export const SAFETY_RULE_IDS = [
-  "injury",
-  "illness",
-  "comeback",
-  "afterRace",
-  "beforeRace",
-  "formFloor",
-  "lowForm",
-  "newRunner",
-  "hardDays",
-  "longestWorkout",
-  "weeklyRunning",
-  "runsAWeek",
-  "weeklyTraining",
-] as const;
-export type SafetyRuleId = (typeof SAFETY_RULE_IDS)[number];

@@ -1,8 +1,9 @@
+import type { PlanException, WeekdayOffer } from "../athlete/available-minutes";
 import type { IsoDate } from "../calendar";
 import type { FormState } from "../form/model";
 import type { Thresholds } from "../load/measures";
-import type { ExceptionReason, Priority, Sport, Units } from "../vocabulary";
-import type { RaceFormLimit, Week, Workout } from "./schemas";
+import type { Activity, Priority, Sport, Units } from "../vocabulary";
+import type { GoalOutlook, RaceFormLimit, Readiness, SportMinutes, Week, Workout } from "./schemas";
 
 /** A sport that one workout can be in. */
 export type Discipline = Exclude<Sport, "triathlon">;
@@ -19,11 +20,13 @@ export interface Athlete extends Thresholds {
   daysPerWeek?: number | null;
   /** Other sports that the plan may use. */
   crossTraining?: Sport[] | null;
+  /** All the athlete's sports. They may stand in while an injury rules out the goal's. */
+  sports?: Sport[] | null;
 }
 
 export interface RecentWorkout {
   date: IsoDate;
-  sport: Sport;
+  sport: Activity;
   durationMin: number;
   load: number;
   hard: boolean;
@@ -41,9 +44,10 @@ export interface PlanGoal {
   distanceKm: number;
   priority: Priority;
   targetTimeSec?: number | null;
-  /** From `fitnessToAimFor` when the goal was set, so that recalculating does not ratchet it up. */
-  targetFitness?: number;
 }
+
+/** How far back `recent` reaches. */
+export const RECENT_DAYS = 91;
 
 export interface PlanRequest {
   /** The first day to plan. */
@@ -51,72 +55,47 @@ export interface PlanRequest {
   athlete: Athlete;
   /** At the end of yesterday. */
   start: FormState;
-  /** The last 37 days or so, up to yesterday. */
+  /** Up to yesterday. */
   recent: RecentWorkout[];
-  /** The longest recent run by the athlete's own word. It counts as a run on that date and has no load. */
-  statedLongestRun?: { date: IsoDate; durationMin: number };
+  /** Past ones too, since a race is recovered from. */
   goals: PlanGoal[];
-  availability: { weekday: number; maxMinutes: number }[];
-  exceptions: { start: IsoDate; end: IsoDate; reason: ExceptionReason; maxMinutes: number }[];
+  availability: WeekdayOffer[];
+  exceptions: PlanException[];
   /**
    * Days from today on that the athlete has settled, with all that stands on them: what was moved, edited or
-   * done, or nothing on a skipped day. Their load counts, but the planner adds no training to these days and
-   * does not repeat their workouts in its result. A race on such a day is still listed.
+   * done, or nothing on a skipped day. The rest is planned around them, and the result does not repeat them.
+   * A race on such a day is still listed.
    */
   settled?: { date: IsoDate; workouts: Omit<RecentWorkout, "date">[] }[];
-  /** On a recalculation, the result that is being replaced, after a round trip through JSON. */
-  previous?: PlanResult;
+  /** On a recalculation, the plan that is being replaced, with its past workouts. */
+  previous?: { workouts: Workout[]; basis?: PlanBasis };
 }
 
 export interface PlanResult {
-  /** The goal that the plan ends on. */
+  /** The next goal to peak for. `readiness` and `raceFormLimit` repeat its outlook. */
   goalId: string;
-  /** In date order. */
+  /** In date order, up to the last goal. */
   workouts: Workout[];
-  /** Every week that the plan touches, the first partial one and the taper included. */
-  weeks: Week[];
+  /** Every week that the plan touches, the first partial one and the tapers included. */
+  weeks: (Week & { minutes: SportMinutes })[];
+  /** One for each goal ahead, in date order. */
+  outlooks: GoalOutlook[];
+  readiness: Readiness;
   raceFormLimit?: RaceFormLimit;
   /** For the planner alone: store it with the plan and hand it back in `previous`. */
-  basis?: PlanBasis;
+  basis: PlanBasis;
 }
 
-/** A goal without its name, on which no plan depends. */
-export type Race = Omit<PlanGoal, "name">;
+export const PLAN_BASIS_VERSION = 2;
 
-/** The request that a plan was made from, as far as a later one is compared with it. */
-export interface PlanInputs extends Pick<PlanRequest, "today" | "athlete" | "availability" | "exceptions"> {
-  /** The format of the basis. One in another format is ignored, and the plan is built afresh. */
+/** Where the season began. Phases and ceilings count from it, so recalculating neither restarts nor ratchets them. */
+export interface PlanBasis {
+  /** A basis in another format is ignored. */
   version: number;
-  goals: Race[];
-  settledDates: IsoDate[];
-}
-
-/** What a plan rested on. A recalculation keeps the weeks for which all this still holds. */
-export interface PlanBasis extends PlanInputs {
-  /** The first day of the first plan for this goal, and the athlete's fitness then. Phases count from it. */
-  seasonStart: IsoDate;
-  seasonStartFitness: number;
-  /** Each morning's fitness, from `today` to the race. */
-  forecast: number[];
-  /** The weeks before the taper, with the last few that have passed. */
-  weeks: WeekRecord[];
-  /** The forecast when the taper was laid out. */
-  raceForm: number;
-  raceFormLimit?: RaceFormLimit;
-}
-
-export type WeekRole = "loading" | "lighter" | "recovery";
-
-export interface WeekRecord {
-  start: IsoDate;
-  role: WeekRole;
-  /** The forecast for its end when it was laid out. */
+  /** The goals that the season peaks for. A plan that aims at another one starts a new season. */
+  goalIds: string[];
+  date: IsoDate;
   fitness: number;
-  /** Whether form or time held it back. */
-  stretched: boolean;
-  /** Whether it was a recovery week, by plan or by circumstance. */
-  restful: boolean;
+  /** The mean of the best three weeks in a row before it, in each sport. */
+  weeklyMin: Record<Discipline, number>;
 }
-
-/** How far back `recent` reaches. */
-export const RECENT_DAYS = 91;

@@ -1,30 +1,21 @@
-import type { Repeats } from "./templates";
+import { FILL, type Repeats } from "../sports/types";
+import type { Brief } from "./prescription";
 
-/** How much of a template to serve. */
-export interface Dose {
-  /** The step of its ladder. */
-  rung: number;
-  /** The most time in the main set's repeats. */
-  workSec: number;
-}
+/** A set that keeps less of its repeats than this gives way to one with shorter repeats. */
+const SHARE_OF_REPEATS = 0.6;
 
-const FEWEST_REPEATS = 2;
-
-/**
- * The main set that fits the time and the dose: fewer repeats first, then a lower rung.
- * `secondsOf` gives the time that one repeat's work takes.
- */
+/** The main set that fits the time and the dose: fewer repeats first, then shorter ones. */
 export function fitRepeats(
-  ladder: Repeats[],
-  dose: Dose,
+  { ladder, workSec }: Pick<Brief, "ladder" | "workSec">,
   roomSec: number,
-  secondsOf: (work: number) => number,
+  secondsOf: (work: number) => number = (work) => work,
 ): Repeats | undefined {
-  for (let rung = Math.min(dose.rung, ladder.length - 1); rung >= 0; rung -= 1) {
+  for (let rung = ladder.length - 1; rung >= 0; rung -= 1) {
     const [most, work, rest] = ladder[rung]!;
     const seconds = secondsOf(work);
-    const times = Math.floor(Math.min(most, dose.workSec / seconds, roomSec / (seconds + rest)));
-    if (times >= FEWEST_REPEATS) return [times, work, rest];
+    const times = Math.floor(Math.min(most, workSec / seconds, roomSec / (seconds + rest)));
+    const fewest = most === FILL ? 1 : rung === 0 ? Math.min(most, 2) : SHARE_OF_REPEATS * most;
+    if (times >= fewest) return [times, work, rest];
   }
   return undefined;
 }

@@ -1,10 +1,12 @@
 import { METRES_PER_YARD } from "../../units";
 import type { IntervalType } from "../../vocabulary";
+import { clamp, sumOf } from "../numbers";
 import type { Interval } from "../schemas";
 import type { Athlete } from "../types";
-import { type Dose, fitRepeats } from "./repeats";
-import type { Repeats, Template } from "./templates";
-import { type Effort, isHardEffort, swimSpeedAt, targetOf } from "./zones";
+import type { Brief } from "./prescription";
+import { fitRepeats } from "./repeats";
+import { ROLES } from "./roles";
+import { isHardEffort, swimSpeedAt } from "./zones";
 
 /** Sets are counted at this threshold pace until the athlete gives their own. */
 const USUAL_SWIM_PACE_SEC = 125;
@@ -12,82 +14,71 @@ const USUAL_SWIM_PACE_SEC = 125;
 const LENGTH = 25;
 /** There and back, so that every part ends at the wall where it began. */
 const LAP = 50;
-const WARMUP = { share: 0.2, least: 100, most: 400, restSec: 20 };
-const COOLDOWN = 100;
+const WARMUP = { share: 0.15, least: 50, most: 400, restSec: 20 };
+const DRILLS = { fromSec: 1500, lapsFromSec: 2700, times: 4, restSec: 15 };
 /** Easy repeats fill the time that the main set leaves: long ones after short, and short ones after long. */
-const FILLER = { afterShort: [Infinity, 200, 20], afterLong: [Infinity, 100, 15] } as const;
-const SHORT_REPEAT = 150;
-/** An easy main set takes this part of the time where it can, so that a swim is never one endless set. */
-const EASY_SET_SHARE = { usual: 0.65, long: 0.9 };
+const FILLER = { shortRepeat: 150, afterShort: 200, afterLong: 100, restSec: 20 };
+/** An easy main set takes this part of the time, so that only the long swim is one endless set. */
+const EASY_SET_SHARE = 0.7;
+const TEST = { first: 400, second: 200, restSec: 300 };
 
 export const poolUnitOf = (athlete: Athlete): "m" | "yd" => (athlete.units === "imperial" ? "yd" : "m");
 
-function secondsFor(distance: number, effort: Effort, athlete: Athlete): number {
+type Stroke = Brief["main"];
+
+function secondsFor(distance: number, { effort, speed }: Omit<Stroke, "target">, athlete: Athlete): number {
   const metres = distance * (poolUnitOf(athlete) === "yd" ? METRES_PER_YARD : 1);
-  return Math.round(
-    (metres * (athlete.swimPaceSecPer100m ?? USUAL_SWIM_PACE_SEC)) / 100 / swimSpeedAt(effort),
-  );
+  const paceSec = athlete.swimPaceSecPer100m ?? USUAL_SWIM_PACE_SEC;
+  return Math.round((metres * paceSec) / 100 / (speed ?? swimSpeedAt(effort)));
 }
 
-/** The farthest that one swims in this time, in whole steps. */
-function distanceIn(seconds: number, step: number, effort: Effort, athlete: Athlete): number {
-  const distance = Math.floor(seconds / secondsFor(step, effort, athlete)) * step;
-  return secondsFor(distance, effort, athlete) > seconds ? distance - step : distance;
-}
+/** Whether a swim's warm-up was counted for this athlete's pool and pace. */
+export const isCountedFor = ([warmup]: Interval[], athlete: Athlete): boolean =>
+  warmup?.type !== "warmup" || warmup.durationSec === secondsFor(warmup.distance ?? 0, { effort: "recovery" }, athlete);
 
-function swim(type: IntervalType, distance: number, effort: Effort, athlete: Athlete): Interval {
-  const durationSec = secondsFor(distance, effort, athlete);
-  return { type, durationSec, distance, ...targetOf(effort, "swim", athlete) };
-}
-
-/** One unbroken swim, for a time too short to hold a set. */
-export function plainSwim(minutes: number, effort: Effort, athlete: Athlete): Interval[] {
-  const seconds = minutes * 60;
-  const distance = distanceIn(seconds, LENGTH, effort, athlete);
-  if (distance === 0)
-    return [{ type: "endurance", durationSec: seconds, ...targetOf(effort, "swim", athlete) }];
-  const interval = swim("endurance", distance, effort, athlete);
-  return [{ ...interval, restSec: seconds - interval.durationSec }];
-}
+const timeOf = (intervals: Interval[]): number => sumOf(intervals, ({ durationSec, restSec = 0 }) => durationSec + restSec);
+const times = (count: number, interval: Interval): Interval[] => Array<Interval>(Math.max(0, Math.floor(count))).fill(interval);
 
 /** A swim as sets that one can count, or nothing when its main set does not fit. */
-export function swimIntervals(
-  template: Template,
-  dose: Dose,
-  minutes: number,
-  athlete: Athlete,
-): Interval[] | undefined {
-  const { effort } = template;
-  const warmupDistance = distanceIn(minutes * 60 * WARMUP.share, WARMUP.least, "recovery", athlete);
-  const warmup = swim("warmup", Math.min(WARMUP.most, warmupDistance || WARMUP.least), "recovery", athlete);
-  const cooldownSec = secondsFor(COOLDOWN, "recovery", athlete);
-  let roomSec = minutes * 60 - warmup.durationSec - WARMUP.restSec - cooldownSec;
+export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | undefined {
+  const { role, seconds, main } = brief;
+  const gentle: Stroke = { effort: "recovery", target: brief.recovery };
+  const swim = (type: IntervalType, distance: number, stroke: Stroke, restSec?: number): Interval => ({
+    type,
+    durationSec: secondsFor(distance, stroke, athlete),
+    distance,
+    ...stroke.target,
+    ...(restSec && { restSec }),
+  });
+  const lapsIn = (roomSec: number): number => LAP * Math.floor(roomSec / (secondsFor(LAP, gentle, athlete) + 1));
 
-  const isHard = isHardEffort(effort);
-  const fit = (share: number): Repeats | undefined =>
-    fitRepeats(template.ladder, dose, roomSec * share, (work) => secondsFor(work, effort, athlete));
-  const share =
-    isHard || effort === "recovery" ? 1 : EASY_SET_SHARE[template.kind === "long" ? "long" : "usual"];
-  const mainSet = fit(share) ?? fit(1);
-  if (!mainSet) return undefined;
+  // A beginner swims no farther at a stretch to warm up or cool down than in the main set.
+  const isBeginner = role === "firstSteps";
+  const stretch = isBeginner ? brief.ladder.at(-1)![1] : undefined;
+  const warmup = swim("warmup", stretch ?? clamp(lapsIn(seconds * WARMUP.share), WARMUP.least, WARMUP.most), gentle, WARMUP.restSec);
+  const drillLength = seconds >= DRILLS.lapsFromSec && !isBeginner ? LAP : LENGTH;
+  const drill = { ...swim("warmup", drillLength, gentle, isBeginner ? brief.ladder.at(-1)![2] : DRILLS.restSec), drill: true };
+  const drills = seconds >= DRILLS.fromSec && role !== "test" ? times(DRILLS.times, drill) : [];
+  const leastCooldown = swim("cooldown", stretch ?? Math.min(2 * LAP, warmup.distance!), gentle);
+  const roomSec = seconds - timeOf([warmup, ...drills, leastCooldown]);
 
-  const intervals = [warmup];
-  const addSet = (type: IntervalType, [times, distance, restSec]: Repeats, setEffort: Effort): void => {
-    const repeat = swim(type, distance, setEffort, athlete);
-    repeat.restSec = restSec;
-    for (let done = 0; done < times && repeat.durationSec + restSec <= roomSec; done += 1) {
-      intervals.push(repeat);
-      roomSec -= repeat.durationSec + restSec;
-    }
+  const mainSet = (): Interval[] | undefined => {
+    if (role === "test") return [swim("work", TEST.first, main, TEST.restSec), swim("work", TEST.second, main, FILLER.restSec)];
+    const share = isHardEffort(main.effort) || role !== "endurance" ? 1 : EASY_SET_SHARE;
+    const repeats = fitRepeats(brief, roomSec * share, (distance) => secondsFor(distance, main, athlete));
+    return repeats && times(repeats[0], swim(isHardEffort(main.effort) ? "work" : "endurance", repeats[1], main, repeats[2]));
   };
-  addSet(isHard ? "work" : "endurance", mainSet, effort);
-  if (effort !== "recovery")
-    addSet("endurance", FILLER[mainSet[1] <= SHORT_REPEAT ? "afterShort" : "afterLong"], "easy");
+  const set = mainSet();
+  if (!set || timeOf(set) > roomSec) return undefined;
 
-  const lastDistance = Math.max(COOLDOWN, distanceIn(roomSec + cooldownSec, LAP, "recovery", athlete));
-  const cooldown = swim("cooldown", lastDistance, "recovery", athlete);
+  const isLong = ROLES[role].kind === "long" && isHardEffort(main.effort);
+  const fillerDistance = isLong || set[0]!.distance! <= FILLER.shortRepeat ? FILLER.afterShort : FILLER.afterLong;
+  const filler = swim("endurance", fillerDistance, { effort: "easy", target: brief.easy }, FILLER.restSec);
+  const fillers = isBeginner ? [] : times((roomSec - timeOf(set)) / timeOf([filler]), filler);
+  const sets = ROLES[role].late ? [...fillers, ...set] : [...set, ...fillers];
+
+  const cooldown = swim("cooldown", leastCooldown.distance! + (isBeginner ? 0 : lapsIn(roomSec - timeOf(sets))), gentle);
   // The seconds that make no whole lap are spent at the wall after the warm-up.
-  warmup.restSec = WARMUP.restSec + roomSec + cooldownSec - cooldown.durationSec;
-  intervals.push(cooldown);
-  return intervals;
+  const restSec = WARMUP.restSec + seconds - timeOf([warmup, ...drills, ...sets, cooldown]);
+  return [{ ...warmup, restSec }, ...drills, ...sets, cooldown];
 }

@@ -1,58 +1,108 @@
-import { addDays } from "../../calendar";
+import { addDays, daysBetween } from "../../calendar";
 import { buildPlan } from "../build-plan";
-import type { Advice } from "../schemas";
-import { fitnessNeededFor } from "../season/event";
-import type { PlanRequest, PlanResult } from "../types";
+import { minutesFor, usualWeekOf } from "../calendar/days";
+import { longDaysOf } from "../layout/long-days";
+import { bestOf, clamp, SHORTEST_MIN, sumOf } from "../numbers";
+import type { Advice, Readiness } from "../schemas";
+import { RACES } from "../sports";
+import { demandsOf } from "../sports/demands";
+import type { PlanGoal, PlanRequest, PlanResult } from "../types";
+import { shareOfNeeds } from "./readiness";
 
-const EXTRA_MINUTES = 30;
-const MOST_MINUTES_A_DAY = 600;
-const POSTPONEMENTS_WEEKS = [2, 4, 8, 12];
-/** A change that adds less fitness than this is not worth an athlete's trouble. */
-const WORTHWHILE_GAIN = 1;
+const MOST_DAYS = 6;
+const TIME_STEP_MIN = 15;
+const FAR_OFF_DAYS = 365;
+/** A week has room to spare when it offers this much more than the event asks. */
+const ROOM_TO_SPARE = 1.25;
+/** A change that brings the training less than this share nearer to what the event asks is not worth the trouble. */
+const NOTICEABLE = 0.03;
+/** What training grows by in a week, recovery weeks included, on the slow side. */
+const WEEKLY_GROWTH = 1.045;
+const POSTPONEMENT_WEEKS = { least: 2, most: 26 };
+
+type Untried<Each> = Each extends Advice ? Omit<Each, "ready" | "fitnessGain"> : never;
+
+/** A change to try, and how to say it. */
+interface Option {
+  advice: Untried<Advice>;
+  change: Partial<PlanRequest>;
+}
+
+/** The mean share of what the event asks that each of its sports reaches. */
+const progressOf = ({ sports }: Readiness): number => sumOf(sports, (sport) => shareOfNeeds({ sports: [sport] })) / sports.length;
+
+const withGoal = ({ goals }: PlanRequest, goal: PlanGoal): Partial<PlanRequest> => ({
+  goals: goals.map((other) => (other.id === goal.id ? goal : other)),
+});
+
+/** More time or another day, where the athlete's week cannot hold what the event asks however long they train. */
+function roomierWeek(request: PlanRequest, goal: PlanGoal, readiness: Readiness, isFarOff: boolean): Option | undefined {
+  const { athlete, availability } = request;
+  const week = usualWeekOf(request);
+  const { sports } = demandsOf(goal);
+  const moreTime = (weekday: number, lackingMin: number): Option => {
+    const minutes = TIME_STEP_MIN * Math.ceil(lackingMin / TIME_STEP_MIN);
+    const longer = availability.map((day) => (day.weekday === weekday ? { ...day, maxMinutes: day.maxMinutes + minutes } : day));
+    return { advice: { kind: "moreTime", weekday, minutes }, change: { availability: longer } };
+  };
+
+  const longDays = longDaysOf(sports, week, athlete.longDay);
+  const cramped = bestOf(sports, ({ sport, long }) => long.needed / (longDays.get(sport)?.minutes ?? Infinity))!;
+  const longDay = longDays.get(cramped.sport);
+  if (longDay && longDay.minutes < cramped.long.needed) return moreTime(longDay.weekday, cramped.long.needed - longDay.minutes);
+
+  const open = week.filter((day) => sports.some(({ sport }) => minutesFor(sport, day) >= SHORTEST_MIN)).sort((a, b) => b.minutes - a.minutes);
+  const days = Math.min(MOST_DAYS, open.length, athlete.daysPerWeek ?? MOST_DAYS);
+  const offeredMin = sumOf(open.slice(0, days), ({ minutes }) => Math.min(minutes, cramped.long.needed));
+  if (!isFarOff && offeredMin > ROOM_TO_SPARE * sumOf(sports, ({ week }) => week.needed)) return undefined;
+  if (days < Math.min(MOST_DAYS, open.length)) return { advice: { kind: "anotherDay" }, change: { athlete: { ...athlete, daysPerWeek: days + 1 } } };
+
+  const lackingMin = sumOf(readiness.sports, ({ weeklyMin, weeklyNeededMin }) => Math.max(0, weeklyNeededMin - weeklyMin));
+  const mayOpenDay = days < Math.min(MOST_DAYS, athlete.daysPerWeek ?? MOST_DAYS);
+  const closed = week.filter(({ weekday, minutes }) => minutes < SHORTEST_MIN && weekday !== athlete.restDay);
+  const day = (mayOpenDay ? closed[Math.floor(closed.length / 2)] : undefined) ?? open[days - 1];
+  return day && moreTime(day.weekday, clamp(lackingMin, 2 * TIME_STEP_MIN, cramped.long.needed));
+}
+
+function laterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness): Option {
+  const needed = 1 + Math.ceil(-Math.log(shareOfNeeds(readiness)) / Math.log(WEEKLY_GROWTH));
+  const weeks = clamp(needed, POSTPONEMENT_WEEKS.least, POSTPONEMENT_WEEKS.most);
+  const eventDate = addDays(goal.eventDate, 7 * weeks);
+  return { advice: { kind: "laterDate", weeks }, change: withGoal(request, { ...goal, eventDate }) };
+}
+
+/** The longest of the sport's usual events that this plan's training would do for. */
+function shorterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness): Option | undefined {
+  const event = RACES[goal.sport].events.findLast(
+    ({ km, demands }) =>
+      km < goal.distanceKm &&
+      readiness.sports.every(({ sport, longestMin, weeklyMin }) => longestMin >= demands[sport]!.long[0] && weeklyMin >= demands[sport]!.week[0]),
+  );
+  return event && { advice: { kind: "shorterRace", distanceKm: event.km }, change: withGoal(request, { ...goal, distanceKm: event.km }) };
+}
 
 /**
- * The one change that would help most, found by replanning with each. More time comes first. A later date is
- * advised only when the event is out of reach, no half hour would bring it within reach, and waiting adds more.
+ * What would help most when the plan leaves the athlete short of ready: a roomier week, a later race or a shorter one.
+ * The plan's own figures suggest one change of each kind, and a trial plan shows whether it really helps.
  */
-export function adviseOn(request: PlanRequest, plan: PlanResult): Advice | undefined {
-  const goal = request.goals.find(({ id }) => id === plan.goalId);
-  if (!goal || goal.eventDate <= request.today) return undefined;
+export function adviseOn(whole: PlanRequest, { goalId, outlooks }: Pick<PlanResult, "goalId" | "outlooks">): Advice | undefined {
+  const goal = whole.goals.find(({ id }) => id === goalId);
+  const outlook = outlooks.find((other) => other.goalId === goalId);
+  if (!goal || !outlook || outlook.readiness.ready || goal.eventDate <= whole.today) return undefined;
 
-  /** On the morning of the race. */
-  const fitnessWith = (change: Partial<PlanRequest>): number =>
-    buildPlan({ ...request, previous: plan, ...change }).basis!.forecast.at(-1)!;
-  const fitness = fitnessWith({});
-  const shortfall = fitnessNeededFor(goal, request.athlete) - fitness;
-  const isShortOfTime = plan.weeks.some(({ start, limit }) => limit === "time" && start >= request.today);
-  if (shortfall <= 0 && !isShortOfTime) return undefined;
-
-  let best: Advice | undefined;
-  const consider = (advice: Advice): void => {
-    if (advice.fitnessGain >= Math.max(WORTHWHILE_GAIN, best?.fitnessGain ?? 0)) best = advice;
+  const request = { ...whole, goals: whole.goals.filter(({ eventDate }) => eventDate <= goal.eventDate) };
+  const { readiness } = outlook;
+  // With a year to go, it is not weeks that are lacking.
+  const isFarOff = daysBetween(request.today, goal.eventDate) > FAR_OFF_DAYS;
+  const tryOut = (option: Option | undefined): Advice | undefined => {
+    if (!option) return undefined;
+    const trial = buildPlan({ ...request, ...option.change }).outlooks.find((other) => other.goalId === goalId)!;
+    const helps = progressOf(trial.readiness) > progressOf(readiness) + (trial.readiness.ready ? 0 : NOTICEABLE);
+    return helps ? { ...option.advice, ready: trial.readiness.ready, fitnessGain: trial.fitness - outlook.fitness } : undefined;
   };
-  for (const day of request.availability) {
-    const minutes = Math.min(EXTRA_MINUTES, MOST_MINUTES_A_DAY - day.maxMinutes);
-    const longer = { ...day, maxMinutes: day.maxMinutes + minutes };
-    const availability = request.availability.map((other) => (other === day ? longer : other));
-    consider({
-      kind: "moreTime",
-      ready: false,
-      weekday: day.weekday,
-      minutes,
-      fitnessGain: fitnessWith({ availability }) - fitness,
-    });
-  }
-  if (shortfall <= (best?.fitnessGain ?? 0)) return best;
 
-  for (const weeks of POSTPONEMENTS_WEEKS) {
-    const later = { ...goal, eventDate: addDays(goal.eventDate, 7 * weeks) };
-    // Without the later goals, one of which might otherwise become the aim.
-    const goals = [...request.goals.filter(({ eventDate }) => eventDate < goal.eventDate), later];
-    const fitnessGain = fitnessWith({ goals }) - fitness;
-    // Waiting is no answer to a lack of time, so it must close most of the gap.
-    if (fitnessGain >= shortfall / 2)
-      consider({ kind: "laterDate", ready: fitnessGain >= shortfall, weeks, fitnessGain });
-    if (fitnessGain >= shortfall) break;
-  }
-  return best;
+  const roomier = tryOut(roomierWeek(request, goal, readiness, isFarOff));
+  if (roomier) return roomier;
+  const later = isFarOff ? undefined : tryOut(laterRace(request, goal, readiness));
+  return later?.ready ? later : (tryOut(shorterRace(request, goal, readiness)) ?? later);
 }

@@ -1,55 +1,61 @@
-import { dateOf, type Day, dayOf, mondayOf } from "../../calendar";
-import { rewindForm } from "../../form/model";
+import { dateOf, type Day, mondayOf } from "../../calendar";
+import { formOf } from "../../form/model";
 import type { Phase } from "../../vocabulary";
-import { sumOf } from "../numbers";
-import type { Week, WeekLimit } from "../schemas";
-import { isIllOrReturning } from "../season/days";
-import { WEEKLY_GAIN } from "../season/rhythm";
-import { daysOf, type Season, stageOf } from "../season/season";
-import type { PlanRequest } from "../types";
+import type { PlannedWeek } from "../plan-stretch";
+import type { SafetyRuleId } from "../rules";
+import { recoveryFrom } from "../rules/after-race";
+import { LOW_FORM } from "../rules/low-form";
+import type { WeekLimit, Workout } from "../schemas";
+import type { Season } from "../season/season";
+import { WEEKLY_GAIN, type WeekOutline } from "../season/weeks";
+import type { PlanResult } from "../types";
+import { minutesBySport } from "../workout-facts";
 
-/** Fitness on the morning of an earlier day, found by running the model backwards. */
-function fitnessOn(day: Day, { today, start, recent }: PlanRequest): number {
-  let state = start;
-  for (let past = dayOf(today) - 1; past >= day; past -= 1) {
-    const date = dateOf(past);
-    const load = sumOf(recent, (workout) => (workout.date === date ? workout.load : 0));
-    state = rewindForm(state, load);
-  }
-  return state.fitness;
+/** A week takes its name from the phase that holds its Thursday, unless it ends a block. */
+function phaseOf({ monday, block, phase }: WeekOutline): Phase {
+  if (monday + 6 >= block.race.day) return "race";
+  return Math.max(monday + 3, block.start) >= block.taperStart ? "taper" : phase;
 }
 
-/** A week takes its name from the phase that holds most of it. */
-function phaseOf(season: Season, monday: Day): Phase {
-  if (monday + 6 >= season.raceDay) return "race";
-  return Math.max(monday + 3, season.start) >= season.taperStart ? "taper" : stageOf(season, monday).phase;
+/** What really kept the week from gaining more. */
+function limitOf({ monday, block }: WeekOutline, planned: PlannedWeek | undefined, { ailments, logbook, calendar, today }: Season): WeekLimit {
+  const days = [0, 1, 2, 3, 4, 5, 6].map((index) => monday + index);
+  const wasCutBy = (...rules: SafetyRuleId[]): boolean => !!planned?.cuts.some(({ rule }) => rules.includes(rule));
+  const isAiling = (day: Day): boolean => ailments.isIll(day) || block.race.demands.sports.some(({ sport }) => ailments.isInjured(day, sport));
+
+  if (days.some(isAiling) || wasCutBy("illness")) return "illness";
+  if (!planned || monday > block.race.peakWeek || wasCutBy("afterRace", "beforeRace")) return "race";
+  if (logbook.races.some(({ day }) => days.includes(day))) return "race";
+  if (planned.design.isRecovery) return "recovery";
+  if (wasCutBy("formFloor", "lowForm") && days.some((day) => formOf(logbook.morningOf(day + 1)) <= LOW_FORM + 2)) return "form";
+  // Days that have gone by empty, or that the athlete cleared, are time that the week no longer has.
+  const hasLostDay = planned.design.sessions.some(({ day }) => (day < today || calendar.isSettled(day)) && logbook.on(day).length === 0);
+  if (hasLostDay) return "time";
+  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner") ? "growth" : planned.design.heldBy;
 }
 
-/**
- * `forecast` holds each morning's fitness from today to the race, whose own load is left out.
- * `limits` holds what was found for the weeks before the taper, by their Mondays.
- */
-export function summariseWeeks(
-  request: PlanRequest,
-  season: Season,
-  forecast: number[],
-  limits: Map<Day, WeekLimit | undefined>,
-): Week[] {
-  const morningOf = (day: Day): number =>
-    day < season.today
-      ? fitnessOn(Math.max(day, season.start), request)
-      : forecast[Math.min(day, season.raceDay) - season.today]!;
-  const limitOf = (monday: Day): WeekLimit => {
-    // Only a week that is partly gone can lack a limit of its own, and that one is short of time.
-    if (monday + 6 < season.taperStart) return limits.get(monday) ?? "time";
-    return daysOf(season, monday, monday + 6).some(isIllOrReturning) ? "illness" : "race";
-  };
+/** `workouts` are in date order. The last race's own load is left out of its week's gain. */
+export function summariseWeeks(workouts: Workout[], outlines: WeekOutline[], planned: Map<Day, PlannedWeek>, season: Season): PlanResult["weeks"] {
+  const { logbook, today } = season;
+  const lastDay = season.races.at(-1)!.day;
+  // A week that two blocks share belongs to the one that ends in it.
+  const weeks = outlines.filter(({ monday }, index) => monday >= mondayOf(today) && monday !== outlines[index - 1]?.monday);
 
-  const weeks: Week[] = [];
-  for (let monday = mondayOf(season.today); monday <= season.raceDay; monday += 7) {
-    const gain = morningOf(monday + 7) - morningOf(monday);
-    const week = { start: dateOf(monday), phase: phaseOf(season, monday), gain };
-    weeks.push(gain < WEEKLY_GAIN.low ? { ...week, limit: limitOf(monday) } : week);
-  }
-  return weeks;
+  let next = 0;
+  return weeks.map((week) => {
+    const { monday, block } = week;
+    const first = next;
+    for (const sunday = dateOf(monday + 6); next < workouts.length && workouts[next]!.date <= sunday; ) next += 1;
+    const gain = logbook.morningOf(Math.min(monday + 7, lastDay)).fitness - logbook.morningOf(Math.max(monday, season.start)).fitness;
+    const phase = phaseOf(week);
+    const followsPeak = block.after && phase === week.phase && monday + 3 <= block.after.day + recoveryFrom(block.after.workout.durationMin).easy;
+    return {
+      start: dateOf(monday),
+      phase,
+      gain,
+      ...(gain < WEEKLY_GAIN.low && { limit: limitOf(week, planned.get(monday), season) }),
+      ...((planned.get(monday)?.design.isRecovery || followsPeak) && { recovery: true }),
+      minutes: minutesBySport(workouts.slice(first, next)),
+    };
+  });
 }

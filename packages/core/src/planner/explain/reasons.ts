@@ -1,0 +1,86 @@
+import { type Day, dayOf, mondayOf } from "../../calendar";
+import { disciplinesOf, type Sport } from "../../vocabulary";
+import { ailmentsOf } from "../calendar/ailments";
+import { roleOf } from "../catalogue/roles";
+import { returnDayOf } from "../history/breaks";
+import { entriesOf } from "../history/done";
+import type { Entry } from "../history/entry";
+import { entryOf, Logbook } from "../history/logbook";
+import { recoveryFrom } from "../rules/after-race";
+import { leadInTo } from "../rules/before-race";
+import { COMEBACK_DAYS } from "../rules/comeback";
+import { illness } from "../rules/illness";
+import type { Week, Workout } from "../schemas";
+import { DISCIPLINES } from "../sports";
+import type { Discipline, PlanRequest } from "../types";
+import type { Reason } from "../wording";
+import { asTraining } from "../workout-facts";
+
+/** A workout is short beside tomorrow's long one up to this share of it, and this many minutes. */
+const SHORT_EVE = { share: 0.5, minutes: 60 };
+
+export interface ReasonSetting extends Pick<PlanRequest, "exceptions" | "recent" | "settled"> {
+  weeks: Pick<Week, "start" | "recovery">[];
+}
+
+/** Gives each workout, in date order, the first reason that is true of it among the others. Races keep theirs. */
+export function withReasons<Planned extends Workout>(workouts: Planned[], { weeks, exceptions, recent, settled = [] }: ReasonSetting): Planned[] {
+  if (workouts.length === 0) return workouts;
+  const entries = workouts.map((workout) => entryOf(asTraining(workout)));
+  const [first, last] = [entries[0]!.day, entries.at(-1)!.day];
+  const standing = settled.flatMap(({ date, workouts }) => workouts.map((workout) => ({ ...workout, date })));
+  const others = entriesOf([...recent.filter(({ date }) => date < workouts[0]!.date), ...standing]);
+  const logbook = new Logbook(first, { fitness: 0, fatigue: 0 }, [...others, ...entries]);
+  const ailments = ailmentsOf(exceptions, first, last);
+  const recoveryWeeks = new Set(weeks.filter(({ recovery }) => recovery).map(({ start }) => dayOf(start)));
+
+  const longMinutes = new Map<Day, number>();
+  const lastRaceDays = new Map<Sport, Day>();
+  for (const [index, { kind, sport, durationMin }] of workouts.entries()) {
+    if (kind === "long") longMinutes.set(entries[index]!.day, durationMin);
+    if (kind === "race") for (const discipline of disciplinesOf(sport)) lastRaceDays.set(discipline, entries[index]!.day);
+  }
+  const isHardDay = (day: Day): boolean => logbook.on(day).some(({ hard }) => hard);
+
+  const whyHard = ({ kind, phase }: Workout, { day }: Entry): Reason => {
+    if (kind === "test") return "test";
+    if (phase === "taper") return "sharpener";
+    if (kind === "long") return "longAndHard";
+    if (kind === "raceSpecific") return "raceSpecific";
+    return isHardDay(day - 1) || isHardDay(day + 1) ? "hardWork" : "hardDay";
+  };
+
+  const whyEasy = (workout: Workout, entry: Entry, sport: Discipline): Reason => {
+    const { kind, phase } = workout;
+    const { day, minutes } = entry;
+    const monday = mondayOf(day);
+    const nextRace = logbook.races.find((race) => race.day > day);
+    if (ailments.isIll(day)) return "illness";
+    if (ailments.lastIllness(day) && illness.allows({ ...entry, sport }, { logbook, ailments, formMargin: 0 })) return "afterIllness";
+    if (DISCIPLINES.some((other) => ailments.isInjured(day, other)) && !ailments.isInjured(day, sport)) return "injury";
+    if (kind === "preRace" && nextRace?.day === day + 1) return "opener";
+    if (kind !== "long" && logbook.races.some((race) => race.day < day && day - race.day <= recoveryFrom(race.minutes).easy)) return "afterRace";
+    if (phase === "taper") return "taper";
+    if (kind === "walk") return "walk";
+    if (kind !== "long" && nextRace && nextRace.day - day <= leadInTo(nextRace.minutes).longest.length) return "beforeRace";
+    if (recoveryWeeks.has(monday)) return "recoveryWeek";
+    if (roleOf(workout) === "firstSteps") return "firstSteps";
+    const back = returnDayOf(logbook, sport, day, COMEBACK_DAYS);
+    if (back !== undefined && logbook.background(sport, mondayOf(back)).best.minutes > 0) return "comeback";
+    if ((lastRaceDays.get(sport) ?? 0) < day) return "crossTraining";
+    if (roleOf(workout) === "dryLand") return "dryLand";
+    if (kind === "brick" && logbook.has("bike", day)) return "brick";
+    if (kind === "long" && minutes - entry.walkMin >= logbook.between(sport, monday, monday + 6).longest) return "longDay";
+    if (roleOf(workout) === "backToBack" && (longMinutes.has(day - 1) || longMinutes.has(day + 1))) return "secondLong";
+    const dayMin = logbook.between("all", day, day).minutes;
+    if (!isHardDay(day) && dayMin <= Math.min(SHORT_EVE.minutes, SHORT_EVE.share * (longMinutes.get(day + 1) ?? 0))) return "beforeLongDay";
+    return isHardDay(day - 1) || longMinutes.has(day - 1) ? "afterHardDay" : "endurance";
+  };
+
+  return workouts.map((workout, index) => {
+    const entry = entries[index]!;
+    if (entry.isRace || workout.sport === "triathlon") return workout;
+    const reason = entry.hard ? whyHard(workout, entry) : whyEasy(workout, entry, workout.sport);
+    return reason === workout.reason ? workout : { ...workout, reason };
+  });
+}

@@ -1,0 +1,74 @@
+import type { Day } from "../calendar";
+import { designWeek, type WeekDesign } from "./design-week";
+import type { Entry } from "./history/entry";
+import type { Session } from "./layout/session";
+import type { Season } from "./season/season";
+import type { WeekOutline } from "./season/weeks";
+import { fitAround } from "./sizing/fit-around";
+import { makeSafe, type Trial } from "./sizing/make-safe";
+import { inTaperRoles, raceFormMargin, solveTaper } from "./sizing/taper";
+import { tuneWeek } from "./sizing/tune-week";
+import { withWalks } from "./sizing/walks";
+
+// A stretch is a week, or a whole taper. It is first planned as if the athlete had done and changed nothing in it, and
+// what is left of it is then fitted around what they did. So a recalculation neither shuffles it nor makes up for a miss.
+
+/** A taper that still ends this far inside the band is not solved again. */
+const SAFELY_IN_BAND = 2;
+const ROUNDING = 1e-9;
+
+export interface PlannedWeek extends Trial {
+  design: WeekDesign;
+}
+
+/** The athlete's own workouts in a stretch, and how to fit sessions around them. Nothing where they have had no hand in it. */
+function ownPartOf(from: Day, to: Day, season: Season): { entries: Entry[]; fit: (sessions: Session[]) => Trial } | undefined {
+  const isOpen = (day: Day): boolean => day >= season.today && !season.calendar.isSettled(day);
+  let firstClosed = from;
+  while (firstClosed <= to && isOpen(firstClosed)) firstClosed += 1;
+  if (firstClosed > to) return undefined;
+  const entries = season.logbook.entriesBetween(from, to).filter(({ isRace }) => !isRace);
+  return { entries, fit: (sessions) => makeSafe(fitAround(sessions, entries, isOpen, season), to, season) };
+}
+
+/** A week's sessions from `from` to `to`, around its races and its days before that. */
+function sessionsBetween(from: Day, to: Day, { monday }: WeekOutline, { sessions }: WeekDesign, season: Season): Session[] {
+  const standing = season.logbook.entriesBetween(monday, Math.min(to, monday + 6)).filter(({ day, isRace }) => isRace || day < from);
+  const isOpen = (day: Day): boolean => day >= from && !standing.some((entry) => entry.day === day);
+  return fitAround(sessions.filter(({ day }) => day <= to), standing, isOpen, season);
+}
+
+const sessionsOf = ({ written }: Trial): Session[] => written.map(({ session }) => session);
+
+/** A week's days before the taper. */
+export function planWeek(week: WeekOutline, season: Season): PlannedWeek {
+  const { monday, block } = week;
+  const [from, to] = [Math.max(monday, block.start), Math.min(monday + 6, block.taperStart - 1)];
+  const own = ownPartOf(from, to, season);
+  const whole = season.logbook.without(own?.entries ?? [], (): PlannedWeek => {
+    const design = designWeek(week, season);
+    const tuned = tuneWeek(sessionsBetween(from, to, week, design, season), from, to, season);
+    return { ...withWalks(tuned, from, to, week, season), cuts: tuned.cuts, design };
+  });
+  if (!own) return whole;
+  const rest = own.fit(sessionsOf(whole));
+  return { ...rest, cuts: [...whole.cuts, ...rest.cuts], design: whole.design };
+}
+
+/** The taper, over the weeks that it touches. All of it is cut from the volume of the first. */
+export function planTaper(weeks: WeekOutline[], season: Season): Trial {
+  const { block } = weeks[0]!;
+  const raceDay = block.race.day;
+  const [from, to] = [Math.max(block.taperStart, block.start), raceDay - 1];
+  const own = ownPartOf(from, to, season);
+  const { sessions, rested, whole } = season.logbook.without(own?.entries ?? [], () => {
+    const usual = weeks.flatMap((week) => (week.monday > to ? [] : sessionsBetween(from, to, week, designWeek(week, season, weeks[0]), season)));
+    const sessions = inTaperRoles(usual, raceDay, season);
+    const rested = season.logbook.morningOf(raceDay);
+    return { sessions, rested, whole: solveTaper(sessions, raceDay, rested, (tapered) => makeSafe(tapered, to, season)) };
+  });
+  if (!own) return whole;
+  const rest = own.fit(sessionsOf(whole));
+  const wanted = Math.min(SAFELY_IN_BAND, raceFormMargin(whole.end) - ROUNDING);
+  return raceFormMargin(rest.end) >= wanted ? rest : solveTaper(sessions, raceDay, rested, own.fit);
+}

@@ -1,0 +1,82 @@
+import { clamp, sumOf } from "../numbers";
+import { PROFILES } from "../sports";
+import type { SportDemand } from "../sports/demands";
+import type { Discipline } from "../types";
+import type { Race } from "./races";
+import type { Season } from "./season";
+import type { WeekOutline } from "./weeks";
+
+/** Nobody holds a peak for months: each week before it lowers the ceilings by this much, down to a base. */
+const WEEK_RAMP = { perWeek: 0.025, base: 0.78 };
+const LONG_RAMP = { perWeek: 0.035, base: 0.6 };
+/** What one season may add for an athlete who starts near the event's usual peak. */
+const SEASON_GROWTH = 1.25;
+/** A goal other than the block's own is trained for from so many days before it. */
+const PREPARATION_DAYS = { A: 140, B: 84, C: 56 };
+/** So many days before a winter race, in any year, there is no snow. */
+const DRY_LAND_DAYS = { from: 84, to: 300 };
+/** Then cross-training takes over part of the skiing, and hands it back as the snow nears. */
+const DRY_LAND_RAMP = { perWeek: 0.05, base: 0.6 };
+
+/** How much of one sport the goals have use for in a given week. */
+export interface Ceiling {
+  sport: Discipline;
+  weekMin: number;
+  longMin: number;
+  /** The race that shapes the sport's workouts, and what it asks. */
+  race: Race;
+  demand: SportDemand;
+  isDryLand: boolean;
+}
+
+const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): number => clamp(1 - perWeek * weeksBefore, base, 1);
+
+function ceilingFor(race: Race, demand: SportDemand, { monday, block }: WeekOutline, season: Season): Ceiling {
+  const { sport, week, long } = demand;
+  const level = season.basis.weeklyMin[sport];
+  const weeksBefore = (race.peakWeek - monday) / 7;
+  const daysOfYear = (race.day - monday) % 365;
+  const isDryLand = "dryLand" in PROFILES[sport].workouts && daysOfYear > DRY_LAND_DAYS.from && daysOfYear < DRY_LAND_DAYS.to;
+  const [weekShare, longShare] = [rampAt(weeksBefore, WEEK_RAMP), rampAt(weeksBefore, LONG_RAMP)];
+  if (race !== block.race) return { sport, race, demand, isDryLand, weekMin: weekShare * week.needed, longMin: longShare * long.needed };
+
+  const peak = clamp(SEASON_GROWTH * level, week.peak, week.most);
+  const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
+  const snowShare = sharesTime ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP) : 1;
+  return {
+    sport,
+    race,
+    demand,
+    isDryLand,
+    // One who already trains more than the event needs keeps their level.
+    weekMin: snowShare * Math.max(level, peak * Math.min(weekShare, season.age.ceiling)),
+    longMin: Math.min(longShare * long.peak, Math.max(long.needed, season.age.ceiling * long.peak)),
+  };
+}
+
+/** One for each sport that the week trains for a race, those of the block's own race first. */
+export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
+  const { monday, block } = week;
+  const others = season.races.filter(
+    (race) => race !== block.race && race.day >= Math.max(monday, block.start) && race.day - monday <= PREPARATION_DAYS[race.goal.priority],
+  );
+  const ceilings = new Map<Discipline, Ceiling>();
+  for (const race of [block.race, ...others]) {
+    for (const demand of race.demands.sports) {
+      const own = ceilingFor(race, demand, week, season);
+      const first = ceilings.get(demand.sport);
+      ceilings.set(
+        demand.sport,
+        first ? { ...first, weekMin: Math.max(first.weekMin, own.weekMin), longMin: Math.max(first.longMin, own.longMin) } : own,
+      );
+    }
+  }
+  return [...ceilings.values()];
+}
+
+/** The same for all training together, walks and cross-training included. */
+export function ceilingInAll({ monday, block: { race } }: WeekOutline, { basis, age, crossTraining }: Season): number {
+  const sports = new Set([...race.demands.sports.map(({ sport }) => sport), ...crossTraining]);
+  const share = Math.min(rampAt((race.peakWeek - monday) / 7, WEEK_RAMP), age.ceiling);
+  return Math.max(sumOf([...sports], (sport) => basis.weeklyMin[sport]), share * race.demands.weekInAll);
+}

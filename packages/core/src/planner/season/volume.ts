@@ -1,0 +1,115 @@
+import type { Day } from "../../calendar";
+import { minutesFor } from "../calendar/days";
+import { type Background, USUAL_WEEKS } from "../history/background";
+import { returnDayOf } from "../history/breaks";
+import type { Tally } from "../history/entry";
+import { mostOf, roundDown } from "../numbers";
+import { longestAllowed } from "../rules/longest-workout";
+import { runsAllowed } from "../rules/runs-a-week";
+import { runningAllowed } from "../rules/weekly-running";
+import { trainingAllowed } from "../rules/weekly-training";
+import { PROFILES } from "../sports";
+import type { Discipline } from "../types";
+import type { Season } from "./season";
+import type { WeekOutline } from "./weeks";
+
+/** After a break or a big race: half of the old level, then a fifth of it more each week, up to nine tenths. */
+const WAY_BACK = { days: 24, first: 0.5, step: 0.2, until: 0.9 };
+/** After a month or more, the way back starts lower. */
+const FIRST_AFTER_LONG_BREAK = 0.4;
+const BIG_RACE_MIN = 180;
+/** The first two weeks back are light enough to need no recovery week. */
+const LIGHT_DAYS = 14;
+/** A week that held less than this share of the level is repeated rather than built on. */
+const MISSED_WEEK = 0.5;
+/** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
+const LEARNING_WEEKS = 6;
+/** The first week of all training together, and the least that a loading week adds to it. */
+const IN_ALL = { first: 150, step: 30 };
+
+/** How much of one sport the athlete is ready for in a given week, before the days have their say. */
+export interface Volume {
+  sport: Discipline;
+  /** Of the sport itself, so without a new runner's walking. */
+  minutes: number;
+  longestMin: number;
+  /** The sessions that the athlete is used to, and the most that they may have. */
+  sessions: { habit: number; most: number };
+  heldBy: "growth" | "ceiling";
+  isBeginner: boolean;
+  /** In their first twelve weeks of the sport. */
+  isNewcomer: boolean;
+  /** Of the last twelve. */
+  weeksTrained: number;
+  /** Whether a break or a big race has made the week light already. */
+  isJustBack: boolean;
+}
+
+/** The week to grow from: the biggest of the plan's last four, or the mean where that is more. One big week before the plan proves little. */
+function levelOf({ weeks, usual }: Background, monday: Day, seasonStart: Day): Pick<Tally, "minutes" | "sessions"> {
+  const planned = weeks.slice(weeks.length - Math.min(USUAL_WEEKS, Math.max(0, Math.floor((monday - seasonStart) / 7))));
+  return {
+    minutes: Math.max(usual.minutes, mostOf(planned, ({ minutes }) => minutes)),
+    sessions: Math.max(Math.round(usual.sessions), mostOf(planned, ({ sessions }) => sessions)),
+  };
+}
+
+/** The days since the athlete came back to the sport from a break or a big race, while that still shapes the week. */
+function daysBackOf(sport: Discipline, { monday, block }: WeekOutline, { logbook, calendar }: Season): number | undefined {
+  let firstDay = monday;
+  while (firstDay < monday + 6 && minutesFor(sport, calendar.on(firstDay)) === 0) firstDay += 1;
+  const lastRace = mostOf(logbook.races, ({ day, minutes }) =>
+    day < Math.max(monday, block.start) && (minutes >= BIG_RACE_MIN || day === block.after?.day) ? day : 0,
+  );
+  const days = firstDay - Math.max(lastRace, returnDayOf(logbook, sport, firstDay, WAY_BACK.days) ?? 0);
+  return days < WAY_BACK.days ? days : undefined;
+}
+
+export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutline, season: Season): Volume {
+  const profile = PROFILES[sport];
+  const background = season.logbook.background(sport, week.monday);
+  const { weeks, last, usual, best } = background;
+  const level = levelOf(background, week.monday, season.start);
+  const daysBack = daysBackOf(sport, week, season);
+  const isJustBack = daysBack !== undefined && daysBack < LIGHT_DAYS;
+
+  // A triathlete's sports share one body, so each starts smaller and takes a smaller step.
+  const share = week.block.race.demands.sports.length > 1 ? 2 / 3 : 1;
+  const isRegaining = level.minutes < WAY_BACK.until * Math.max(best.minutes, season.basis.weeklyMin[sport]);
+  const step = Math.max(share * profile.week.step, season.age.growth * level.minutes * (isRegaining ? 1.5 : 1));
+  const grows = (week.purpose === "loading" || isJustBack) && last.minutes >= MISSED_WEEK * level.minutes;
+  let minutes = level.minutes + (grows ? step : 0);
+  let longestMin = grows || usual.longest === 0 ? longestAllowed(sport, background) : Math.max(usual.longest, profile.long.first);
+
+  if (daysBack !== undefined) {
+    const lately = isJustBack ? last.minutes : mostOf(weeks.slice(-2), (past) => past.minutes);
+    const first = best.minutes * (usual.minutes > 0 ? WAY_BACK.first : FIRST_AFTER_LONG_BREAK);
+    const wayBack = daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
+    minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
+    const inStep = minutes < best.minutes ? (best.longest * minutes) / best.minutes : Infinity;
+    longestMin = Math.min(longestAllowed(sport, background), Math.max(profile.long.first, inStep));
+  }
+  minutes = Math.min(Math.max(minutes, share * profile.week.first), sport === "run" ? roundDown(runningAllowed(background)) : Infinity);
+
+  const weeksTrained = weeks.filter((past) => past.minutes > 0).length;
+  const startedAfresh = season.basis.weeklyMin[sport] < profile.beginnerBelow;
+  return {
+    sport,
+    minutes: Math.min(minutes, ceilingMin),
+    longestMin,
+    sessions: { habit: level.sessions, most: Math.min(Math.max(3, level.sessions + 1), sport === "run" ? runsAllowed(background) : Infinity) },
+    heldBy: minutes < ceilingMin ? "growth" : "ceiling",
+    isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
+    isNewcomer: startedAfresh && weeksTrained < weeks.length,
+    weeksTrained,
+    isJustBack,
+  };
+}
+
+/** The minutes of all training together that the athlete is ready for. */
+export function volumeInAll(ceilingMin: number, { monday, purpose }: WeekOutline, { logbook, start, age }: Season): number {
+  const background = logbook.background("all", monday);
+  const level = Math.max(levelOf(background, monday, start).minutes, WAY_BACK.first * background.best.minutes);
+  const step = purpose === "loading" ? Math.max(IN_ALL.step, age.growth * level) : 0;
+  return Math.min(ceilingMin, Math.max(IN_ALL.first, level + step), trainingAllowed(background));
+}

@@ -1,0 +1,114 @@
+import { type Day, mondayOf } from "../../calendar";
+import { advanceForm, formOf, type FormState, RACE_FORM } from "../../form/model";
+import { minutesFor } from "../calendar/days";
+import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
+import { type Session, shortened } from "../layout/session";
+import { bestOf } from "../numbers";
+import type { Season } from "../season/season";
+import { PROFILES } from "../sports";
+import type { Trial } from "./make-safe";
+
+/**
+ * The shares of a normal week's lengths that a taper can keep, from the fullest. The usual one cuts volume by about
+ * half (Bosquet et al. 2007); the form band moves it from there.
+ */
+const DEPTHS = [1.4, 1.2, 1.05, 0.95, 0.85, 0.8, 0.75, 0.7, 0.65, 0.6, 0.55, 0.5, 0.45, 0.4, 0.35, 0.3, 0.2];
+const USUAL = DEPTHS.indexOf(0.6);
+/** A day's share of that depth: lowest on the eve, and more for each day before it. */
+const SLOPE = { eve: 0.7, perDay: 0.06 };
+/** Points of form kept from the band's ends near the usual depth. They are given up as the taper strays from it. */
+const MARGIN = { usual: 3, least: 1, perStep: 0.4 };
+const LAST_LONG_DAYS = 6;
+const LAST_SHARPENER_DAYS = 3;
+const SHARPENER_MIN = 25;
+const OPENER_MIN = 20;
+/** Where complete rest would leave form under this, the band is not worth ten days of lying still. */
+const WORTH_RESTING_FOR = RACE_FORM.low + 2;
+
+/** The lower and the higher of form on the eve and on the day. */
+export function raceFormsOf(raceMorning: FormState): [low: number, high: number] {
+  const [eve, day] = [formOf(raceMorning), formOf(advanceForm(raceMorning, 0))];
+  return eve < day ? [eve, day] : [day, eve];
+}
+
+/** How far race form lies inside its band: negative outside it. */
+export function raceFormMargin(raceMorning: FormState): number {
+  const [low, high] = raceFormsOf(raceMorning);
+  return Math.min(low - RACE_FORM.low, RACE_FORM.high - high);
+}
+
+/** The usual sessions in their taper roles, still at full length: the frequency and a little intensity stay. */
+export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Season): Session[] {
+  const eve = raceDay - 1;
+  const keepsEdge = sessions.some(({ role }) => easyRoleOf(role) !== role);
+  const canOpen = ({ sport, role, part }: Session): boolean =>
+    keepsEdge && role !== "firstSteps" && part !== "support" && part !== "brick" && minutesFor(sport, calendar.on(eve)) >= OPENER_MIN;
+  const onEve = sessions.filter(({ day }) => day === eve);
+  const opener = (onEve.length > 0 ? onEve : sessions.filter(({ day }) => day === eve - 1 && mondayOf(day) === mondayOf(eve))).find(canOpen);
+
+  return sessions.map((session): Session => {
+    const daysOut = raceDay - session.day;
+    const ordinaryMin = Math.min(session.minutes, PROFILES[session.sport].session.usual);
+    if (session === opener) return { ...session, day: eve, part: "easy", role: "opener", minutes: Math.min(ordinaryMin, calendar.on(eve).minutes), workMin: undefined };
+    const role = easyRoleOf(session.role);
+    if (session.part === "long")
+      return daysOut >= LAST_LONG_DAYS ? { ...session, role } : { ...session, part: "easy", role: roleWhenCut(role, 0), minutes: ordinaryMin };
+    if (!isHardRole(session.role)) return session;
+    if (daysOut < LAST_SHARPENER_DAYS) return { ...session, role };
+    const rung = (daysOut > LAST_LONG_DAYS ? 2 : 1) + ({ high: -1, tempo: 1 }[session.race?.effort as string] ?? 0);
+    return { ...session, role: "sharpener", rung, workMin: undefined };
+  });
+}
+
+function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
+  return sessions.map((session) => {
+    const share = depth * (SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day));
+    const short = shortened(session, share);
+    const leastMin = session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
+    const role = session.part === "long" ? roleWhenCut(short.role, share / DEPTHS[USUAL]!) : short.role;
+    return { ...short, role, minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)) };
+  });
+}
+
+/** Without so many sessions: cross-training goes first, then the one nearest to another, later ones before earlier. */
+function thinned(sessions: Session[], count: number, raceDay: Day): Session[] {
+  if (count <= 0) return sessions;
+  const spare = bestOf(sessions, (session) => {
+    const gap = Math.min(3, ...sessions.filter((other) => other !== session).map(({ day }) => Math.abs(day - session.day)));
+    return (session.part === "support" ? 20 : 0) - 2 * gap - (raceDay - session.day);
+  });
+  return thinned(sessions.filter((session) => session !== spare), count - 1, raceDay);
+}
+
+/** The first of the steps from 1 to `last` that is enough, or the last. */
+function firstEnough(last: number, isEnough: (step: number) => boolean): number {
+  let [low, high] = [1, last];
+  while (low < high) {
+    const middle = Math.floor((low + high) / 2);
+    if (isEnough(middle)) high = middle;
+    else low = middle + 1;
+  }
+  return low;
+}
+
+/**
+ * The taper nearest to the usual one that ends at race form. `write` makes a set of sessions safe, and `rested` is
+ * race morning after complete rest from the taper's first day.
+ */
+export function solveTaper(sessions: Session[], raceDay: Day, rested: FormState, write: (sessions: Session[]) => Trial): Trial {
+  const deepest = DEPTHS.length - 1;
+  const trials: Trial[] = [];
+  const trialAt = (index: number): Trial =>
+    (trials[index] ??= write(thinned(atDepth(sessions, DEPTHS[Math.min(index, deepest)]!, raceDay), index - deepest, raceDay)));
+  const marginAt = (steps: number): number => (USUAL + steps >= deepest ? 0 : Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * Math.abs(steps)));
+  const isFreshEnough = (steps: number): boolean => raceFormsOf(trialAt(USUAL + steps).end)[0] >= RACE_FORM.low + marginAt(steps);
+  const isSharpEnough = (steps: number): boolean => raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps);
+
+  if (!isSharpEnough(0)) {
+    const steps = firstEnough(USUAL, isSharpEnough);
+    return bestOf([trialAt(USUAL - steps), trialAt(USUAL - steps + 1)], ({ end }) => raceFormMargin(end))!;
+  }
+  if (isFreshEnough(0)) return trialAt(USUAL);
+  const isWithinReach = formOf(rested) >= WORTH_RESTING_FOR && raceFormsOf(write([]).end)[0] >= RACE_FORM.low;
+  return trialAt(USUAL + firstEnough(deepest - USUAL + (isWithinReach ? sessions.length : 0), isFreshEnough));
+}
