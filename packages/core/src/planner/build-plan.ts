@@ -33,13 +33,21 @@ export function buildPlan(request: PlanRequest): PlanResult {
       planned.set(week.monday, planWeek(week, season));
       enter(planned.get(week.monday)!, week.phase);
     }
-    enter(planTaper(outlines[index]!.filter(({ monday }) => monday + 6 >= taperStart), season), "taper");
+    enter(
+      planTaper(
+        outlines[index]!.filter(({ monday }) => monday + 6 >= taperStart),
+        season,
+      ),
+      "taper",
+    );
   }
 
   unexplained.sort((a, b) => Number(a.date > b.date) - Number(a.date < b.date));
   const weeks = summariseWeeks(unexplained, outlines.flat(), planned, season);
   const outlooks = outlooksOf(season);
-  const { goalId, readiness, formLimit } = outlooks.find((outlook) => outlook.goalId === season.blocks[0]!.race.goal.id)!;
+  const { goalId, readiness, formLimit } = outlooks.find(
+    (outlook) => outlook.goalId === season.blocks[0]!.race.goal.id,
+  )!;
   return {
     goalId,
     workouts: withReasons(unexplained, { ...request, weeks }),

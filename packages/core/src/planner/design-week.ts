@@ -29,7 +29,12 @@ export interface WeekDesign {
 
 const totalOf = (sessions: { minutes: number }[]): number => sumOf(sessions, ({ minutes }) => minutes);
 
-function placeOf(ceiling: Ceiling, isBeginner: boolean, { block, phase }: WeekOutline, season: Season): Place {
+function placeOf(
+  ceiling: Ceiling,
+  isBeginner: boolean,
+  { block, phase }: WeekOutline,
+  season: Season,
+): Place {
   const { sport } = ceiling;
   const sports = block.race.demands.sports.map((demand) => demand.sport);
   if (!sports.includes(sport)) return { sessions: [2, 2, 3], isAmongSports: true, hasBrick: false, ceiling };
@@ -38,22 +43,43 @@ function placeOf(ceiling: Ceiling, isBeginner: boolean, { block, phase }: WeekOu
     return { sessions: hasBrick ? [3, 4, 4] : [2, 3, 3], isAmongSports: true, hasBrick, ceiling };
   }
   const { daysAWeek, crossTraining, basis } = season;
-  const keepsOthers = crossTraining.some((other) => other !== sport && (basis.weeklyMin[other] > 0 || ceiling.isDryLand));
+  const keepsOthers = crossTraining.some(
+    (other) => other !== sport && (basis.weeklyMin[other] > 0 || ceiling.isDryLand),
+  );
   const most = Math.max(3, daysAWeek - (keepsOthers ? CROSS_TRAINING_DAYS : 0));
   return { sessions: [3, most, daysAWeek], isAmongSports: false, hasBrick: false, ceiling };
 }
 
 /** Other sports, on the days that the race's own leave free. They carry what those may not grow to, or what an injury rules out. */
-function crossTrainingBeside(own: Placed[], ceilings: Ceiling[], toFill: WeekToFill, asOf: WeekOutline, season: Season): { sports: SportWeek[]; placed: Placed[] } {
+function crossTrainingBeside(
+  own: Placed[],
+  ceilings: Ceiling[],
+  toFill: WeekToFill,
+  asOf: WeekOutline,
+  season: Season,
+): { sports: SportWeek[]; placed: Placed[] } {
   const { ailments, basis, crossTraining, ownSports } = season;
   const days = toFill.days.map((open, index): OpenDay => {
     const day = toFill.monday + index;
     const welcome = ceilings.some(({ sport }) => ailments.isInjured(day, sport)) ? ownSports : crossTraining;
     const isFree = !own.some((session) => session.day === day);
-    return { ...open, sports: welcome.filter((sport) => isFree && minutesFor(sport, open) >= SHORTEST_MIN && !ceilings.some((ceiling) => ceiling.sport === sport)) };
+    return {
+      ...open,
+      sports: welcome.filter(
+        (sport) =>
+          isFree &&
+          minutesFor(sport, open) >= SHORTEST_MIN &&
+          !ceilings.some((ceiling) => ceiling.sport === sport),
+      ),
+    };
   });
-  const daysAWeek = Math.min(toFill.daysAWeek - new Set(own.map(({ day }) => day)).size, days.filter(({ sports }) => sports.length > 0).length);
-  const others = [...new Set(days.flatMap(({ sports }) => sports))].sort((a, b) => basis.weeklyMin[b] - basis.weeklyMin[a]).slice(0, daysAWeek);
+  const daysAWeek = Math.min(
+    toFill.daysAWeek - new Set(own.map(({ day }) => day)).size,
+    days.filter(({ sports }) => sports.length > 0).length,
+  );
+  const others = [...new Set(days.flatMap(({ sports }) => sports))]
+    .sort((a, b) => basis.weeklyMin[b] - basis.weeklyMin[a])
+    .slice(0, daysAWeek);
   if (others.length === 0) return { sports: [], placed: [] };
 
   let minutesLeft = volumeInAll(ceilingInAll(asOf, season), asOf, season) - totalOf(own);
@@ -64,23 +90,46 @@ function crossTrainingBeside(own: Placed[], ceilings: Ceiling[], toFill: WeekToF
     const { session } = PROFILES[sport];
     const volume = volumeOf(sport, minutesLeft / sharers, asOf, season);
     if (volume.minutes < session.least) return [];
-    const count = clamp(Math.ceil(volume.minutes / Math.min(session.usual, volume.longestMin)), 1, Math.floor(daysLeft / sharers));
-    const sportWeek = wishesFor(volume, { sessions: [count, count, count], isAmongSports: true, hasBrick: false }, season);
+    const count = clamp(
+      Math.ceil(volume.minutes / Math.min(session.usual, volume.longestMin)),
+      1,
+      Math.floor(daysLeft / sharers),
+    );
+    const sportWeek = wishesFor(
+      volume,
+      { sessions: [count, count, count], isAmongSports: true, hasBrick: false },
+      season,
+    );
     minutesLeft -= totalOf(sportWeek.wishes);
     daysLeft -= sportWeek.wishes.length;
     return [sportWeek];
   });
-  return { sports, placed: fitToDays(place(sports, { monday: toFill.monday, days, daysAWeek, longDays: new Map() })) };
+  return {
+    sports,
+    placed: fitToDays(place(sports, { monday: toFill.monday, days, daysAWeek, longDays: new Map() })),
+  };
 }
 
-function heldByOf(sports: SportWeek[], placed: Placed[], { days, daysAWeek }: WeekToFill): WeekDesign["heldBy"] {
-  const isShort = sports.some(({ volume }) => totalOf(placed.filter(({ sport }) => sport === volume.sport)) < volume.minutes - STEP_MIN);
+function heldByOf(
+  sports: SportWeek[],
+  placed: Placed[],
+  { days, daysAWeek }: WeekToFill,
+): WeekDesign["heldBy"] {
+  const isShort = sports.some(
+    ({ volume }) => totalOf(placed.filter(({ sport }) => sport === volume.sport)) < volume.minutes - STEP_MIN,
+  );
   if (!isShort) return sports.some(({ volume }) => volume.heldBy === "growth") ? "growth" : "ceiling";
   const usable = days
-    .map((open) => mostOf(sports, ({ volume: { sport } }) => Math.min(minutesFor(sport, open), PROFILES[sport].session.most)))
+    .map((open) =>
+      mostOf(sports, ({ volume: { sport } }) =>
+        Math.min(minutesFor(sport, open), PROFILES[sport].session.most),
+      ),
+    )
     .sort((a, b) => b - a)
     .slice(0, daysAWeek);
-  return totalOf(placed) >= FULL * sumOf(usable, (minutes) => (minutes < SHORTEST_MIN ? 0 : minutes)) ? "time" : "growth";
+  return totalOf(placed) >= FULL * sumOf(usable, (minutes) => (minutes < SHORTEST_MIN ? 0 : minutes))
+    ? "time"
+    : "growth";
 }
 
 /** Minutes per sport, then sessions, days, lengths and intensity. The minutes are those of the week `asOf`. */
@@ -94,7 +143,11 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
   });
 
   const days = calendar.usualWeek.map((_, index) => calendar.on(monday + index));
-  const longDays = longDaysOf(ceilings.map(({ demand }) => demand), calendar.usualWeek, athlete.longDay);
+  const longDays = longDaysOf(
+    ceilings.map(({ demand }) => demand),
+    calendar.usualWeek,
+    athlete.longDay,
+  );
   const toFill = { monday, days, daysAWeek, longDays };
   const own = fitToDays(place(raceSports, toFill));
   const cross = crossTrainingBeside(own, ceilings, toFill, asOf, season);
@@ -103,8 +156,11 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
   const isRecovery = purpose === "recovery" && !raceSports.every(({ volume }) => volume.isJustBack);
   const easesEarly = purpose === "easing" && ceilings[0]!.demand.programme.easesEarly;
   const lighter = isRecovery ? LIGHTER.recovery : easesEarly ? LIGHTER.easing : undefined;
-  const sessions = withIntensity(placed, [...raceSports, ...cross.sports], isRecovery, week, season).map((session) =>
-    lighter && session.day < block.taperStart ? shortened(session, session.part === "long" ? lighter.long : lighter.other) : session,
+  const sessions = withIntensity(placed, [...raceSports, ...cross.sports], isRecovery, week, season).map(
+    (session) =>
+      lighter && session.day < block.taperStart
+        ? shortened(session, session.part === "long" ? lighter.long : lighter.other)
+        : session,
   );
   return { sessions, isRecovery, heldBy: heldByOf(raceSports, placed, toFill) };
 }

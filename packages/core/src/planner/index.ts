@@ -15,4 +15,12 @@ export { goalToAimAt } from "./season/goals";
 export { WEEKLY_GAIN } from "./season/weeks";
 export * from "./types";
 export { planWording } from "./wording";
-export { asTraining, isHardWorkout, isThresholdTest, isWalk, minutesBySport, minutesOf, walkMinutesOf } from "./workout-facts";
+export {
+  asTraining,
+  isHardWorkout,
+  isThresholdTest,
+  isWalk,
+  minutesBySport,
+  minutesOf,
+  walkMinutesOf,
+} from "./workout-facts";

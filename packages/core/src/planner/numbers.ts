@@ -45,7 +45,11 @@ export interface Claim {
 
 /** Shares minutes out by weight, in whole steps. What one claim cannot hold goes to the others. */
 export function shareOut(minutes: number, claims: Claim[]): number[] {
-  const shares = claims.map(({ weight, least, most }) => ({ weight, most, minutes: Math.min(least, roundDown(most)) }));
+  const shares = claims.map(({ weight, least, most }) => ({
+    weight,
+    most,
+    minutes: Math.min(least, roundDown(most)),
+  }));
   for (let left = minutes - sumOf(shares, (share) => share.minutes); left >= STEP_MIN; left -= STEP_MIN) {
     const next = bestOf(shares, (share) =>
       share.minutes + STEP_MIN > share.most ? -Infinity : share.weight / (share.minutes + STEP_MIN / 2),

@@ -22,7 +22,11 @@ export interface PlannedWeek extends Trial {
 }
 
 /** The athlete's own workouts in a stretch, and how to fit sessions around them. Nothing where they have had no hand in it. */
-function ownPartOf(from: Day, to: Day, season: Season): { entries: Entry[]; fit: (sessions: Session[]) => Trial } | undefined {
+function ownPartOf(
+  from: Day,
+  to: Day,
+  season: Season,
+): { entries: Entry[]; fit: (sessions: Session[]) => Trial } | undefined {
   const isOpen = (day: Day): boolean => day >= season.today && !season.calendar.isSettled(day);
   let firstClosed = from;
   while (firstClosed <= to && isOpen(firstClosed)) firstClosed += 1;
@@ -32,10 +36,23 @@ function ownPartOf(from: Day, to: Day, season: Season): { entries: Entry[]; fit:
 }
 
 /** A week's sessions from `from` to `to`, around its races and its days before that. */
-function sessionsBetween(from: Day, to: Day, { monday }: WeekOutline, { sessions }: WeekDesign, season: Season): Session[] {
-  const standing = season.logbook.entriesBetween(monday, Math.min(to, monday + 6)).filter(({ day, isRace }) => isRace || day < from);
+function sessionsBetween(
+  from: Day,
+  to: Day,
+  { monday }: WeekOutline,
+  { sessions }: WeekDesign,
+  season: Season,
+): Session[] {
+  const standing = season.logbook
+    .entriesBetween(monday, Math.min(to, monday + 6))
+    .filter(({ day, isRace }) => isRace || day < from);
   const isOpen = (day: Day): boolean => day >= from && !standing.some((entry) => entry.day === day);
-  return fitAround(sessions.filter(({ day }) => day <= to), standing, isOpen, season);
+  return fitAround(
+    sessions.filter(({ day }) => day <= to),
+    standing,
+    isOpen,
+    season,
+  );
 }
 
 const sessionsOf = ({ written }: Trial): Session[] => written.map(({ session }) => session);
@@ -62,10 +79,16 @@ export function planTaper(weeks: WeekOutline[], season: Season): Trial {
   const [from, to] = [Math.max(block.taperStart, block.start), raceDay - 1];
   const own = ownPartOf(from, to, season);
   const { sessions, rested, whole } = season.logbook.without(own?.entries ?? [], () => {
-    const usual = weeks.flatMap((week) => (week.monday > to ? [] : sessionsBetween(from, to, week, designWeek(week, season, weeks[0]), season)));
+    const usual = weeks.flatMap((week) =>
+      week.monday > to ? [] : sessionsBetween(from, to, week, designWeek(week, season, weeks[0]), season),
+    );
     const sessions = inTaperRoles(usual, raceDay, season);
     const rested = season.logbook.morningOf(raceDay);
-    return { sessions, rested, whole: solveTaper(sessions, raceDay, rested, (tapered) => makeSafe(tapered, to, season)) };
+    return {
+      sessions,
+      rested,
+      whole: solveTaper(sessions, raceDay, rested, (tapered) => makeSafe(tapered, to, season)),
+    };
   });
   if (!own) return whole;
   const rest = own.fit(sessionsOf(whole));

@@ -150,3 +150,4 @@ export const planChangeSchema = z.object({
   cause: z.string(),
 });
 export type PlanChange = z.infer<typeof planChangeSchema>;
+export { SAFETY_RULE_IDS } from "./rules";

@@ -4,7 +4,8 @@ import type { GoalOutlook, RaceFormLimit, Readiness, WeekLimit } from "./schemas
 const named = (name: string, purpose: string): { name: string; purpose: string } => ({ name, purpose });
 
 const SHARPENS = "A few short repeats that leave you wanting more.";
-const TESTS = "Twenty minutes as hard as you can hold evenly. Start with care. It shows whether your thresholds are right.";
+const TESTS =
+  "Twenty minutes as hard as you can hold evenly. Start with care. It shows whether your thresholds are right.";
 
 /** The plan in plain English: an i18next resource, used as the namespace "plan". */
 export const planWording = {
@@ -21,13 +22,28 @@ export const planWording = {
     runOpeners: named("Shake-out run", "A few quick minutes to wake the legs."),
     brickRun: named("Run off the bike", "Start straight after the ride, so your legs learn the change."),
     walk: named("Brisk walk", "Fast enough to breathe deeper. It builds fitness without the pounding."),
-    runStrides: named("Easy run with strides", "Strides are quick and relaxed, by feel. They are not sprints."),
+    runStrides: named(
+      "Easy run with strides",
+      "Strides are quick and relaxed, by feel. They are not sprints.",
+    ),
     runMediumLong: named("Medium-long run", "A second dose of endurance in the week. Keep it easy."),
-    runBackToBack: named("Back-to-back run", "With the long run, it teaches you to keep going on tired legs."),
-    runLongHike: named("Long run with walking", "Time on your feet. Eat on the walks, and take them on the climbs."),
+    runBackToBack: named(
+      "Back-to-back run",
+      "With the long run, it teaches you to keep going on tired legs.",
+    ),
+    runLongHike: named(
+      "Long run with walking",
+      "Time on your feet. Eat on the walks, and take them on the climbs.",
+    ),
     runLongTempo: named("Long run with tempo", "Mostly easy, with firm blocks once your legs are tired."),
-    runLongRacePace: named("Long run with race pace", "Race effort on tired legs. Try out your race shoes and fuel."),
-    runFastFinish: named("Long run, fast finish", "Easy for most of the way, then race effort on tired legs."),
+    runLongRacePace: named(
+      "Long run with race pace",
+      "Race effort on tired legs. Try out your race shoes and fuel.",
+    ),
+    runFastFinish: named(
+      "Long run, fast finish",
+      "Easy for most of the way, then race effort on tired legs.",
+    ),
     runSharpener: named("Sharpening run", SHARPENS),
     runTest: named("Running threshold test", TESTS),
 
@@ -40,8 +56,14 @@ export const planWording = {
     bikeRacePace: named("Time-trial efforts", "Race effort, held in your race position."),
     bikeRehearsal: named("Race rehearsal ride", "Long, steady blocks with your race kit and fuel."),
     bikeOpeners: named("Pre-race spin", "Wakes the legs and checks the bike."),
-    bikeLongTempo: named("Long ride with tempo", "Firm blocks late in the ride, at or just above race effort. Eat as you will on the day."),
-    bikeLongRacePace: named("Long ride with race effort", "Race effort on tired legs, with your race position and fuel."),
+    bikeLongTempo: named(
+      "Long ride with tempo",
+      "Firm blocks late in the ride, at or just above race effort. Eat as you will on the day.",
+    ),
+    bikeLongRacePace: named(
+      "Long ride with race effort",
+      "Race effort on tired legs, with your race position and fuel.",
+    ),
     bikeSharpener: named("Sharpening ride", SHARPENS),
     bikeTest: named("Cycling threshold test", TESTS),
 
@@ -58,7 +80,10 @@ export const planWording = {
     mtbSharpener: named("Sharpening trail ride", SHARPENS),
     mtbTest: named("Climbing threshold test", TESTS),
 
-    swimTechnique: named("Technique swim", "Short, relaxed repeats. Think of one part of your stroke in each."),
+    swimTechnique: named(
+      "Technique swim",
+      "Short, relaxed repeats. Think of one part of your stroke in each.",
+    ),
     swimAerobic: named("Aerobic swim", "Even repeats with short rests, for endurance and a steady stroke."),
     swimLong: named("Long swim", "Long repeats that teach you to hold your stroke when tired."),
     swimTempo: named("Strong repeats", "Firm, smooth swimming that builds stamina."),
@@ -67,10 +92,19 @@ export const planWording = {
     swimRacePace: named("Race-pace set", "Makes the rhythm of race day feel familiar."),
     swimRehearsal: named("Race rehearsal swim", "Long, steady repeats. Practise sighting."),
     swimOpeners: named("Pre-race swim", "A few quick lengths to keep your feel for the water."),
-    swimFirstLengths: named("First lengths", "Short, calm repeats with plenty of rest. Stop early if your stroke falls apart."),
-    swimLongTempo: named("Long swim with race effort", "Long, steady repeats on tired arms. Practise sighting and feeding."),
+    swimFirstLengths: named(
+      "First lengths",
+      "Short, calm repeats with plenty of rest. Stop early if your stroke falls apart.",
+    ),
+    swimLongTempo: named(
+      "Long swim with race effort",
+      "Long, steady repeats on tired arms. Practise sighting and feeding.",
+    ),
     swimSharpener: named("Sharpening swim", SHARPENS),
-    swimTest: named("Swimming threshold test", "Time a 400 and a 200, each as fast as you can hold. Half the gap is your threshold pace per 100."),
+    swimTest: named(
+      "Swimming threshold test",
+      "Time a 400 and a 200, each as fast as you can hold. Half the gap is your threshold pace per 100.",
+    ),
 
     skiRecovery: named("Easy glide", "Flat tracks and relaxed technique."),
     skiDistance: named("Distance ski", "Easy skiing that builds endurance. Roller skis do as well."),
@@ -83,7 +117,10 @@ export const planWording = {
     skiOpeners: named("Pre-race ski", "Wakes the body and tests the wax."),
     skiRoller: named("Roller ski", "Easy skiing on wheels. Hiking uphill with poles does as well."),
     skiRollerLong: named("Long roller ski", "Hours on wheels, or on foot with poles. Practise drinking."),
-    skiLongTempo: named("Long ski with tempo", "Firm blocks late in the workout. Hold your technique, and eat as you will on the day."),
+    skiLongTempo: named(
+      "Long ski with tempo",
+      "Firm blocks late in the workout. Hold your technique, and eat as you will on the day.",
+    ),
     skiSharpener: named("Sharpening ski", SHARPENS),
     skiTest: named("Skiing threshold test", TESTS),
 
@@ -91,7 +128,8 @@ export const planWording = {
   },
 
   reason: {
-    longDay: "Your longest workout of the week in this sport. Long workouts do most to prepare you for the distance.",
+    longDay:
+      "Your longest workout of the week in this sport. Long workouts do most to prepare you for the distance.",
     secondLong: "Two long days in a row give the distance of one very long run, at less risk.",
     longAndHard: "Your long workout holds some hard work, since the race will ask for it when you are tired.",
     hardDay: "One of the week's few hard days, with no hard work on either side.",
@@ -105,7 +143,8 @@ export const planWording = {
     firstSteps: "Your body is still getting used to this sport, so it comes in short pieces.",
     walk: "Walking adds fitness while your legs get used to running.",
     crossTraining: "Another sport adds fitness and spreads the strain.",
-    dryLand: "The race is months away, so this needs no snow. Running and cycling make good cross-training until then.",
+    dryLand:
+      "The race is months away, so this needs no snow. Running and cycling make good cross-training until then.",
     recoveryWeek: "This is a recovery week: less strain lets your body catch up.",
     illness: "You are down as ill on this day. Rest instead.",
     afterIllness: "You are coming back from illness, so training builds up gently.",
@@ -137,9 +176,11 @@ export const planWording = {
   } satisfies Record<WeekLimit, string>,
 
   raceFormLimit: {
-    fitness: "Only stopping almost altogether could lift your form to +5, if anything could. A light routine serves you better.",
+    fitness:
+      "Only stopping almost altogether could lift your form to +5, if anything could. A light routine serves you better.",
     time: "Your time, and what your body is used to, allow little training before the race, so you will be more rested than is ideal.",
-    illness: "Coming back gently from illness or injury leaves you more rested than is ideal. That is the safe choice.",
+    illness:
+      "Coming back gently from illness or injury leaves you more rested than is ideal. That is the safe choice.",
   } satisfies Record<RaceFormLimit, string>,
 
   readiness: {
@@ -156,8 +197,10 @@ export const planWording = {
 
   targetTime: {
     used: "Your target time sets the pace of your race-pace work.",
-    tooFast: "Your target time is far beyond what your thresholds show, so race-pace work follows your thresholds.",
-    byEffort: "Race-like work goes by the effort that you can hold for your target time. For a run or a swim, pace guidance gives it as a pace.",
+    tooFast:
+      "Your target time is far beyond what your thresholds show, so race-pace work follows your thresholds.",
+    byEffort:
+      "Race-like work goes by the effort that you can hold for your target time. For a run or a swim, pace guidance gives it as a pace.",
   } satisfies Record<NonNullable<GoalOutlook["targetTime"]>, string>,
 
   rule: {

@@ -18,11 +18,18 @@ export const ILLNESS_REACH_DAYS = 10;
 /** The athlete's illnesses and injuries, as they bear on the days from `first` to `last`. */
 export function ailmentsOf(exceptions: PlanException[], first: Day, last: Day): Ailments {
   const spansFor = (wanted: PlanException["reason"]): ReturnType<typeof spansOf> =>
-    spansOf(exceptions.filter(({ reason }) => reason === wanted), first - 2 * ILLNESS_REACH_DAYS, last);
+    spansOf(
+      exceptions.filter(({ reason }) => reason === wanted),
+      first - 2 * ILLNESS_REACH_DAYS,
+      last,
+    );
   const ill = firstCovering(spansFor("illness"));
   const injuries = spansFor("injury");
   const ruledOut = new Map(
-    DISCIPLINES.map((sport) => [sport, firstCovering(injuries.filter(({ exception }) => !allowsSport(exception, sport)))]),
+    DISCIPLINES.map((sport) => [
+      sport,
+      firstCovering(injuries.filter(({ exception }) => !allowsSport(exception, sport))),
+    ]),
   );
 
   return {

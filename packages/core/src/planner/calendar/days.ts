@@ -26,7 +26,10 @@ export interface Calendar {
 export const minutesFor = (sport: Discipline, { minutes, sports }: OpenDay): number =>
   sports.includes(sport) ? minutes : 0;
 
-export function usualWeekOf({ availability, athlete }: Pick<PlanRequest, "availability" | "athlete">): OpenDay[] {
+export function usualWeekOf({
+  availability,
+  athlete,
+}: Pick<PlanRequest, "availability" | "athlete">): OpenDay[] {
   return MONDAY_FIRST.map((weekday) => {
     const offer = availability.find((entry) => entry.weekday === weekday);
     return {
@@ -48,7 +51,9 @@ export function calendarOf(
   const spans = spansOf(request.exceptions, first, last);
   const minutesOf = ({ maxMinutes }: PlanException): number => maxMinutes ?? Number.MAX_SAFE_INTEGER;
   const tightest = firstCovering(spans.sort((a, b) => minutesOf(a.exception) - minutesOf(b.exception)));
-  const bans = DISCIPLINES.map((sport) => firstCovering(spans.filter(({ exception }) => !allowsSport(exception, sport))));
+  const bans = DISCIPLINES.map((sport) =>
+    firstCovering(spans.filter(({ exception }) => !allowsSport(exception, sport))),
+  );
   const settled = new Set(request.settled?.map(({ date }) => dayOf(date)));
 
   const usualOn = (day: Day): OpenDay => usualWeek[(weekdayOf(day) + 6) % 7]!;

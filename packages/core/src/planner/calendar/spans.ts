@@ -24,7 +24,7 @@ export function firstCovering(spans: Span[]): Map<Day, PlanException> {
   const covering = new Map<Day, PlanException>();
   const takenUntil = new Map<Day, Day>();
   for (const { from, to, exception } of spans) {
-    for (let day = from; day <= to; ) {
+    for (let day = from; day <= to;) {
       const until = takenUntil.get(day);
       if (until === undefined) covering.set(day, exception);
       takenUntil.set(day, Math.max(to, until ?? to));

@@ -7,7 +7,16 @@ export interface IntervalGroup {
 
 /** A repeat is one interval, or work with its recovery. */
 const REPEAT_LENGTHS = [1, 2];
-const FIELDS = ["type", "durationSec", "zoneLow", "zoneHigh", "restSec", "distance", "walk", "drill"] as const;
+const FIELDS = [
+  "type",
+  "durationSec",
+  "zoneLow",
+  "zoneHigh",
+  "restSec",
+  "distance",
+  "walk",
+  "drill",
+] as const;
 
 const isSame = (a: Interval, b: Interval | undefined): boolean =>
   FIELDS.every((field) => a[field] === b?.[field]);

@@ -26,7 +26,11 @@ function raceEffortIn(workout: Workout, work: Interval, athlete: Athlete): RaceE
   const threshold = thresholdFor("pace", sport, athlete);
   if (paceSecPerKm && threshold) {
     const paced = { sport, guidance: "pace" } as const;
-    const speed = clamp(threshold / paceSecPerKm, zoneOf("recovery", paced)[0], zoneOf(effort, paced)[1] + ABOVE_ZONE);
+    const speed = clamp(
+      threshold / paceSecPerKm,
+      zoneOf("recovery", paced)[0],
+      zoneOf(effort, paced)[1] + ABOVE_ZONE,
+    );
     return { effort, speed, paceSecPerKm };
   }
   return { effort, speed: isAtRacePace(work) ? (work.zoneLow + work.zoneHigh) / 2 : undefined };
@@ -39,7 +43,9 @@ function setOf({ intervals }: Workout): Repeats | undefined {
   if (!repeat || intervals.length === 1) return undefined;
   const next = intervals[intervals.indexOf(repeat) + 1];
   const restSec = repeat.restSec ?? (next?.type === "recovery" ? next.durationSec : 0);
-  return works.length > 0 || restSec > 0 ? [works.length || FILL, repeat.distance ?? repeat.durationSec, restSec] : undefined;
+  return works.length > 0 || restSec > 0
+    ? [works.length || FILL, repeat.distance ?? repeat.durationSec, restSec]
+    : undefined;
 }
 
 function inSameSport(workout: Workout, sport: Discipline, minutes: number, athlete: Athlete): Prescription {
@@ -76,7 +82,9 @@ export function reviseWorkout<Planned extends Workout>(
 ): Planned {
   if (sport === "triathlon") throw new RangeError("A workout is a swim, a ride or a run, not a triathlon.");
   const content = writeWorkout(
-    sport === workout.sport ? inSameSport(workout, sport, durationMin, athlete) : inOtherSport(workout, sport, durationMin),
+    sport === workout.sport
+      ? inSameSport(workout, sport, durationMin, athlete)
+      : inOtherSport(workout, sport, durationMin),
     athlete,
   );
   const { poolUnit: _unit, racePaceSecPerKm: _pace, ...placed } = workout;
@@ -99,7 +107,10 @@ export function restateWorkout<Planned extends Workout>(workout: Planned, athlet
     return reviseWorkout(workout, workout, athlete);
 
   const hasWalking = walkMinutesOf(workout) > 0;
-  const guided = { sport, guidance: hasWalking || sport === "triathlon" ? "hr" : guidanceFor(sport, athlete) } as const;
+  const guided = {
+    sport,
+    guidance: hasWalking || sport === "triathlon" ? "hr" : guidanceFor(sport, athlete),
+  } as const;
   const { effort } = ROLES[roleOf(workout)];
   const targetFor = (interval: Interval): Target => {
     if (!isWork(interval)) return targetOf(effortOf(interval, workout), guided, athlete);

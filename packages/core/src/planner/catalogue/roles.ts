@@ -63,7 +63,9 @@ const ROLE_OF_TEMPLATE = new Map<string, Role>(
   ),
 );
 
-export const roleOf = ({ template }: { template: string }): Role => ROLE_OF_TEMPLATE.get(template) ?? "endurance";
+export const roleOf = ({ template }: { template: string }): Role =>
+  ROLE_OF_TEMPLATE.get(template) ?? "endurance";
 
 /** Strides and openers are too brief to count. */
-export const isHardRole = (role: Role): boolean => easyRoleOf(role) !== role && role !== "strides" && role !== "opener";
+export const isHardRole = (role: Role): boolean =>
+  easyRoleOf(role) !== role && role !== "strides" && role !== "opener";

@@ -34,10 +34,13 @@ function secondsFor(distance: number, { effort, speed }: Omit<Stroke, "target">,
 
 /** Whether a swim's warm-up was counted for this athlete's pool and pace. */
 export const isCountedFor = ([warmup]: Interval[], athlete: Athlete): boolean =>
-  warmup?.type !== "warmup" || warmup.durationSec === secondsFor(warmup.distance ?? 0, { effort: "recovery" }, athlete);
+  warmup?.type !== "warmup" ||
+  warmup.durationSec === secondsFor(warmup.distance ?? 0, { effort: "recovery" }, athlete);
 
-const timeOf = (intervals: Interval[]): number => sumOf(intervals, ({ durationSec, restSec = 0 }) => durationSec + restSec);
-const times = (count: number, interval: Interval): Interval[] => Array<Interval>(Math.max(0, Math.floor(count))).fill(interval);
+const timeOf = (intervals: Interval[]): number =>
+  sumOf(intervals, ({ durationSec, restSec = 0 }) => durationSec + restSec);
+const times = (count: number, interval: Interval): Interval[] =>
+  Array<Interval>(Math.max(0, Math.floor(count))).fill(interval);
 
 /** A swim as sets that one can count, or nothing when its main set does not fit. */
 export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | undefined {
@@ -50,34 +53,52 @@ export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | unde
     ...stroke.target,
     ...(restSec && { restSec }),
   });
-  const lapsIn = (roomSec: number): number => LAP * Math.floor(roomSec / (secondsFor(LAP, gentle, athlete) + 1));
+  const lapsIn = (roomSec: number): number =>
+    LAP * Math.floor(roomSec / (secondsFor(LAP, gentle, athlete) + 1));
 
   // A beginner swims no farther at a stretch to warm up or cool down than in the main set.
   const isBeginner = role === "firstSteps";
   const stretch = isBeginner ? brief.ladder.at(-1)![1] : undefined;
-  const warmup = swim("warmup", stretch ?? clamp(lapsIn(seconds * WARMUP.share), WARMUP.least, WARMUP.most), gentle, WARMUP.restSec);
+  const warmup = swim(
+    "warmup",
+    stretch ?? clamp(lapsIn(seconds * WARMUP.share), WARMUP.least, WARMUP.most),
+    gentle,
+    WARMUP.restSec,
+  );
   const drillLength = seconds >= DRILLS.lapsFromSec && !isBeginner ? LAP : LENGTH;
-  const drill = { ...swim("warmup", drillLength, gentle, isBeginner ? brief.ladder.at(-1)![2] : DRILLS.restSec), drill: true };
+  const drill = {
+    ...swim("warmup", drillLength, gentle, isBeginner ? brief.ladder.at(-1)![2] : DRILLS.restSec),
+    drill: true,
+  };
   const drills = seconds >= DRILLS.fromSec && role !== "test" ? times(DRILLS.times, drill) : [];
   const leastCooldown = swim("cooldown", stretch ?? Math.min(2 * LAP, warmup.distance!), gentle);
   const roomSec = seconds - timeOf([warmup, ...drills, leastCooldown]);
 
   const mainSet = (): Interval[] | undefined => {
-    if (role === "test") return [swim("work", TEST.first, main, TEST.restSec), swim("work", TEST.second, main, FILLER.restSec)];
+    if (role === "test")
+      return [swim("work", TEST.first, main, TEST.restSec), swim("work", TEST.second, main, FILLER.restSec)];
     const share = isHardEffort(main.effort) || role !== "endurance" ? 1 : EASY_SET_SHARE;
     const repeats = fitRepeats(brief, roomSec * share, (distance) => secondsFor(distance, main, athlete));
-    return repeats && times(repeats[0], swim(isHardEffort(main.effort) ? "work" : "endurance", repeats[1], main, repeats[2]));
+    return (
+      repeats &&
+      times(repeats[0], swim(isHardEffort(main.effort) ? "work" : "endurance", repeats[1], main, repeats[2]))
+    );
   };
   const set = mainSet();
   if (!set || timeOf(set) > roomSec) return undefined;
 
   const isLong = ROLES[role].kind === "long" && isHardEffort(main.effort);
-  const fillerDistance = isLong || set[0]!.distance! <= FILLER.shortRepeat ? FILLER.afterShort : FILLER.afterLong;
+  const fillerDistance =
+    isLong || set[0]!.distance! <= FILLER.shortRepeat ? FILLER.afterShort : FILLER.afterLong;
   const filler = swim("endurance", fillerDistance, { effort: "easy", target: brief.easy }, FILLER.restSec);
   const fillers = isBeginner ? [] : times((roomSec - timeOf(set)) / timeOf([filler]), filler);
   const sets = ROLES[role].late ? [...fillers, ...set] : [...set, ...fillers];
 
-  const cooldown = swim("cooldown", leastCooldown.distance! + (isBeginner ? 0 : lapsIn(roomSec - timeOf(sets))), gentle);
+  const cooldown = swim(
+    "cooldown",
+    leastCooldown.distance! + (isBeginner ? 0 : lapsIn(roomSec - timeOf(sets))),
+    gentle,
+  );
   // The seconds that make no whole lap are spent at the wall after the warm-up.
   const restSec = WARMUP.restSec + seconds - timeOf([warmup, ...drills, ...sets, cooldown]);
   return [{ ...warmup, restSec }, ...drills, ...sets, cooldown];

@@ -21,7 +21,11 @@ const LAST_RESORT: Repeats = [4, 60, 60];
 const WARMUP_WALK_SEC = 300;
 const RUN_STEP_SEC = 30;
 
-const step = (type: IntervalType, durationSec: number, target: Target): Interval => ({ type, durationSec, ...target });
+const step = (type: IntervalType, durationSec: number, target: Target): Interval => ({
+  type,
+  durationSec,
+  ...target,
+});
 
 export const walking = (type: IntervalType, durationSec: number, { recovery }: Brief): Interval => ({
   type,
@@ -37,7 +41,8 @@ function repeated(times: number, steps: Interval[]): Interval[] {
 }
 
 /** Those who run only a few minutes at a time start with a walk. */
-export const warmupWalkSecOf = ([, runSec]: Repeats): number => (runSec < WARMUP_WALK_SEC ? WARMUP_WALK_SEC : 0);
+export const warmupWalkSecOf = ([, runSec]: Repeats): number =>
+  runSec < WARMUP_WALK_SEC ? WARMUP_WALK_SEC : 0;
 
 function runAndWalk(brief: Brief, pattern: Repeats): Interval[] | undefined {
   const [, mostRunSec, walkSec] = pattern;
@@ -80,6 +85,7 @@ function withMainSet(brief: Brief): Interval[] | undefined {
 /** The intervals of a workout on land or snow, or nothing when its main set does not fit. */
 export function timedIntervals(brief: Brief): Interval[] | undefined {
   const wanted = brief.ladder.at(-1);
-  if (ROLES[brief.role].walks) return (wanted && runAndWalk(brief, wanted)) ?? [walking("endurance", brief.seconds, brief)];
+  if (ROLES[brief.role].walks)
+    return (wanted && runAndWalk(brief, wanted)) ?? [walking("endurance", brief.seconds, brief)];
   return wanted ? withMainSet(brief) : [step("endurance", brief.seconds, brief.main.target)];
 }

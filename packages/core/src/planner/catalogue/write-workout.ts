@@ -17,9 +17,16 @@ const RACE_PACE_PLAY = 0.012;
 const thousandths = (fraction: number): number => Math.round(1000 * fraction) / 1000;
 
 /** Race-like work: a narrow band around race pace where pace guides it, or else the zone of that effort. */
-export function raceTargetOf({ effort, speed }: RaceEffort, workout: Pick<Workout, "sport" | "guidance">, athlete: Athlete): Brief["main"] {
+export function raceTargetOf(
+  { effort, speed }: RaceEffort,
+  workout: Pick<Workout, "sport" | "guidance">,
+  athlete: Athlete,
+): Brief["main"] {
   if (workout.guidance !== "pace" || !speed) return { effort, target: targetOf(effort, workout, athlete) };
-  const target = { zoneLow: thousandths(speed - RACE_PACE_PLAY), zoneHigh: thousandths(speed + RACE_PACE_PLAY) };
+  const target = {
+    zoneLow: thousandths(speed - RACE_PACE_PLAY),
+    zoneHigh: thousandths(speed + RACE_PACE_PLAY),
+  };
   const isEasy = thousandths(speed) <= zoneOf("tempo", workout)[0];
   return { effort: isEasy ? "easy" : effort, target, speed };
 }
@@ -30,26 +37,40 @@ function ladderOf(rungs: Repeats[], { rung, set }: Prescription): Repeats[] {
 
 /** Writes a workout out as intervals. One that is too short for its set becomes a plainer one. */
 export function writeWorkout(prescription: Prescription, athlete: Athlete): Content {
-  const { sport, role, minutes, workMin = Infinity, race = { effort: "tempo" }, walkAfterMin = 0 } = prescription;
+  const {
+    sport,
+    role,
+    minutes,
+    workMin = Infinity,
+    race = { effort: "tempo" },
+    walkAfterMin = 0,
+  } = prescription;
   const { kind, effort, walks, standIn = "endurance" } = ROLES[role];
   const entry = PROFILES[sport].workouts[role];
   if (!entry) return writeWorkout({ ...prescription, role: standIn }, athlete);
 
   const [template, ...rungs] = entry;
   // No pace or cadence suits both walking and running.
-  const guided = { sport, guidance: sport === "run" && (walks || walkAfterMin) ? "hr" : guidanceFor(sport, athlete) } as const;
+  const guided = {
+    sport,
+    guidance: sport === "run" && (walks || walkAfterMin) ? "hr" : guidanceFor(sport, athlete),
+  } as const;
   const brief: Brief = {
     role,
     seconds: 60 * (minutes - walkAfterMin),
     ladder: ladderOf(rungs, prescription),
     workSec: 60 * workMin,
-    main: effort === "race" ? raceTargetOf(race, guided, athlete) : { effort, target: targetOf(effort, guided, athlete) },
+    main:
+      effort === "race"
+        ? raceTargetOf(race, guided, athlete)
+        : { effort, target: targetOf(effort, guided, athlete) },
     easy: targetOf("easy", guided, athlete),
     recovery: targetOf("recovery", guided, athlete),
   };
   const written = sport === "swim" ? swimIntervals(brief, athlete) : timedIntervals(brief);
   if (!written && role !== "endurance") {
-    const plainer = role === "test" ? "threshold" : easyRoleOf(role) === role ? "endurance" : easyRoleOf(role);
+    const plainer =
+      role === "test" ? "threshold" : easyRoleOf(role) === role ? "endurance" : easyRoleOf(role);
     return writeWorkout({ sport, minutes, walkAfterMin, role: plainer, rung: 1 }, athlete);
   }
 

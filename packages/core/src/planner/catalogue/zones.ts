@@ -40,7 +40,10 @@ export function zoneOf(effort: Effort, { sport, guidance }: Guided): Range {
 export function effortOf({ zoneLow, zoneHigh }: Target, workout: Guided): (typeof NUMBERED)[number] {
   // A low maximum heart rate squeezes the top zone down towards threshold.
   if (measureOf(workout.guidance) === "hr" && zoneHigh > 1) return "high";
-  return bestOf(NUMBERED, (effort) => -Math.abs(middleOf(zoneOf(effort, workout)) - middleOf([zoneLow, zoneHigh])))!;
+  return bestOf(
+    NUMBERED,
+    (effort) => -Math.abs(middleOf(zoneOf(effort, workout)) - middleOf([zoneLow, zoneHigh])),
+  )!;
 }
 
 /** The zone that an interval lies in, from 1 for recovery to 5 for high intensity. */
@@ -68,13 +71,17 @@ export const swimSpeedAt = (effort: Effort): number => middleOf(ZONES.swimPace[e
 
 /** The load of an easy hour in the measure that guides the sport. */
 export function easyHourLoad(sport: Sport, thresholds: Thresholds): number {
-  if (sport === "triathlon") return sumOf(TRIATHLON_SPLIT, ([leg, share]) => share * easyHourLoad(leg, thresholds));
+  if (sport === "triathlon")
+    return sumOf(TRIATHLON_SPLIT, ([leg, share]) => share * easyHourLoad(leg, thresholds));
   return loadOf(3600, middleOf(zoneOf("easy", { sport, guidance: guidanceFor(sport, thresholds) })));
 }
 
 /** The load formula applied to the time-weighted middle of the zones, as a whole number. */
 export function loadAsWritten(intervals: Interval[]): number {
   const seconds = sumOf(intervals, ({ durationSec }) => durationSec);
-  const weighted = sumOf(intervals, ({ durationSec, zoneLow, zoneHigh }) => (durationSec * (zoneLow + zoneHigh)) / 2);
+  const weighted = sumOf(
+    intervals,
+    ({ durationSec, zoneLow, zoneHigh }) => (durationSec * (zoneLow + zoneHigh)) / 2,
+  );
   return Math.max(1, Math.round(loadOf(seconds, weighted / seconds)));
 }

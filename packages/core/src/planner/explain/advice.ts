@@ -29,35 +29,52 @@ interface Option {
 }
 
 /** The mean share of what the event asks that each of its sports reaches. */
-const progressOf = ({ sports }: Readiness): number => sumOf(sports, (sport) => shareOfNeeds({ sports: [sport] })) / sports.length;
+const progressOf = ({ sports }: Readiness): number =>
+  sumOf(sports, (sport) => shareOfNeeds({ sports: [sport] })) / sports.length;
 
 const withGoal = ({ goals }: PlanRequest, goal: PlanGoal): Partial<PlanRequest> => ({
   goals: goals.map((other) => (other.id === goal.id ? goal : other)),
 });
 
 /** More time or another day, where the athlete's week cannot hold what the event asks however long they train. */
-function roomierWeek(request: PlanRequest, goal: PlanGoal, readiness: Readiness, isFarOff: boolean): Option | undefined {
+function roomierWeek(
+  request: PlanRequest,
+  goal: PlanGoal,
+  readiness: Readiness,
+  isFarOff: boolean,
+): Option | undefined {
   const { athlete, availability } = request;
   const week = usualWeekOf(request);
   const { sports } = demandsOf(goal);
   const moreTime = (weekday: number, lackingMin: number): Option => {
     const minutes = TIME_STEP_MIN * Math.ceil(lackingMin / TIME_STEP_MIN);
-    const longer = availability.map((day) => (day.weekday === weekday ? { ...day, maxMinutes: day.maxMinutes + minutes } : day));
+    const longer = availability.map((day) =>
+      day.weekday === weekday ? { ...day, maxMinutes: day.maxMinutes + minutes } : day,
+    );
     return { advice: { kind: "moreTime", weekday, minutes }, change: { availability: longer } };
   };
 
   const longDays = longDaysOf(sports, week, athlete.longDay);
-  const cramped = bestOf(sports, ({ sport, long }) => long.needed / (longDays.get(sport)?.minutes ?? Infinity))!;
+  const cramped = bestOf(
+    sports,
+    ({ sport, long }) => long.needed / (longDays.get(sport)?.minutes ?? Infinity),
+  )!;
   const longDay = longDays.get(cramped.sport);
-  if (longDay && longDay.minutes < cramped.long.needed) return moreTime(longDay.weekday, cramped.long.needed - longDay.minutes);
+  if (longDay && longDay.minutes < cramped.long.needed)
+    return moreTime(longDay.weekday, cramped.long.needed - longDay.minutes);
 
-  const open = week.filter((day) => sports.some(({ sport }) => minutesFor(sport, day) >= SHORTEST_MIN)).sort((a, b) => b.minutes - a.minutes);
+  const open = week
+    .filter((day) => sports.some(({ sport }) => minutesFor(sport, day) >= SHORTEST_MIN))
+    .sort((a, b) => b.minutes - a.minutes);
   const days = Math.min(MOST_DAYS, open.length, athlete.daysPerWeek ?? MOST_DAYS);
   const offeredMin = sumOf(open.slice(0, days), ({ minutes }) => Math.min(minutes, cramped.long.needed));
   if (!isFarOff && offeredMin > ROOM_TO_SPARE * sumOf(sports, ({ week }) => week.needed)) return undefined;
-  if (days < Math.min(MOST_DAYS, open.length)) return { advice: { kind: "anotherDay" }, change: { athlete: { ...athlete, daysPerWeek: days + 1 } } };
+  if (days < Math.min(MOST_DAYS, open.length))
+    return { advice: { kind: "anotherDay" }, change: { athlete: { ...athlete, daysPerWeek: days + 1 } } };
 
-  const lackingMin = sumOf(readiness.sports, ({ weeklyMin, weeklyNeededMin }) => Math.max(0, weeklyNeededMin - weeklyMin));
+  const lackingMin = sumOf(readiness.sports, ({ weeklyMin, weeklyNeededMin }) =>
+    Math.max(0, weeklyNeededMin - weeklyMin),
+  );
   const mayOpenDay = days < Math.min(MOST_DAYS, athlete.daysPerWeek ?? MOST_DAYS);
   const closed = week.filter(({ weekday, minutes }) => minutes < SHORTEST_MIN && weekday !== athlete.restDay);
   const day = (mayOpenDay ? closed[Math.floor(closed.length / 2)] : undefined) ?? open[days - 1];
@@ -76,16 +93,27 @@ function shorterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness)
   const event = RACES[goal.sport].events.findLast(
     ({ km, demands }) =>
       km < goal.distanceKm &&
-      readiness.sports.every(({ sport, longestMin, weeklyMin }) => longestMin >= demands[sport]!.long[0] && weeklyMin >= demands[sport]!.week[0]),
+      readiness.sports.every(
+        ({ sport, longestMin, weeklyMin }) =>
+          longestMin >= demands[sport]!.long[0] && weeklyMin >= demands[sport]!.week[0],
+      ),
   );
-  return event && { advice: { kind: "shorterRace", distanceKm: event.km }, change: withGoal(request, { ...goal, distanceKm: event.km }) };
+  return (
+    event && {
+      advice: { kind: "shorterRace", distanceKm: event.km },
+      change: withGoal(request, { ...goal, distanceKm: event.km }),
+    }
+  );
 }
 
 /**
  * What would help most when the plan leaves the athlete short of ready: a roomier week, a later race or a shorter one.
  * The plan's own figures suggest one change of each kind, and a trial plan shows whether it really helps.
  */
-export function adviseOn(whole: PlanRequest, { goalId, outlooks }: Pick<PlanResult, "goalId" | "outlooks">): Advice | undefined {
+export function adviseOn(
+  whole: PlanRequest,
+  { goalId, outlooks }: Pick<PlanResult, "goalId" | "outlooks">,
+): Advice | undefined {
   const goal = whole.goals.find(({ id }) => id === goalId);
   const outlook = outlooks.find((other) => other.goalId === goalId);
   if (!goal || !outlook || outlook.readiness.ready || goal.eventDate <= whole.today) return undefined;
@@ -96,9 +124,14 @@ export function adviseOn(whole: PlanRequest, { goalId, outlooks }: Pick<PlanResu
   const isFarOff = daysBetween(request.today, goal.eventDate) > FAR_OFF_DAYS;
   const tryOut = (option: Option | undefined): Advice | undefined => {
     if (!option) return undefined;
-    const trial = buildPlan({ ...request, ...option.change }).outlooks.find((other) => other.goalId === goalId)!;
-    const helps = progressOf(trial.readiness) > progressOf(readiness) + (trial.readiness.ready ? 0 : NOTICEABLE);
-    return helps ? { ...option.advice, ready: trial.readiness.ready, fitnessGain: trial.fitness - outlook.fitness } : undefined;
+    const trial = buildPlan({ ...request, ...option.change }).outlooks.find(
+      (other) => other.goalId === goalId,
+    )!;
+    const helps =
+      progressOf(trial.readiness) > progressOf(readiness) + (trial.readiness.ready ? 0 : NOTICEABLE);
+    return helps
+      ? { ...option.advice, ready: trial.readiness.ready, fitnessGain: trial.fitness - outlook.fitness }
+      : undefined;
   };
 
   const roomier = tryOut(roomierWeek(request, goal, readiness, isFarOff));

@@ -22,7 +22,12 @@ export type EarlierInputs = Partial<Pick<PlanRequest, "athlete" | "goals" | "ava
 type Pair = [before: Workout | undefined, after: Workout | undefined];
 type Days = Calendar & Ailments;
 
-const outlineOf = ({ sport, durationMin, targetLoad, template }: Workout): NonNullable<PlanChange["before"]> => ({
+const outlineOf = ({
+  sport,
+  durationMin,
+  targetLoad,
+  template,
+}: Workout): NonNullable<PlanChange["before"]> => ({
   sport,
   durationMin,
   targetLoad,
@@ -30,7 +35,10 @@ const outlineOf = ({ sport, durationMin, targetLoad, template }: Workout): NonNu
 });
 
 const isSame = (a: Workout, b: Workout): boolean =>
-  a.template === b.template && a.sport === b.sport && a.durationMin === b.durationMin && a.targetLoad === b.targetLoad;
+  a.template === b.template &&
+  a.sport === b.sport &&
+  a.durationMin === b.durationMin &&
+  a.targetLoad === b.targetLoad;
 
 /** From the closest likeness to none. A race and a workout are never the same thing changed. */
 const LIKENESSES: ((a: Workout, b: Workout) => boolean)[] = [
@@ -53,7 +61,11 @@ function changedPairs(before: Workout[], after: Workout[]): Pair[] {
       if (!isSame(was, now)) pairs.push([was, now]);
     }
   }
-  return [...pairs, ...[...old].map((was): Pair => [was, undefined]), ...[...fresh].map((now): Pair => [undefined, now])];
+  return [
+    ...pairs,
+    ...[...old].map((was): Pair => [was, undefined]),
+    ...[...fresh].map((now): Pair => [undefined, now]),
+  ];
 }
 
 /** What changed about the day itself, where that explains what became of its training. */
@@ -61,7 +73,12 @@ function causeOnTheDay(day: Day, was: Days, now: Days, addedMin: number): Cause 
   const isInjured = (days: Days): boolean => DISCIPLINES.some((sport) => days.isInjured(day, sport));
   if (now.isIll(day)) return "illness";
   if (isInjured(now) && !isInjured(was)) return "injury";
-  if (addedMin <= 0 && now.lastIllness(day) && now.lastIllness(day)?.daysSince !== was.lastIllness(day)?.daysSince) return "afterIllness";
+  if (
+    addedMin <= 0 &&
+    now.lastIllness(day) &&
+    now.lastIllness(day)?.daysSince !== was.lastIllness(day)?.daysSince
+  )
+    return "afterIllness";
   if ((was.lastIllness(day) && !now.lastIllness(day)) || (isInjured(was) && !isInjured(now))) return "well";
   const addedTime = now.on(day).minutes - was.on(day).minutes;
   if (addedTime * addedMin > 0) return addedTime > 0 ? "moreTime" : "lessTime";
@@ -74,8 +91,17 @@ const differ = <Input>(was: Input | undefined, now: Input, factsOf: (input: Inpu
 /** A change that reshapes the whole plan. */
 function wholesaleCause({ athlete, goals, today }: PlanRequest, earlier: EarlierInputs): Cause | undefined {
   const goalFacts = (all: PlanGoal[]): string[] =>
-    all.filter(({ eventDate }) => eventDate >= today).map((goal) => [goal.eventDate, goal.sport, goal.distanceKm, goal.priority, goal.targetTimeSec].join()).sort();
-  const preferences = (of: Athlete): unknown[] => [of.birthYear, of.longDay, of.restDay, of.daysPerWeek, of.crossTraining ?? []];
+    all
+      .filter(({ eventDate }) => eventDate >= today)
+      .map((goal) => [goal.eventDate, goal.sport, goal.distanceKm, goal.priority, goal.targetTimeSec].join())
+      .sort();
+  const preferences = (of: Athlete): unknown[] => [
+    of.birthYear,
+    of.longDay,
+    of.restDay,
+    of.daysPerWeek,
+    of.crossTraining ?? [],
+  ];
   if (differ(earlier.goals, goals, goalFacts)) return "goal";
   return differ(earlier.athlete, athlete, preferences) ? "preferences" : undefined;
 }
@@ -88,13 +114,21 @@ const thresholdsOf = (of: Athlete): unknown[] => [
 function driftOf({ today, recent, previous }: PlanRequest): Cause | undefined {
   const from = [addDays(today, -DRIFT.days), previous?.workouts[0]?.date ?? today].sort()[1]!;
   const isLately = ({ date }: { date: string }): boolean => date >= from && date < today;
-  const [planned, done] = [minutesOf(previous?.workouts.filter(isLately) ?? []), minutesOf(recent.filter(isLately))];
+  const [planned, done] = [
+    minutesOf(previous?.workouts.filter(isLately) ?? []),
+    minutesOf(recent.filter(isLately)),
+  ];
   if (Math.abs(done - planned) <= DRIFT.share * planned) return undefined;
   return done < planned ? "missedTraining" : "extraTraining";
 }
 
 /** What a recalculation changed from today on, each change with the nearest thing that explains it. */
-export function comparePlans(before: Workout[], after: Workout[], request: PlanRequest, earlier: EarlierInputs = {}): PlanChange[] {
+export function comparePlans(
+  before: Workout[],
+  after: Workout[],
+  request: PlanRequest,
+  earlier: EarlierInputs = {},
+): PlanChange[] {
   const [old, fresh] = [groupByDate(before), groupByDate(after)];
   const dates = [...new Set([...old.keys(), ...fresh.keys()])].filter((date) => date >= request.today).sort();
   if (dates.length === 0) return [];
@@ -105,9 +139,14 @@ export function comparePlans(before: Workout[], after: Workout[], request: PlanR
     return { ...ailments, ...calendarOf(inputs, ailments, today, last) };
   };
   const now = daysOf(request);
-  const was = daysOf({ ...request, availability: earlier.availability ?? request.availability, exceptions: earlier.exceptions ?? [] });
+  const was = daysOf({
+    ...request,
+    availability: earlier.availability ?? request.availability,
+    exceptions: earlier.exceptions ?? [],
+  });
   let firstChangedDay = today;
-  while (firstChangedDay <= last && !differ(was.on(firstChangedDay), now.on(firstChangedDay), Object.values)) firstChangedDay += 1;
+  while (firstChangedDay <= last && !differ(was.on(firstChangedDay), now.on(firstChangedDay), Object.values))
+    firstChangedDay += 1;
 
   const logbook = new Logbook(today, request.start, entriesOf([...request.recent, ...after.map(asTraining)]));
   const edited = (request.settled ?? []).map(({ date }) => dayOf(date)).filter((day) => day > today);
@@ -115,10 +154,16 @@ export function comparePlans(before: Workout[], after: Workout[], request: PlanR
   const thresholds = differ(earlier.athlete, request.athlete, thresholdsOf) ? "thresholds" : undefined;
 
   const causeBeyondTheDay = (day: Day, { sport }: Workout): Cause => {
-    if (drift === "missedTraining" && sport !== "triathlon" && returnDayOf(logbook, sport, day, COMEBACK_DAYS) !== undefined) return "comeback";
+    if (
+      drift === "missedTraining" &&
+      sport !== "triathlon" &&
+      returnDayOf(logbook, sport, day, COMEBACK_DAYS) !== undefined
+    )
+      return "comeback";
     if (wholesale) return wholesale;
     if (firstChangedDay <= mondayOf(day) + 6) return "otherDays";
-    if (edited.some((edit) => mondayOf(edit) === mondayOf(day) || Math.abs(edit - day) <= REACH_DAYS)) return "yourEdit";
+    if (edited.some((edit) => mondayOf(edit) === mondayOf(day) || Math.abs(edit - day) <= REACH_DAYS))
+      return "yourEdit";
     return drift ?? thresholds ?? (request.settled?.length ? "yourEdit" : "otherDays");
   };
 
@@ -126,12 +171,19 @@ export function comparePlans(before: Workout[], after: Workout[], request: PlanR
     const [wasThere, isThere] = [old.get(date) ?? [], fresh.get(date) ?? []];
     return changedPairs(wasThere, isThere).map(([from, to]): PlanChange => {
       const [day, workout] = [dayOf(date), (to ?? from)!];
-      const ofRace = workout.goalId ? (wholesale ?? thresholds ?? "goal") : isThere.some(({ goalId }) => goalId) ? "race" : undefined;
+      const ofRace = workout.goalId
+        ? (wholesale ?? thresholds ?? "goal")
+        : isThere.some(({ goalId }) => goalId)
+          ? "race"
+          : undefined;
       return {
         date,
         ...(from && { before: outlineOf(from) }),
         ...(to && { after: outlineOf(to) }),
-        cause: ofRace ?? causeOnTheDay(day, was, now, minutesOf(isThere) - minutesOf(wasThere)) ?? causeBeyondTheDay(day, workout),
+        cause:
+          ofRace ??
+          causeOnTheDay(day, was, now, minutesOf(isThere) - minutesOf(wasThere)) ??
+          causeBeyondTheDay(day, workout),
       };
     });
   });

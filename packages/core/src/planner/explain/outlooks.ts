@@ -13,7 +13,8 @@ function formLimitOf({ day, demands }: Race, { logbook, ailments }: Season): Rac
   if (raceFormMargin(morning) >= 0) return undefined;
   if (raceFormsOf(morning)[0] < RACE_FORM.low) return "fitness";
   for (let before = day - AILMENT_DAYS; before <= day; before += 1)
-    if (ailments.isIll(before) || demands.sports.some(({ sport }) => ailments.isInjured(before, sport))) return "illness";
+    if (ailments.isIll(before) || demands.sports.some(({ sport }) => ailments.isInjured(before, sport)))
+      return "illness";
   return "time";
 }
 
@@ -30,7 +31,8 @@ export function outlooksOf(season: Season): GoalOutlook[] {
       return {
         goalId: goal.id,
         date: goal.eventDate,
-        role: block?.sharesPeak || (!block && goal.priority === "A") ? "sharedPeak" : block ? "peak" : "tuneUp",
+        role:
+          block?.sharesPeak || (!block && goal.priority === "A") ? "sharedPeak" : block ? "peak" : "tuneUp",
         fitness: morning.fitness,
         form: formOf(morning),
         ...(formLimit && { formLimit }),

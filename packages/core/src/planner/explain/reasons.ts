@@ -24,7 +24,10 @@ export interface ReasonSetting extends Pick<PlanRequest, "exceptions" | "recent"
 }
 
 /** Gives each workout, in date order, the first reason that is true of it among the others. Races keep theirs. */
-export function withReasons<Planned extends Workout>(workouts: Planned[], { weeks, exceptions, recent, settled = [] }: ReasonSetting): Planned[] {
+export function withReasons<Planned extends Workout>(
+  workouts: Planned[],
+  { weeks, exceptions, recent, settled = [] }: ReasonSetting,
+): Planned[] {
   if (workouts.length === 0) return workouts;
   const entries = workouts.map((workout) => entryOf(asTraining(workout)));
   const [first, last] = [entries[0]!.day, entries.at(-1)!.day];
@@ -38,7 +41,8 @@ export function withReasons<Planned extends Workout>(workouts: Planned[], { week
   const lastRaceDays = new Map<Sport, Day>();
   for (const [index, { kind, sport, durationMin }] of workouts.entries()) {
     if (kind === "long") longMinutes.set(entries[index]!.day, durationMin);
-    if (kind === "race") for (const discipline of disciplinesOf(sport)) lastRaceDays.set(discipline, entries[index]!.day);
+    if (kind === "race")
+      for (const discipline of disciplinesOf(sport)) lastRaceDays.set(discipline, entries[index]!.day);
   }
   const isHardDay = (day: Day): boolean => logbook.on(day).some(({ hard }) => hard);
 
@@ -56,13 +60,23 @@ export function withReasons<Planned extends Workout>(workouts: Planned[], { week
     const monday = mondayOf(day);
     const nextRace = logbook.races.find((race) => race.day > day);
     if (ailments.isIll(day)) return "illness";
-    if (ailments.lastIllness(day) && illness.allows({ ...entry, sport }, { logbook, ailments, formMargin: 0 })) return "afterIllness";
-    if (DISCIPLINES.some((other) => ailments.isInjured(day, other)) && !ailments.isInjured(day, sport)) return "injury";
+    if (
+      ailments.lastIllness(day) &&
+      illness.allows({ ...entry, sport }, { logbook, ailments, formMargin: 0 })
+    )
+      return "afterIllness";
+    if (DISCIPLINES.some((other) => ailments.isInjured(day, other)) && !ailments.isInjured(day, sport))
+      return "injury";
     if (kind === "preRace" && nextRace?.day === day + 1) return "opener";
-    if (kind !== "long" && logbook.races.some((race) => race.day < day && day - race.day <= recoveryFrom(race.minutes).easy)) return "afterRace";
+    if (
+      kind !== "long" &&
+      logbook.races.some((race) => race.day < day && day - race.day <= recoveryFrom(race.minutes).easy)
+    )
+      return "afterRace";
     if (phase === "taper") return "taper";
     if (kind === "walk") return "walk";
-    if (kind !== "long" && nextRace && nextRace.day - day <= leadInTo(nextRace.minutes).longest.length) return "beforeRace";
+    if (kind !== "long" && nextRace && nextRace.day - day <= leadInTo(nextRace.minutes).longest.length)
+      return "beforeRace";
     if (recoveryWeeks.has(monday)) return "recoveryWeek";
     if (roleOf(workout) === "firstSteps") return "firstSteps";
     const back = returnDayOf(logbook, sport, day, COMEBACK_DAYS);
@@ -70,10 +84,16 @@ export function withReasons<Planned extends Workout>(workouts: Planned[], { week
     if ((lastRaceDays.get(sport) ?? 0) < day) return "crossTraining";
     if (roleOf(workout) === "dryLand") return "dryLand";
     if (kind === "brick" && logbook.has("bike", day)) return "brick";
-    if (kind === "long" && minutes - entry.walkMin >= logbook.between(sport, monday, monday + 6).longest) return "longDay";
-    if (roleOf(workout) === "backToBack" && (longMinutes.has(day - 1) || longMinutes.has(day + 1))) return "secondLong";
+    if (kind === "long" && minutes - entry.walkMin >= logbook.between(sport, monday, monday + 6).longest)
+      return "longDay";
+    if (roleOf(workout) === "backToBack" && (longMinutes.has(day - 1) || longMinutes.has(day + 1)))
+      return "secondLong";
     const dayMin = logbook.between("all", day, day).minutes;
-    if (!isHardDay(day) && dayMin <= Math.min(SHORT_EVE.minutes, SHORT_EVE.share * (longMinutes.get(day + 1) ?? 0))) return "beforeLongDay";
+    if (
+      !isHardDay(day) &&
+      dayMin <= Math.min(SHORT_EVE.minutes, SHORT_EVE.share * (longMinutes.get(day + 1) ?? 0))
+    )
+      return "beforeLongDay";
     return isHardDay(day - 1) || longMinutes.has(day - 1) ? "afterHardDay" : "endurance";
   };
 

@@ -18,37 +18,64 @@ function phaseOf({ monday, block, phase }: WeekOutline): Phase {
 }
 
 /** What really kept the week from gaining more. */
-function limitOf({ monday, block }: WeekOutline, planned: PlannedWeek | undefined, { ailments, logbook, calendar, today }: Season): WeekLimit {
+function limitOf(
+  { monday, block }: WeekOutline,
+  planned: PlannedWeek | undefined,
+  { ailments, logbook, calendar, today }: Season,
+): WeekLimit {
   const days = [0, 1, 2, 3, 4, 5, 6].map((index) => monday + index);
-  const wasCutBy = (...rules: SafetyRuleId[]): boolean => !!planned?.cuts.some(({ rule }) => rules.includes(rule));
-  const isAiling = (day: Day): boolean => ailments.isIll(day) || block.race.demands.sports.some(({ sport }) => ailments.isInjured(day, sport));
+  const wasCutBy = (...rules: SafetyRuleId[]): boolean =>
+    !!planned?.cuts.some(({ rule }) => rules.includes(rule));
+  const isAiling = (day: Day): boolean =>
+    ailments.isIll(day) || block.race.demands.sports.some(({ sport }) => ailments.isInjured(day, sport));
 
   if (days.some(isAiling) || wasCutBy("illness")) return "illness";
   if (!planned || monday > block.race.peakWeek || wasCutBy("afterRace", "beforeRace")) return "race";
   if (logbook.races.some(({ day }) => days.includes(day))) return "race";
   if (planned.design.isRecovery) return "recovery";
-  if (wasCutBy("formFloor", "lowForm") && days.some((day) => formOf(logbook.morningOf(day + 1)) <= LOW_FORM + 2)) return "form";
+  if (
+    wasCutBy("formFloor", "lowForm") &&
+    days.some((day) => formOf(logbook.morningOf(day + 1)) <= LOW_FORM + 2)
+  )
+    return "form";
   // Days that have gone by empty, or that the athlete cleared, are time that the week no longer has.
-  const hasLostDay = planned.design.sessions.some(({ day }) => (day < today || calendar.isSettled(day)) && logbook.on(day).length === 0);
+  const hasLostDay = planned.design.sessions.some(
+    ({ day }) => (day < today || calendar.isSettled(day)) && logbook.on(day).length === 0,
+  );
   if (hasLostDay) return "time";
-  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner") ? "growth" : planned.design.heldBy;
+  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner")
+    ? "growth"
+    : planned.design.heldBy;
 }
 
 /** `workouts` are in date order. The last race's own load is left out of its week's gain. */
-export function summariseWeeks(workouts: Workout[], outlines: WeekOutline[], planned: Map<Day, PlannedWeek>, season: Season): PlanResult["weeks"] {
+export function summariseWeeks(
+  workouts: Workout[],
+  outlines: WeekOutline[],
+  planned: Map<Day, PlannedWeek>,
+  season: Season,
+): PlanResult["weeks"] {
   const { logbook, today } = season;
   const lastDay = season.races.at(-1)!.day;
   // A week that two blocks share belongs to the one that ends in it.
-  const weeks = outlines.filter(({ monday }, index) => monday >= mondayOf(today) && monday !== outlines[index - 1]?.monday);
+  const weeks = outlines.filter(
+    ({ monday }, index) => monday >= mondayOf(today) && monday !== outlines[index - 1]?.monday,
+  );
 
   let next = 0;
   return weeks.map((week) => {
     const { monday, block } = week;
     const first = next;
-    for (const sunday = dateOf(monday + 6); next < workouts.length && workouts[next]!.date <= sunday; ) next += 1;
-    const gain = logbook.morningOf(Math.min(monday + 7, lastDay)).fitness - logbook.morningOf(Math.max(monday, season.start)).fitness;
+    for (const sunday = dateOf(monday + 6); next < workouts.length && workouts[next]!.date <= sunday;)
+      next += 1;
+    const gain =
+      logbook.morningOf(Math.min(monday + 7, lastDay)).fitness -
+      logbook.morningOf(Math.max(monday, season.start)).fitness;
     const phase = phaseOf(week);
-    const followsPeak = block.after && phase === week.phase && monday + 3 <= block.after.day + recoveryFrom(block.after.workout.durationMin).easy;
+    const followsPeak =
+      block.after &&
+      phase === week.phase &&
+      monday + 3 <= block.after.day + recoveryFrom(block.after.workout.durationMin).easy;
     return {
       start: dateOf(monday),
       phase,

@@ -19,10 +19,17 @@ function isOutsized(workout: RecentWorkout, all: RecentWorkout[]): boolean {
 
 export const isRaceOf = (goal: PlanGoal, { date, sport, goalId }: RecentWorkout): boolean =>
   goalId === goal.id ||
-  (date === goal.eventDate && isSport(sport) && (sport === goal.sport || disciplinesOf(goal.sport).includes(sport)));
+  (date === goal.eventDate &&
+    isSport(sport) &&
+    (sport === goal.sport || disciplinesOf(goal.sport).includes(sport)));
 
 /** The athlete's own workouts, with the races among them picked out. */
 export const entriesOf = (workouts: RecentWorkout[], goals: PlanGoal[] = []): Entry[] =>
   workouts.map((workout) =>
-    entryOf(workout, workout.goalId != null || isOutsized(workout, workouts) || goals.some((goal) => isRaceOf(goal, workout))),
+    entryOf(
+      workout,
+      workout.goalId != null ||
+        isOutsized(workout, workouts) ||
+        goals.some((goal) => isRaceOf(goal, workout)),
+    ),
   );

@@ -46,7 +46,8 @@ export class Logbook {
       if (entry.isRace) this.noteRace(entry);
     }
     let morning = start;
-    for (let day = today - 1; day >= this.firstMorning; day -= 1) morning = rewindForm(morning, this.loadOn(day));
+    for (let day = today - 1; day >= this.firstMorning; day -= 1)
+      morning = rewindForm(morning, this.loadOn(day));
     this.mornings.push(morning);
   }
 
@@ -55,7 +56,10 @@ export class Logbook {
   }
 
   remove(entry: Entry): void {
-    this.set(entry.day, this.on(entry.day).filter((other) => other !== entry));
+    this.set(
+      entry.day,
+      this.on(entry.day).filter((other) => other !== entry),
+    );
   }
 
   on(day: Day): readonly Entry[] {

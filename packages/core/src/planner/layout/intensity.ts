@@ -20,18 +20,33 @@ const WORK_SHARE = { only: 0.14, oneOfTwo: 0.1, long: 0.145, besideLong: 0.055, 
 /** Next week's long workout may be this much longer, and must not clash either. */
 const LONG_GROWTH_MIN = 10;
 
-function easyRoleFor({ sport, part, minutes }: Placed, own: Placed[], { ceiling, firstRung, longRole }: SportWeek): Role {
+function easyRoleFor(
+  { sport, part, minutes }: Placed,
+  own: Placed[],
+  { ceiling, firstRung, longRole }: SportWeek,
+): Role {
   if (firstRung !== undefined) return "firstSteps";
   const standsOut = minutes > mostOf(own, (other) => (other.part === "long" ? 0 : other.minutes));
   if (part === "long" && ceiling && standsOut) return longRole;
   if (part === "brick") return "brick";
   if (part === "light" || (sport === "swim" && part === "easy" && own.length < 5)) return "recovery";
-  if (minutes >= MEDIUM_LONG_FROM_MIN && part === "secondKey" && ceiling?.demand.programme.secondLong === "mediumLong") return "mediumLong";
+  if (
+    minutes >= MEDIUM_LONG_FROM_MIN &&
+    part === "secondKey" &&
+    ceiling?.demand.programme.secondLong === "mediumLong"
+  )
+    return "mediumLong";
   return ceiling?.isDryLand ? "dryLand" : "endurance";
 }
 
 /** The hard sessions that one sport would like, the one that matters most first. */
-function hardWishesOf(own: Session[], { volume, ceiling }: SportWeek, isAmongSports: boolean, week: WeekOutline, season: Season): Session[] {
+function hardWishesOf(
+  own: Session[],
+  { volume, ceiling }: SportWeek,
+  isAmongSports: boolean,
+  week: WeekOutline,
+  season: Season,
+): Session[] {
   const { sport } = volume;
   const isTooNew = volume.isBeginner || (sport === "run" && volume.isNewcomer);
   if (!ceiling || isTooNew || volume.isJustBack) return [];
@@ -39,10 +54,14 @@ function hardWishesOf(own: Session[], { volume, ceiling }: SportWeek, isAmongSpo
   const minutes = sumOf(own, (session) => session.minutes);
   const turn = Math.abs(week.loadingWeeksLeft);
   const [long, key, secondKey] = (["long", "key", "secondKey"] as const).map((wanted) =>
-    own.find(({ part, minutes }) => part === wanted && minutes >= (part === "long" ? LONG_WORK_FROM_MIN : SHORTEST_HARD_MIN)),
+    own.find(
+      ({ part, minutes }) =>
+        part === wanted && minutes >= (part === "long" ? LONG_WORK_FROM_MIN : SHORTEST_HARD_MIN),
+    ),
   );
 
-  const longRole = week.phase !== "base" && week.purpose === "loading" && turn % 2 === 0 ? programme.longWork : undefined;
+  const longRole =
+    week.phase !== "base" && week.purpose === "loading" && turn % 2 === 0 ? programme.longWork : undefined;
   const hasGrownMuch = sport === "run" && minutes > SECOND_HARD_DAY.grown * season.basis.weeklyMin.run;
   const sessionsForTwo = SECOND_HARD_DAY[week.phase === "base" ? "sessionsInBase" : "sessions"];
   const hardDays = !isAmongSports && !hasGrownMuch && own.length >= sessionsForTwo ? 2 : 1;
@@ -56,32 +75,61 @@ function hardWishesOf(own: Session[], { volume, ceiling }: SportWeek, isAmongSpo
     hard(session, roles[(hardDays * turn + place) % roles.length]!, share);
 
   if (long && longRole)
-    return [hard(long, longRole, WORK_SHARE.long), ...(key && hardDays > 1 ? [inTurn(key, 1, WORK_SHARE.besideLong)] : [])];
+    return [
+      hard(long, longRole, WORK_SHARE.long),
+      ...(key && hardDays > 1 ? [inTurn(key, 1, WORK_SHARE.besideLong)] : []),
+    ];
   if (!key) return [];
-  const racesSoon = season.races.some(({ goal, day }) => goal.sport === sport && Math.abs(day - key.day) <= TEST.raceStandsInDays);
-  if (week.hasTests && !racesSoon && key.minutes >= TEST.shortestMin && (isAmongSports || minutes >= TEST.smallestWeekMin))
+  const racesSoon = season.races.some(
+    ({ goal, day }) => goal.sport === sport && Math.abs(day - key.day) <= TEST.raceStandsInDays,
+  );
+  if (
+    week.hasTests &&
+    !racesSoon &&
+    key.minutes >= TEST.shortestMin &&
+    (isAmongSports || minutes >= TEST.smallestWeekMin)
+  )
     return [{ ...key, role: "test" }];
   if (!secondKey || hardDays < 2 || secondKey.role === "mediumLong") return [inTurn(key, 0, WORK_SHARE.only)];
   return [inTurn(key, 0, WORK_SHARE.oneOfTwo), inTurn(secondKey, 1, WORK_SHARE.oneOfTwo)];
 }
 
 /** Gives each session its role: easy ones by their part, and then the week's few hard ones. */
-export function withIntensity(placed: Placed[], sports: SportWeek[], isRecovery: boolean, week: WeekOutline, season: Season): Session[] {
+export function withIntensity(
+  placed: Placed[],
+  sports: SportWeek[],
+  isRecovery: boolean,
+  week: WeekOutline,
+  season: Season,
+): Session[] {
   const bySport = sports.map((sportWeek) => {
     const own = placed.filter(({ sport }) => sport === sportWeek.volume.sport);
     const longDay = own.find(({ part }) => part === "long")?.day ?? 0;
     return own.map((session): Session => {
       const { sport, part, day, minutes } = session;
-      const isBackToBack = part === "backToBack" && Math.abs(day - longDay) === 1 && minutes >= MEDIUM_LONG_FROM_MIN;
+      const isBackToBack =
+        part === "backToBack" && Math.abs(day - longDay) === 1 && minutes >= MEDIUM_LONG_FROM_MIN;
       const role = isBackToBack ? "backToBack" : easyRoleFor(session, own, sportWeek);
-      const rung = sportWeek.firstRung ?? (sportWeek.volume.isNewcomer ? Math.min(week.rung, sportWeek.volume.weeksTrained >> 2) : week.rung);
-      return { sport, part, day, minutes, role, rung, race: sportWeek.ceiling?.race.effort, workMin: undefined };
+      const rung =
+        sportWeek.firstRung ??
+        (sportWeek.volume.isNewcomer ? Math.min(week.rung, sportWeek.volume.weeksTrained >> 2) : week.rung);
+      return {
+        sport,
+        part,
+        day,
+        minutes,
+        role,
+        rung,
+        race: sportWeek.ceiling?.race.effort,
+        workMin: undefined,
+      };
     });
   });
   const easy = bySport.flat();
 
   const hard: Session[] = [];
-  const hardVersionOf = ({ day, sport }: Session): Session | undefined => hard.find((other) => other.day === day && other.sport === sport);
+  const hardVersionOf = ({ day, sport }: Session): Session | undefined =>
+    hard.find((other) => other.day === day && other.sport === sport);
   const outlineOf = ({ sport, part, minutes }: Session, isHard: boolean): Outline => ({
     sport,
     minutes: minutes + (part === "long" ? LONG_GROWTH_MIN : 0),
@@ -91,18 +139,32 @@ export function withIntensity(placed: Placed[], sports: SportWeek[], isRecovery:
   const clashes = (session: Session): boolean =>
     easy.some((other) => {
       const daysLater = (other.day - session.day + 7) % 7;
-      if ((daysLater > 1 && daysLater < 6) || (daysLater === 0 && other.sport === session.sport)) return false;
+      if ((daysLater > 1 && daysLater < 6) || (daysLater === 0 && other.sport === session.sport))
+        return false;
       const [own, neighbour] = [outlineOf(session, true), outlineOf(other, !!hardVersionOf(other))];
       return daysLater === 1 ? clashOnDaysInARow(own, neighbour) : clashOnDaysInARow(neighbour, own);
     });
 
   const isAmongSports = week.block.race.demands.sports.length > 1;
-  const wanted = isRecovery ? [] : sports.flatMap((sport, index) => hardWishesOf(bySport[index]!, sport, isAmongSports, week, season));
+  const wanted = isRecovery
+    ? []
+    : sports.flatMap((sport, index) => hardWishesOf(bySport[index]!, sport, isAmongSports, week, season));
   for (const session of wanted) if (hard.length < MOST_HARD_DAYS && !clashes(session)) hard.push(session);
 
   // A key run that is not hard keeps the legs lively with a few strides.
-  const strides = sports.some(({ volume, ceiling }) => volume.sport === "run" && ceiling && !volume.isBeginner && !volume.isJustBack)
-    ? easy.find((session) => session.sport === "run" && session.role === "endurance" && (session.part === "key" || session.part === "secondKey") && session.minutes >= SHORTEST_HARD_MIN && !hardVersionOf(session))
+  const strides = sports.some(
+    ({ volume, ceiling }) => volume.sport === "run" && ceiling && !volume.isBeginner && !volume.isJustBack,
+  )
+    ? easy.find(
+        (session) =>
+          session.sport === "run" &&
+          session.role === "endurance" &&
+          (session.part === "key" || session.part === "secondKey") &&
+          session.minutes >= SHORTEST_HARD_MIN &&
+          !hardVersionOf(session),
+      )
     : undefined;
-  return easy.map((session) => hardVersionOf(session) ?? (session === strides ? { ...session, role: "strides" } : session));
+  return easy.map(
+    (session) => hardVersionOf(session) ?? (session === strides ? { ...session, role: "strides" } : session),
+  );
 }

@@ -47,7 +47,9 @@ function bookingsOf({ wishes, ceiling, volume }: SportWeek, isOnlySport: boolean
   const programme = volume.isBeginner ? undefined : ceiling?.demand.programme;
   return wishes.map((wish) => {
     const { sport, part } = wish;
-    const hard = !!programme && (part === "long" ? !!programme.longWork : part === "key" || (part === "secondKey" && isOnlySport));
+    const hard =
+      !!programme &&
+      (part === "long" ? !!programme.longWork : part === "key" || (part === "secondKey" && isOnlySport));
     const outline = { sport, hard, minutes: part === "long" ? Infinity : SHORTEST_MIN, walkMin: 0 };
     return { wish, outline, isNewRunner: sport === "run" && volume.isBeginner, minutes: wish.minutes };
   });
@@ -61,17 +63,25 @@ function roomFor({ sport, part, minutes }: Wish, open: OpenDay, booked: Booking[
   if (!first) return offered;
   if (booked.length > 1 || first.wish.sport === sport) return 0;
   const maySqueeze = part === "long" || (part === "brick" && first.wish.part !== "long");
-  const fairShare = maySqueeze ? Math.max(SHORTEST_MIN, roundDown((offered * minutes) / (minutes + first.minutes))) : 0;
+  const fairShare = maySqueeze
+    ? Math.max(SHORTEST_MIN, roundDown((offered * minutes) / (minutes + first.minutes)))
+    : 0;
   const room = Math.min(Math.max(offered - first.minutes, fairShare), offered - SHORTEST_MIN);
   return maySqueeze || room >= PROFILES[sport].session.least ? room : 0;
 }
 
 /** Weeks repeat, so Sunday and Monday are neighbours. */
-function worthOfNeighbours({ wish, outline, isNewRunner }: Booking, index: number, board: Booking[][], weekday: number): number {
+function worthOfNeighbours(
+  { wish, outline, isNewRunner }: Booking,
+  index: number,
+  board: Booking[][],
+  weekday: number,
+): number {
   let worth = 0;
   for (const side of [-1, 1]) {
     for (const other of board[(index + side + 7) % 7]!) {
-      const clashes = side < 0 ? clashOnDaysInARow(other.outline, outline) : clashOnDaysInARow(outline, other.outline);
+      const clashes =
+        side < 0 ? clashOnDaysInARow(other.outline, outline) : clashOnDaysInARow(outline, other.outline);
       const isLong = other.wish.part === "long";
       if (clashes) worth += WORTH.clash;
       if (isLong && side > 0 && weekday !== SATURDAY) worth += WORTH.weekdayEveOfLong;
@@ -89,14 +99,19 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
   const waiting = sports
     .flatMap((sport) => bookingsOf(sport, sports.length === 1))
     .sort((a, b) => PARTS.indexOf(a.wish.part) - PARTS.indexOf(b.wish.part));
-  const openDays = new Map(sports.map(({ volume: { sport } }) => [sport, days.filter((open) => minutesFor(sport, open) > 0).length]));
+  const openDays = new Map(
+    sports.map(({ volume: { sport } }) => [sport, days.filter((open) => minutesFor(sport, open) > 0).length]),
+  );
   let daysUsed = 0;
 
   for (const [turn, booking] of waiting.entries()) {
     const { sport, part, minutes } = booking.wish;
-    const scarcer = waiting.filter(({ wish }, later) => later > turn && openDays.get(wish.sport)! < openDays.get(sport)!);
+    const scarcer = waiting.filter(
+      ({ wish }, later) => later > turn && openDays.get(wish.sport)! < openDays.get(sport)!,
+    );
     const usual = part === "long" ? longDays.get(sport) : undefined;
-    const preferred = PREFERRED[part === "long" ? "long" : part === "key" || part === "secondKey" ? "key" : "other"];
+    const preferred =
+      PREFERRED[part === "long" ? "long" : part === "key" || part === "secondKey" ? "key" : "other"];
 
     const best = bestOf([0, 1, 2, 3, 4, 5, 6], (index) => {
       const [open, booked] = [days[index]!, board[index]!];
@@ -104,11 +119,15 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
       const first = booked[0]?.wish;
       if (room < SHORTEST_MIN || (!first && daysUsed >= daysAWeek)) return -Infinity;
 
-      let worth = WORTH.time * Math.min(1, room / minutes) + WORTH.laterInPreference * preferred.indexOf(open.weekday);
-      if (usual?.weekday === open.weekday && room >= ENOUGH_OF_USUAL * Math.min(minutes, usual.minutes)) worth += WORTH.usualLongDay;
+      let worth =
+        WORTH.time * Math.min(1, room / minutes) + WORTH.laterInPreference * preferred.indexOf(open.weekday);
+      if (usual?.weekday === open.weekday && room >= ENOUGH_OF_USUAL * Math.min(minutes, usual.minutes))
+        worth += WORTH.usualLongDay;
       if (first) worth += WORTH.secondOfDay;
-      if (first?.part === "long" && first.sport !== "swim") worth += part === "brick" ? WORTH.brickAfterLongRide : WORTH.sharesLongDay;
-      if (scarcer.some(({ wish }) => wish.sport !== first?.sport && minutesFor(wish.sport, open) > 0)) worth += WORTH.needsTheDay;
+      if (first?.part === "long" && first.sport !== "swim")
+        worth += part === "brick" ? WORTH.brickAfterLongRide : WORTH.sharesLongDay;
+      if (scarcer.some(({ wish }) => wish.sport !== first?.sport && minutesFor(wish.sport, open) > 0))
+        worth += WORTH.needsTheDay;
       return worth + worthOfNeighbours(booking, index, board, open.weekday);
     });
     if (best === undefined) continue;

@@ -9,7 +9,13 @@ import type { Role } from "../sports/types";
 import type { Part, Wish } from "./session";
 
 /** The sessions beside the long one, in the order that a week gains them, with their relative lengths. */
-const OTHERS: [Part, number][] = [["key", 1.15], ["secondKey", 1], ["easy", 0.85], ["light", 0.65], ["easy", 0.95]];
+const OTHERS: [Part, number][] = [
+  ["key", 1.15],
+  ["secondKey", 1],
+  ["easy", 0.85],
+  ["light", 0.65],
+  ["easy", 0.95],
+];
 const MEDIUM_LONG = { weight: 1.5, mostMin: 105 };
 const BACK_TO_BACK = { weight: 1.8, ofLong: 0.55 };
 const BRICK = { share: 0.12, leastMin: 15, mostMin: 30 };
@@ -45,7 +51,13 @@ export interface SportWeek {
 }
 
 /** A rung a week, or more for a runner whose longest run has earned it. */
-function firstRungOf({ sport, isBeginner, isJustBack, weeksTrained, longestMin }: Volume): number | undefined {
+function firstRungOf({
+  sport,
+  isBeginner,
+  isJustBack,
+  weeksTrained,
+  longestMin,
+}: Volume): number | undefined {
   const { workouts, long } = PROFILES[sport];
   if (!isBeginner || !workouts.firstSteps) return undefined;
   const earned = Math.max(weeksTrained, Math.floor((longestMin - long.first) / long.step));
@@ -53,23 +65,37 @@ function firstRungOf({ sport, isBeginner, isJustBack, weeksTrained, longestMin }
 }
 
 /** The time that so much running takes, with the walking of this role and rung. */
-function withWalking(runningMin: number, runs: number, role: "firstSteps" | "longHike", rung: number): number {
+function withWalking(
+  runningMin: number,
+  runs: number,
+  role: "firstSteps" | "longHike",
+  rung: number,
+): number {
   const [, ...ladder] = PROFILES.run.workouts[role]!;
   const pattern = ladder[rung]!;
   const [, runSec, walkSec] = pattern;
   return (runningMin * (runSec + walkSec)) / runSec + (runs * warmupWalkSecOf(pattern)) / 60;
 }
 
-function longMinutesOf(volume: Volume, count: number, { ceiling, isAmongSports }: Place, firstRung?: number): number {
+function longMinutesOf(
+  volume: Volume,
+  count: number,
+  { ceiling, isAmongSports }: Place,
+  firstRung?: number,
+): number {
   const { sport, minutes, longestMin } = volume;
   const { session, long } = PROFILES[sport];
   if (sport === "run" && firstRung !== undefined) {
     const share = Math.min(1, (BEGINNERS_LONG.first + BEGINNERS_LONG.perRung * firstRung) / count);
     return Math.min(longestMin, share * minutes);
   }
-  const standsOut = Math.min((LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT), LONG_STANDS_OUT * session.most);
+  const standsOut = Math.min(
+    (LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT),
+    LONG_STANDS_OUT * session.most,
+  );
   const amongSports = sport === "run" ? LONG_SHARE.runAmongSports : LONG_SHARE.amongSports;
-  const share = isAmongSports && count > 1 ? amongSports : (LONG_SHARE.bySessions[count - 1] ?? LONG_SHARE.usual);
+  const share =
+    isAmongSports && count > 1 ? amongSports : (LONG_SHARE.bySessions[count - 1] ?? LONG_SHARE.usual);
   const leavesEnough = minutes - (count - 1) * session.least;
   const wanted = Math.max(standsOut, Math.min(ceiling?.longMin ?? 0, share * minutes, leavesEnough));
   return Math.min(roundNearest(wanted), roundDown(longestMin), long.most);
@@ -90,10 +116,18 @@ function countOf(volume: Volume, place: Place, { calendar, daysAWeek }: Season):
   const worthwhile = Math.max(Math.min(2, fewest), Math.floor(minutes / (session.least + STEP_MIN)));
   const holds = (count: number): number => {
     const long = longMinutesOf(volume, count, place);
-    return Math.min(long, days[0] ?? 0) + sumOf(days.slice(1, count), (offered) => Math.min(offered, long - STEP_MIN, session.most));
+    return (
+      Math.min(long, days[0] ?? 0) +
+      sumOf(days.slice(1, count), (offered) => Math.min(offered, long - STEP_MIN, session.most))
+    );
   };
-  let count = Math.min(clamp(Math.max(sessions.habit, Math.round(minutes / session.usual - 0.5)), fewest, most), possible, worthwhile);
-  while (count < Math.min(ifShortOfTime, possible, worthwhile) && holds(count) < minutes - STEP_MIN) count += 1;
+  let count = Math.min(
+    clamp(Math.max(sessions.habit, Math.round(minutes / session.usual - 0.5)), fewest, most),
+    possible,
+    worthwhile,
+  );
+  while (count < Math.min(ifShortOfTime, possible, worthwhile) && holds(count) < minutes - STEP_MIN)
+    count += 1;
   return count;
 }
 
@@ -116,15 +150,34 @@ export function wishesFor(volume: Volume, place: Place, season: Season): SportWe
   }
 
   const hasBrick = place.hasBrick && count > 2;
-  const brickMin = hasBrick ? clamp(roundNearest(BRICK.share * volume.minutes), BRICK.leastMin, BRICK.mostMin) : 0;
+  const brickMin = hasBrick
+    ? clamp(roundNearest(BRICK.share * volume.minutes), BRICK.leastMin, BRICK.mostMin)
+    : 0;
   // Someone whose ordinary days are already longer than most keeps them.
-  const mostMin = Math.min(Math.max(session.least, longMin - STEP_MIN), Math.max(session.most, volume.minutes / Math.max(count, volume.sessions.habit)));
+  const mostMin = Math.min(
+    Math.max(session.least, longMin - STEP_MIN),
+    Math.max(session.most, volume.minutes / Math.max(count, volume.sessions.habit)),
+  );
   const claims = OTHERS.slice(0, count - 1 - Number(hasBrick)).map(([part, weight], index) => {
-    const claim = { part, weight, least: session.least, most: part === "light" ? Math.max(session.least, LIGHT_SHARE * mostMin) : mostMin };
+    const claim = {
+      part,
+      weight,
+      least: session.least,
+      most: part === "light" ? Math.max(session.least, LIGHT_SHARE * mostMin) : mostMin,
+    };
     if (secondLong === "mediumLong" && part === "secondKey")
-      return { ...claim, weight: MEDIUM_LONG.weight, most: Math.max(mostMin, Math.min(MEDIUM_LONG.mostMin, (2 / 3) * longMin)) };
+      return {
+        ...claim,
+        weight: MEDIUM_LONG.weight,
+        most: Math.max(mostMin, Math.min(MEDIUM_LONG.mostMin, (2 / 3) * longMin)),
+      };
     if (secondLong === "backToBack" && index === 2)
-      return { ...claim, part: secondLong, weight: BACK_TO_BACK.weight, most: Math.max(mostMin, BACK_TO_BACK.ofLong * longMin) };
+      return {
+        ...claim,
+        part: secondLong,
+        weight: BACK_TO_BACK.weight,
+        most: Math.max(mostMin, BACK_TO_BACK.ofLong * longMin),
+      };
     return claim;
   });
   const lengths = shareOut(roundNearest(othersMin) - brickMin, claims);
@@ -133,5 +186,11 @@ export function wishesFor(volume: Volume, place: Place, season: Season): SportWe
     ...claims.map(({ part, most }, index) => ({ sport, part, minutes: lengths[index]!, mostMin: most })),
     ...(hasBrick ? [{ sport, part: "brick" as const, minutes: brickMin, mostMin: brickMin }] : []),
   ];
-  return { volume, ceiling, wishes, firstRung, longRole: hikes ? "longHike" : ceiling?.isDryLand ? "dryLandLong" : "long" };
+  return {
+    volume,
+    ceiling,
+    wishes,
+    firstRung,
+    longRole: hikes ? "longHike" : ceiling?.isDryLand ? "dryLandLong" : "long",
+  };
 }

@@ -31,7 +31,8 @@ function minutesAfter(race: Entry, workout: Candidate): number {
 export const afterRace: SafetyRule = {
   allows(workout, { logbook }) {
     let mostMinutes = Infinity;
-    for (const race of logbook.races) if (race.day <= workout.day) mostMinutes = Math.min(mostMinutes, minutesAfter(race, workout));
+    for (const race of logbook.races)
+      if (race.day <= workout.day) mostMinutes = Math.min(mostMinutes, minutesAfter(race, workout));
     return mostMinutes < Infinity ? { mostMinutes, easyOnly: true } : undefined;
   },
 };

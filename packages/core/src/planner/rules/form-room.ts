@@ -12,7 +12,12 @@ const COST_OF_LOAD = Array.from({ length: FATIGUE_REACH_DAYS + 1 }, (_, days) =>
 });
 
 /** How long the workout can be, at its intensity, before form at the end of `day` is down to `floor`. */
-export function minutesAbove(floor: number, day: Day, workout: Candidate, { logbook, formMargin }: Surroundings): number {
+export function minutesAbove(
+  floor: number,
+  day: Day,
+  workout: Candidate,
+  { logbook, formMargin }: Surroundings,
+): number {
   const room = formOf(logbook.morningOf(day + 1)) - floor - formMargin;
   return (room / COST_OF_LOAD[day - workout.day]!) * (workout.minutes / workout.load);
 }

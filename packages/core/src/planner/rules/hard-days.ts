@@ -8,7 +8,9 @@ const isHardRunBesideLong = (one: Outline, other: Outline): boolean =>
   one.hard && one.sport === "run" && runningIn(other) >= LONG_RUN_MIN;
 
 const clash = (eve: Outline, next: Outline): boolean =>
-  (isHardOnLand(eve) && isHardOnLand(next)) || isHardRunBesideLong(eve, next) || isHardRunBesideLong(next, eve);
+  (isHardOnLand(eve) && isHardOnLand(next)) ||
+  isHardRunBesideLong(eve, next) ||
+  isHardRunBesideLong(next, eve);
 
 /** Hard days on land are never adjacent, and no hard run is beside a run of 90 minutes or more. Basis: convention. */
 export const hardDays: SafetyRule = {
@@ -20,6 +22,9 @@ export const hardDays: SafetyRule = {
       logbook.on(workout.day + 1).some((next) => clash(outline, next));
     if (!clashes(workout)) return undefined;
     const isTooLong = clashes({ ...workout, hard: false });
-    return { easyOnly: true, mostMinutes: isTooLong ? lengthHolding(LONG_RUN_MIN - STEP_MIN, workout) : Infinity };
+    return {
+      easyOnly: true,
+      mostMinutes: isTooLong ? lengthHolding(LONG_RUN_MIN - STEP_MIN, workout) : Infinity,
+    };
   },
 };

@@ -52,10 +52,12 @@ export function objectionsAmong(workout: Candidate, surroundings: Surroundings):
     const allowance = allows(workout, surroundings);
     if (!allowance) continue;
     const { mostMinutes = Infinity, easyOnly = false } = allowance;
-    if (workout.minutes > mostMinutes + ROUNDING_MIN || (easyOnly && workout.hard)) objections.push({ rule, mostMinutes, easyOnly });
+    if (workout.minutes > mostMinutes + ROUNDING_MIN || (easyOnly && workout.hard))
+      objections.push({ rule, mostMinutes, easyOnly });
   }
   return objections;
 }
 
 /** Whether any rule keeps these two off days in a row. */
-export const clashOnDaysInARow = (eve: Outline, next: Outline): boolean => CLASHES.some((clash) => clash(eve, next));
+export const clashOnDaysInARow = (eve: Outline, next: Outline): boolean =>
+  CLASHES.some((clash) => clash(eve, next));

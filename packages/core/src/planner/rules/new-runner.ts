@@ -13,7 +13,9 @@ export const isNewRunner = (logbook: Logbook, monday: Day): boolean =>
 export const newRunner: SafetyRule = {
   allows(workout, { logbook }) {
     if (runningIn(workout) === 0 || !isNewRunner(logbook, mondayOf(workout.day))) return undefined;
-    const isBesideRun = [-1, 0, 1].some((days) => logbook.on(workout.day + days).some((other) => runningIn(other) > 0));
+    const isBesideRun = [-1, 0, 1].some((days) =>
+      logbook.on(workout.day + days).some((other) => runningIn(other) > 0),
+    );
     return isBesideRun ? { mostMinutes: 0 } : { easyOnly: true };
   },
 };

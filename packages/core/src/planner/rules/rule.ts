@@ -32,7 +32,8 @@ export interface SafetyRule {
   clash?(eve: Outline, next: Outline): boolean;
 }
 
-export const runningIn = ({ sport, minutes, walkMin }: Outline): number => (sport === "run" ? minutes - walkMin : 0);
+export const runningIn = ({ sport, minutes, walkMin }: Outline): number =>
+  sport === "run" ? minutes - walkMin : 0;
 
 /** The length at which a workout holds so many minutes of its sport, its walking shrinking in step. */
 export const lengthHolding = (sportMinutes: number, { minutes, walkMin }: Outline): number =>

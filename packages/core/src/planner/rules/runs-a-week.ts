@@ -12,7 +12,8 @@ export const runsAWeek: SafetyRule = {
   allows(workout, { logbook }) {
     if (runningIn(workout) === 0) return undefined;
     const monday = mondayOf(workout.day);
-    const isFull = logbook.between("run", monday, monday + 6).sessions >= runsAllowed(logbook.background("run", monday));
+    const isFull =
+      logbook.between("run", monday, monday + 6).sessions >= runsAllowed(logbook.background("run", monday));
     return isFull ? { mostMinutes: 0 } : undefined;
   },
 };

@@ -14,7 +14,8 @@ export const weeklyRunning: SafetyRule = {
   allows(workout, { logbook }) {
     if (runningIn(workout) === 0) return undefined;
     const monday = mondayOf(workout.day);
-    const left = runningAllowed(logbook.background("run", monday)) - logbook.between("run", monday, monday + 6).minutes;
+    const left =
+      runningAllowed(logbook.background("run", monday)) - logbook.between("run", monday, monday + 6).minutes;
     return { mostMinutes: lengthHolding(left, workout) };
   },
 };

@@ -11,6 +11,10 @@ export const trainingAllowed = (training: Background): number => weekAllowed(tra
 export const weeklyTraining: SafetyRule = {
   allows({ day }, { logbook }) {
     const monday = mondayOf(day);
-    return { mostMinutes: trainingAllowed(logbook.background("all", monday)) - logbook.between("all", monday, monday + 6).minutes };
+    return {
+      mostMinutes:
+        trainingAllowed(logbook.background("all", monday)) -
+        logbook.between("all", monday, monday + 6).minutes,
+    };
   },
 };

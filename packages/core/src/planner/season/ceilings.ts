@@ -29,16 +29,31 @@ export interface Ceiling {
   isDryLand: boolean;
 }
 
-const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): number => clamp(1 - perWeek * weeksBefore, base, 1);
+const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): number =>
+  clamp(1 - perWeek * weeksBefore, base, 1);
 
-function ceilingFor(race: Race, demand: SportDemand, { monday, block }: WeekOutline, season: Season): Ceiling {
+function ceilingFor(
+  race: Race,
+  demand: SportDemand,
+  { monday, block }: WeekOutline,
+  season: Season,
+): Ceiling {
   const { sport, week, long } = demand;
   const level = season.basis.weeklyMin[sport];
   const weeksBefore = (race.peakWeek - monday) / 7;
   const daysOfYear = (race.day - monday) % 365;
-  const isDryLand = "dryLand" in PROFILES[sport].workouts && daysOfYear > DRY_LAND_DAYS.from && daysOfYear < DRY_LAND_DAYS.to;
+  const isDryLand =
+    "dryLand" in PROFILES[sport].workouts && daysOfYear > DRY_LAND_DAYS.from && daysOfYear < DRY_LAND_DAYS.to;
   const [weekShare, longShare] = [rampAt(weeksBefore, WEEK_RAMP), rampAt(weeksBefore, LONG_RAMP)];
-  if (race !== block.race) return { sport, race, demand, isDryLand, weekMin: weekShare * week.needed, longMin: longShare * long.needed };
+  if (race !== block.race)
+    return {
+      sport,
+      race,
+      demand,
+      isDryLand,
+      weekMin: weekShare * week.needed,
+      longMin: longShare * long.needed,
+    };
 
   const peak = clamp(SEASON_GROWTH * level, week.peak, week.most);
   const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
@@ -58,7 +73,10 @@ function ceilingFor(race: Race, demand: SportDemand, { monday, block }: WeekOutl
 export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
   const { monday, block } = week;
   const others = season.races.filter(
-    (race) => race !== block.race && race.day >= Math.max(monday, block.start) && race.day - monday <= PREPARATION_DAYS[race.goal.priority],
+    (race) =>
+      race !== block.race &&
+      race.day >= Math.max(monday, block.start) &&
+      race.day - monday <= PREPARATION_DAYS[race.goal.priority],
   );
   const ceilings = new Map<Discipline, Ceiling>();
   for (const race of [block.race, ...others]) {
@@ -67,7 +85,13 @@ export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
       const first = ceilings.get(demand.sport);
       ceilings.set(
         demand.sport,
-        first ? { ...first, weekMin: Math.max(first.weekMin, own.weekMin), longMin: Math.max(first.longMin, own.longMin) } : own,
+        first
+          ? {
+              ...first,
+              weekMin: Math.max(first.weekMin, own.weekMin),
+              longMin: Math.max(first.longMin, own.longMin),
+            }
+          : own,
       );
     }
   }
@@ -75,8 +99,14 @@ export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
 }
 
 /** The same for all training together, walks and cross-training included. */
-export function ceilingInAll({ monday, block: { race } }: WeekOutline, { basis, age, crossTraining }: Season): number {
+export function ceilingInAll(
+  { monday, block: { race } }: WeekOutline,
+  { basis, age, crossTraining }: Season,
+): number {
   const sports = new Set([...race.demands.sports.map(({ sport }) => sport), ...crossTraining]);
   const share = Math.min(rampAt((race.peakWeek - monday) / 7, WEEK_RAMP), age.ceiling);
-  return Math.max(sumOf([...sports], (sport) => basis.weeklyMin[sport]), share * race.demands.weekInAll);
+  return Math.max(
+    sumOf([...sports], (sport) => basis.weeklyMin[sport]),
+    share * race.demands.weekInAll,
+  );
 }

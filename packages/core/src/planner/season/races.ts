@@ -41,7 +41,10 @@ function effortFor(hours: number, { sport }: PlanGoal): Effort {
 }
 
 /** Roughly how long the race lasts. It sizes the race's load and recovery, and predicts no result. */
-function durationOf(goal: PlanGoal, thresholdPace: number | undefined): { hours: number; isTarget: boolean; isTooFast: boolean } {
+function durationOf(
+  goal: PlanGoal,
+  thresholdPace: number | undefined,
+): { hours: number; isTarget: boolean; isTooFast: boolean } {
   const kmInAnHour = thresholdPace ? 3600 / thresholdPace : RACES[goal.sport].kmInAnHour;
   const expected = (goal.distanceKm / kmInAnHour) ** FATIGUE_EXPONENT;
   const target = (goal.targetTimeSec ?? 0) / 3600;
@@ -60,12 +63,17 @@ export function raceOf(goal: PlanGoal, athlete: Athlete, isPeak: boolean): Race 
   const pace = (3600 * hours) / distanceKm;
   const speed = (thresholdPace ?? 0) / pace;
   const paced = { sport, guidance: "pace" } as const;
-  const hasRacePace = (isTarget || effort !== "easy") && speed >= zoneOf("easy", paced)[0] && speed <= zoneOf("high", paced)[1];
-  const racing: RaceEffort = hasRacePace ? { effort, speed, paceSecPerKm: isTarget ? Math.round(pace) : undefined } : { effort };
+  const hasRacePace =
+    (isTarget || effort !== "easy") && speed >= zoneOf("easy", paced)[0] && speed <= zoneOf("high", paced)[1];
+  const racing: RaceEffort = hasRacePace
+    ? { effort, speed, paceSecPerKm: isTarget ? Math.round(pace) : undefined }
+    : { effort };
 
   const minutes = 60 * Math.min(hours, LONGEST_RACE_HOURS);
   const durationMin = minutes < SHORTEST_MIN ? Math.ceil(minutes) : roundNearest(minutes);
-  const intervals = [{ type: "work" as const, durationSec: 60 * durationMin, ...raceTargetOf(racing, guided, athlete).target }];
+  const intervals = [
+    { type: "work" as const, durationSec: 60 * durationMin, ...raceTargetOf(racing, guided, athlete).target },
+  ];
   const day = dayOf(goal.eventDate);
   const demands = demandsOf(goal);
   const easesEarly = demands.sports.some(({ programme }) => programme.easesEarly);

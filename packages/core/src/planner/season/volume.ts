@@ -46,16 +46,32 @@ export interface Volume {
 }
 
 /** The week to grow from: the biggest of the plan's last four, or the mean where that is more. One big week before the plan proves little. */
-function levelOf({ weeks, usual }: Background, monday: Day, seasonStart: Day): Pick<Tally, "minutes" | "sessions"> {
-  const planned = weeks.slice(weeks.length - Math.min(USUAL_WEEKS, Math.max(0, Math.floor((monday - seasonStart) / 7))));
+function levelOf(
+  { weeks, usual }: Background,
+  monday: Day,
+  seasonStart: Day,
+): Pick<Tally, "minutes" | "sessions"> {
+  const planned = weeks.slice(
+    weeks.length - Math.min(USUAL_WEEKS, Math.max(0, Math.floor((monday - seasonStart) / 7))),
+  );
   return {
-    minutes: Math.max(usual.minutes, mostOf(planned, ({ minutes }) => minutes)),
-    sessions: Math.max(Math.round(usual.sessions), mostOf(planned, ({ sessions }) => sessions)),
+    minutes: Math.max(
+      usual.minutes,
+      mostOf(planned, ({ minutes }) => minutes),
+    ),
+    sessions: Math.max(
+      Math.round(usual.sessions),
+      mostOf(planned, ({ sessions }) => sessions),
+    ),
   };
 }
 
 /** The days since the athlete came back to the sport from a break or a big race, while that still shapes the week. */
-function daysBackOf(sport: Discipline, { monday, block }: WeekOutline, { logbook, calendar }: Season): number | undefined {
+function daysBackOf(
+  sport: Discipline,
+  { monday, block }: WeekOutline,
+  { logbook, calendar }: Season,
+): number | undefined {
   let firstDay = monday;
   while (firstDay < monday + 6 && minutesFor(sport, calendar.on(firstDay)) === 0) firstDay += 1;
   const lastRace = mostOf(logbook.races, ({ day, minutes }) =>
@@ -76,20 +92,30 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
   // A triathlete's sports share one body, so each starts smaller and takes a smaller step.
   const share = week.block.race.demands.sports.length > 1 ? 2 / 3 : 1;
   const isRegaining = level.minutes < WAY_BACK.until * Math.max(best.minutes, season.basis.weeklyMin[sport]);
-  const step = Math.max(share * profile.week.step, season.age.growth * level.minutes * (isRegaining ? 1.5 : 1));
+  const step = Math.max(
+    share * profile.week.step,
+    season.age.growth * level.minutes * (isRegaining ? 1.5 : 1),
+  );
   const grows = (week.purpose === "loading" || isJustBack) && last.minutes >= MISSED_WEEK * level.minutes;
   let minutes = level.minutes + (grows ? step : 0);
-  let longestMin = grows || usual.longest === 0 ? longestAllowed(sport, background) : Math.max(usual.longest, profile.long.first);
+  let longestMin =
+    grows || usual.longest === 0
+      ? longestAllowed(sport, background)
+      : Math.max(usual.longest, profile.long.first);
 
   if (daysBack !== undefined) {
     const lately = isJustBack ? last.minutes : mostOf(weeks.slice(-2), (past) => past.minutes);
     const first = best.minutes * (usual.minutes > 0 ? WAY_BACK.first : FIRST_AFTER_LONG_BREAK);
-    const wayBack = daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
+    const wayBack =
+      daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
     minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
     const inStep = minutes < best.minutes ? (best.longest * minutes) / best.minutes : Infinity;
     longestMin = Math.min(longestAllowed(sport, background), Math.max(profile.long.first, inStep));
   }
-  minutes = Math.min(Math.max(minutes, share * profile.week.first), sport === "run" ? roundDown(runningAllowed(background)) : Infinity);
+  minutes = Math.min(
+    Math.max(minutes, share * profile.week.first),
+    sport === "run" ? roundDown(runningAllowed(background)) : Infinity,
+  );
 
   const weeksTrained = weeks.filter((past) => past.minutes > 0).length;
   const startedAfresh = season.basis.weeklyMin[sport] < profile.beginnerBelow;
@@ -97,7 +123,10 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     sport,
     minutes: Math.min(minutes, ceilingMin),
     longestMin,
-    sessions: { habit: level.sessions, most: Math.min(Math.max(3, level.sessions + 1), sport === "run" ? runsAllowed(background) : Infinity) },
+    sessions: {
+      habit: level.sessions,
+      most: Math.min(Math.max(3, level.sessions + 1), sport === "run" ? runsAllowed(background) : Infinity),
+    },
     heldBy: minutes < ceilingMin ? "growth" : "ceiling",
     isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
     isNewcomer: startedAfresh && weeksTrained < weeks.length,
@@ -107,9 +136,16 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
 }
 
 /** The minutes of all training together that the athlete is ready for. */
-export function volumeInAll(ceilingMin: number, { monday, purpose }: WeekOutline, { logbook, start, age }: Season): number {
+export function volumeInAll(
+  ceilingMin: number,
+  { monday, purpose }: WeekOutline,
+  { logbook, start, age }: Season,
+): number {
   const background = logbook.background("all", monday);
-  const level = Math.max(levelOf(background, monday, start).minutes, WAY_BACK.first * background.best.minutes);
+  const level = Math.max(
+    levelOf(background, monday, start).minutes,
+    WAY_BACK.first * background.best.minutes,
+  );
   const step = purpose === "loading" ? Math.max(IN_ALL.step, age.growth * level) : 0;
   return Math.min(ceilingMin, Math.max(IN_ALL.first, level + step), trainingAllowed(background));
 }

@@ -15,7 +15,8 @@ const LEAST_SHARE = 0.6;
 /** Minutes beyond the plan up to this share of the week are no reason to change the rest of it. */
 const SLACK = 0.1;
 
-const byImportance = (a: Session, b: Session): number => PARTS.indexOf(a.part) - PARTS.indexOf(b.part) || a.day - b.day;
+const byImportance = (a: Session, b: Session): number =>
+  PARTS.indexOf(a.part) - PARTS.indexOf(b.part) || a.day - b.day;
 const totalIn = (sport: string, workouts: { sport: string; minutes: number }[]): number =>
   sumOf(workouts, (workout) => (workout.sport === sport ? workout.minutes : 0));
 
@@ -23,8 +24,14 @@ const totalIn = (sport: string, workouts: { sport: string; minutes: number }[]):
 function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Season): Session[] {
   return [...new Set(sessions.map(({ day }) => mondayOf(day)))].flatMap((monday) => {
     const entries = logbook.entriesBetween(monday, monday + 6);
-    const trained = new Set(entries.filter(({ sport, isRace }) => !isRace && ownSports.some((own) => own === sport)).map(({ day }) => day));
-    const raced = new Set(entries.filter(({ day, isRace }) => isRace && !trained.has(day)).map(({ day }) => day));
+    const trained = new Set(
+      entries
+        .filter(({ sport, isRace }) => !isRace && ownSports.some((own) => own === sport))
+        .map(({ day }) => day),
+    );
+    const raced = new Set(
+      entries.filter(({ day, isRace }) => isRace && !trained.has(day)).map(({ day }) => day),
+    );
     const daysLeft = Math.min(daysAWeek, MOST_DAYS - raced.size) - trained.size;
     const own = sessions.filter(({ day }) => mondayOf(day) === monday);
     const kept = [...new Set(own.map(({ day }) => day))].slice(0, Math.max(0, daysLeft));
@@ -36,11 +43,18 @@ function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Seas
  * The sessions that are left when some days are closed. What stands on those days takes the place of its like: a long
  * workout or a hard day is not given twice, and extra minutes come off the rest. Missed work is never made up.
  */
-export function fitAround(sessions: Session[], standing: Entry[], isOpen: (day: Day) => boolean, season: Season): Session[] {
+export function fitAround(
+  sessions: Session[],
+  standing: Entry[],
+  isOpen: (day: Day) => boolean,
+  season: Season,
+): Session[] {
   const open = sessions.filter(({ day }) => isOpen(day)).sort(byImportance);
   if (standing.length === 0) return open;
   const closed = sessions.filter(({ day }) => !isOpen(day));
-  let hardLeft = sessions.filter(({ role }) => isHardRole(role)).length - standing.filter(({ hard, sport }) => hard && sport !== "other").length;
+  let hardLeft =
+    sessions.filter(({ role }) => isHardRole(role)).length -
+    standing.filter(({ hard, sport }) => hard && sport !== "other").length;
 
   const fitted = open.map((session) => {
     const { sport, part, minutes } = session;
@@ -48,8 +62,19 @@ export function fitAround(sessions: Session[], standing: Entry[], isOpen: (day: 
     const asLong = Math.max(AS_GOOD_AS_LONG.minutes, AS_GOOD_AS_LONG.share * minutes);
     const isDoubled =
       part === "long" &&
-      standing.some((entry) => entry.sport === sport && entry.minutes >= asLong && !closed.some((other) => other.day === entry.day && other.minutes >= AS_GOOD_AS_LONG.share * entry.minutes));
-    if (isDoubled) return shortened({ ...session, role: roleWhenCut(easyRoleOf(role), 0), part: "easy" }, SECOND_LONG_SHARE);
+      standing.some(
+        (entry) =>
+          entry.sport === sport &&
+          entry.minutes >= asLong &&
+          !closed.some(
+            (other) => other.day === entry.day && other.minutes >= AS_GOOD_AS_LONG.share * entry.minutes,
+          ),
+      );
+    if (isDoubled)
+      return shortened(
+        { ...session, role: roleWhenCut(easyRoleOf(role), 0), part: "easy" },
+        SECOND_LONG_SHARE,
+      );
 
     const extra = totalIn(sport, standing) - totalIn(sport, closed);
     const share = extra > SLACK * totalIn(sport, sessions) ? 1 - extra / totalIn(sport, open) : 1;

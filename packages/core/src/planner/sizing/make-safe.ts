@@ -30,7 +30,8 @@ export interface Trial {
 }
 
 /** A run off the bike comes after its ride. */
-const inOrder = (a: Session, b: Session): number => a.day - b.day || Number(a.part === "brick") - Number(b.part === "brick");
+const inOrder = (a: Session, b: Session): number =>
+  a.day - b.day || Number(a.part === "brick") - Number(b.part === "brick");
 
 /** Writes the sessions out in date order, each cut to what every rule allows after those before it. The logbook is left as it was. */
 export function makeSafe(sessions: Session[], lastDay: Day, { athlete, logbook, ailments }: Season): Trial {
@@ -40,7 +41,15 @@ export function makeSafe(sessions: Session[], lastDay: Day, { athlete, logbook, 
   const write = (session: Session, wanted: Session): Written | undefined => {
     const { day, sport, minutes } = session;
     const content = writeWorkout(session, athlete);
-    const entry = { day, sport, minutes, walkMin: walkMinutesOf(content), load: content.targetLoad, hard: isHardWorkout(content), isRace: false };
+    const entry = {
+      day,
+      sport,
+      minutes,
+      walkMin: walkMinutesOf(content),
+      load: content.targetLoad,
+      hard: isHardWorkout(content),
+      isRace: false,
+    };
     const objections = objectionsAmong(entry, surroundings);
     if (objections.length === 0) return { session, content, entry };
 

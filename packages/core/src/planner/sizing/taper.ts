@@ -42,20 +42,39 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
   const eve = raceDay - 1;
   const keepsEdge = sessions.some(({ role }) => easyRoleOf(role) !== role);
   const canOpen = ({ sport, role, part }: Session): boolean =>
-    keepsEdge && role !== "firstSteps" && part !== "support" && part !== "brick" && minutesFor(sport, calendar.on(eve)) >= OPENER_MIN;
+    keepsEdge &&
+    role !== "firstSteps" &&
+    part !== "support" &&
+    part !== "brick" &&
+    minutesFor(sport, calendar.on(eve)) >= OPENER_MIN;
   const onEve = sessions.filter(({ day }) => day === eve);
-  const opener = (onEve.length > 0 ? onEve : sessions.filter(({ day }) => day === eve - 1 && mondayOf(day) === mondayOf(eve))).find(canOpen);
+  const opener = (
+    onEve.length > 0
+      ? onEve
+      : sessions.filter(({ day }) => day === eve - 1 && mondayOf(day) === mondayOf(eve))
+  ).find(canOpen);
 
   return sessions.map((session): Session => {
     const daysOut = raceDay - session.day;
     const ordinaryMin = Math.min(session.minutes, PROFILES[session.sport].session.usual);
-    if (session === opener) return { ...session, day: eve, part: "easy", role: "opener", minutes: Math.min(ordinaryMin, calendar.on(eve).minutes), workMin: undefined };
+    if (session === opener)
+      return {
+        ...session,
+        day: eve,
+        part: "easy",
+        role: "opener",
+        minutes: Math.min(ordinaryMin, calendar.on(eve).minutes),
+        workMin: undefined,
+      };
     const role = easyRoleOf(session.role);
     if (session.part === "long")
-      return daysOut >= LAST_LONG_DAYS ? { ...session, role } : { ...session, part: "easy", role: roleWhenCut(role, 0), minutes: ordinaryMin };
+      return daysOut >= LAST_LONG_DAYS
+        ? { ...session, role }
+        : { ...session, part: "easy", role: roleWhenCut(role, 0), minutes: ordinaryMin };
     if (!isHardRole(session.role)) return session;
     if (daysOut < LAST_SHARPENER_DAYS) return { ...session, role };
-    const rung = (daysOut > LAST_LONG_DAYS ? 2 : 1) + ({ high: -1, tempo: 1 }[session.race?.effort as string] ?? 0);
+    const rung =
+      (daysOut > LAST_LONG_DAYS ? 2 : 1) + ({ high: -1, tempo: 1 }[session.race?.effort as string] ?? 0);
     return { ...session, role: "sharpener", rung, workMin: undefined };
   });
 }
@@ -64,9 +83,14 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   return sessions.map((session) => {
     const share = depth * (SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day));
     const short = shortened(session, share);
-    const leastMin = session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
+    const leastMin =
+      session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
     const role = session.part === "long" ? roleWhenCut(short.role, share / DEPTHS[USUAL]!) : short.role;
-    return { ...short, role, minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)) };
+    return {
+      ...short,
+      role,
+      minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)),
+    };
   });
 }
 
@@ -74,10 +98,17 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
 function thinned(sessions: Session[], count: number, raceDay: Day): Session[] {
   if (count <= 0) return sessions;
   const spare = bestOf(sessions, (session) => {
-    const gap = Math.min(3, ...sessions.filter((other) => other !== session).map(({ day }) => Math.abs(day - session.day)));
+    const gap = Math.min(
+      3,
+      ...sessions.filter((other) => other !== session).map(({ day }) => Math.abs(day - session.day)),
+    );
     return (session.part === "support" ? 20 : 0) - 2 * gap - (raceDay - session.day);
   });
-  return thinned(sessions.filter((session) => session !== spare), count - 1, raceDay);
+  return thinned(
+    sessions.filter((session) => session !== spare),
+    count - 1,
+    raceDay,
+  );
 }
 
 /** The first of the steps from 1 to `last` that is enough, or the last. */
@@ -95,14 +126,24 @@ function firstEnough(last: number, isEnough: (step: number) => boolean): number 
  * The taper nearest to the usual one that ends at race form. `write` makes a set of sessions safe, and `rested` is
  * race morning after complete rest from the taper's first day.
  */
-export function solveTaper(sessions: Session[], raceDay: Day, rested: FormState, write: (sessions: Session[]) => Trial): Trial {
+export function solveTaper(
+  sessions: Session[],
+  raceDay: Day,
+  rested: FormState,
+  write: (sessions: Session[]) => Trial,
+): Trial {
   const deepest = DEPTHS.length - 1;
   const trials: Trial[] = [];
   const trialAt = (index: number): Trial =>
-    (trials[index] ??= write(thinned(atDepth(sessions, DEPTHS[Math.min(index, deepest)]!, raceDay), index - deepest, raceDay)));
-  const marginAt = (steps: number): number => (USUAL + steps >= deepest ? 0 : Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * Math.abs(steps)));
-  const isFreshEnough = (steps: number): boolean => raceFormsOf(trialAt(USUAL + steps).end)[0] >= RACE_FORM.low + marginAt(steps);
-  const isSharpEnough = (steps: number): boolean => raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps);
+    (trials[index] ??= write(
+      thinned(atDepth(sessions, DEPTHS[Math.min(index, deepest)]!, raceDay), index - deepest, raceDay),
+    ));
+  const marginAt = (steps: number): number =>
+    USUAL + steps >= deepest ? 0 : Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * Math.abs(steps));
+  const isFreshEnough = (steps: number): boolean =>
+    raceFormsOf(trialAt(USUAL + steps).end)[0] >= RACE_FORM.low + marginAt(steps);
+  const isSharpEnough = (steps: number): boolean =>
+    raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps);
 
   if (!isSharpEnough(0)) {
     const steps = firstEnough(USUAL, isSharpEnough);

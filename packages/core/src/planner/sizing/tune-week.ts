@@ -27,12 +27,20 @@ export function tuneWeek(sessions: Session[], from: Day, to: Day, season: Season
   const { cuts } = trial;
   for (const share of GIVING_WAY) {
     if (!crowdsOutLong(trial)) break;
-    trial = makeSafe(sessions.map((session) => (session.part === "long" ? session : shortened(session, share))), to, season);
+    trial = makeSafe(
+      sessions.map((session) => (session.part === "long" ? session : shortened(session, share))),
+      to,
+      season,
+    );
   }
 
   const mostFitness = season.logbook.morningOf(from).fitness + WEEKLY_GAIN.high;
   const hasRace = season.logbook.races.some(({ day }) => day >= from && day <= to);
   for (let share = GAIN_STEP; !hasRace && trial.end.fitness > mostFitness && share > 0.1; share *= GAIN_STEP)
-    trial = makeSafe(sessions.map((session) => shortened(session, share)), to, season);
+    trial = makeSafe(
+      sessions.map((session) => shortened(session, share)),
+      to,
+      season,
+    );
   return { ...trial, cuts };
 }

@@ -27,16 +27,31 @@ function canCarryGain({ block }: WeekOutline, { basis, age, start }: Season): bo
 }
 
 /** The days that a walk could have, as far from the week's other walks and its long run as can be. */
-function walkDaysOf(trial: Trial, from: Day, to: Day, { monday }: WeekOutline, { calendar, logbook, daysAWeek }: Season): Day[] {
+function walkDaysOf(
+  trial: Trial,
+  from: Day,
+  to: Day,
+  { monday }: WeekOutline,
+  { calendar, logbook, daysAWeek }: Season,
+): Day[] {
   const week = [0, 1, 2, 3, 4, 5, 6].map((index) => monday + index);
-  const isUsed = (day: Day): boolean => logbook.on(day).length > 0 || trial.written.some(({ session }) => session.day === day);
-  const free = week.filter((day) => day >= from && day <= to && !isUsed(day) && minutesFor("run", calendar.on(day)) >= WALK.leastMin);
+  const isUsed = (day: Day): boolean =>
+    logbook.on(day).length > 0 || trial.written.some(({ session }) => session.day === day);
+  const free = week.filter(
+    (day) => day >= from && day <= to && !isUsed(day) && minutesFor("run", calendar.on(day)) >= WALK.leastMin,
+  );
   const longDay = trial.written.find(({ session }) => session.part === "long")?.session.day ?? monday + 6;
-  const daysLeft = Math.min(daysAWeek - week.filter(isUsed).length, Math.floor((daysAWeek * (to - monday + 1)) / 7) - week.filter((day) => day <= to && isUsed(day)).length);
+  const daysLeft = Math.min(
+    daysAWeek - week.filter(isUsed).length,
+    Math.floor((daysAWeek * (to - monday + 1)) / 7) - week.filter((day) => day <= to && isUsed(day)).length,
+  );
   const days: Day[] = [];
   while (days.length < Math.min(daysLeft, free.length)) {
     const worth = (day: Day): number =>
-      days.includes(day) ? -Infinity : -2 * Number((day - longDay + 7) % 7 === 1) - Number(days.some((other) => Math.abs(other - day) === 1));
+      days.includes(day)
+        ? -Infinity
+        : -2 * Number((day - longDay + 7) % 7 === 1) -
+          Number(days.some((other) => Math.abs(other - day) === 1));
     days.push(bestOf(free, worth)!);
   }
   return days;
@@ -45,14 +60,36 @@ function walkDaysOf(trial: Trial, from: Day, to: Day, { monday }: WeekOutline, {
 /** Walks on days of their own first, and what those cannot hold at the end of the runs. */
 function withWalkingOf(minutes: number, sessions: Session[], days: Day[], { calendar }: Season): Session[] {
   const roomOn = (day: Day): number => Math.min(WALK.mostMin, calendar.on(day).minutes);
-  const walkDays = minutes < WALK.leastMin ? [] : days.slice(0, Math.max(1, Math.floor(minutes / WALK.usualMin)));
-  const lengths = shareOut(minutes, walkDays.map((day) => ({ weight: 1, least: WALK.leastMin, most: roomOn(day) })));
-  const walks = walkDays.map((day, index): Session => ({ sport: "run", part: "support", day, minutes: lengths[index]!, role: "walk", rung: 0 }));
+  const walkDays =
+    minutes < WALK.leastMin ? [] : days.slice(0, Math.max(1, Math.floor(minutes / WALK.usualMin)));
+  const lengths = shareOut(
+    minutes,
+    walkDays.map((day) => ({ weight: 1, least: WALK.leastMin, most: roomOn(day) })),
+  );
+  const walks = walkDays.map((day, index): Session => ({
+    sport: "run",
+    part: "support",
+    day,
+    minutes: lengths[index]!,
+    role: "walk",
+    rung: 0,
+  }));
   const afters = shareOut(
     minutes - sumOf(lengths, (length) => length),
-    sessions.map(({ sport, day, minutes }) => ({ weight: 1, least: 0, most: sport === "run" ? Math.max(0, roomOn(day) - minutes) : 0 })),
+    sessions.map(({ sport, day, minutes }) => ({
+      weight: 1,
+      least: 0,
+      most: sport === "run" ? Math.max(0, roomOn(day) - minutes) : 0,
+    })),
   );
-  return [...sessions.map((session, index) => ({ ...session, minutes: session.minutes + afters[index]!, walkAfterMin: afters[index] })), ...walks];
+  return [
+    ...sessions.map((session, index) => ({
+      ...session,
+      minutes: session.minutes + afters[index]!,
+      walkAfterMin: afters[index],
+    })),
+    ...walks,
+  ];
 }
 
 /**
@@ -61,28 +98,53 @@ function withWalkingOf(minutes: number, sessions: Session[], days: Day[], { cale
  */
 export function withWalks(trial: Trial, from: Day, to: Day, week: WeekOutline, season: Season): Trial {
   const sessions = trial.written.map(({ session }) => session);
-  const isForWalker = week.block.race.goal.sport === "run" && season.basis.weeklyMin.run < PROFILES.run.beginnerBelow;
-  if (!isForWalker || season.crossTraining.some((sport) => sport !== "run") || sessions.some(({ sport }) => sport !== "run")) return trial;
+  const isForWalker =
+    week.block.race.goal.sport === "run" && season.basis.weeklyMin.run < PROFILES.run.beginnerBelow;
+  if (
+    !isForWalker ||
+    season.crossTraining.some((sport) => sport !== "run") ||
+    sessions.some(({ sport }) => sport !== "run")
+  )
+    return trial;
 
   const days = walkDaysOf(trial, from, to, week, season);
   const runningMin = sumOf(sessions, ({ minutes }) => minutes);
-  const tryWalking = (minutes: number): Trial => makeSafe(withWalkingOf(minutes, sessions, days, season), to, season);
-  const isOrdinary = to - from === 6 && season.calendar.usualWeek.every((usual, index) => season.calendar.on(from + index) === usual);
+  const tryWalking = (minutes: number): Trial =>
+    makeSafe(withWalkingOf(minutes, sessions, days, season), to, season);
+  const isOrdinary =
+    to - from === 6 &&
+    season.calendar.usualWeek.every((usual, index) => season.calendar.on(from + index) === usual);
 
   if (isOrdinary && canCarryGain(week, season)) {
-    const mostMin = season.age.ceiling * Math.min(BIGGEST_WEEK_MIN, week.block.race.demands.weekInAll) - runningMin;
+    const mostMin =
+      season.age.ceiling * Math.min(BIGGEST_WEEK_MIN, week.block.race.demands.weekInAll) - runningMin;
     const wanted = season.logbook.morningOf(from).fitness + WEEKLY_GAIN.low;
     let [walked, minutes] = [trial, 0];
     while (walked.end.fitness <= wanted && minutes + STEP_MIN <= mostMin) {
       const missingMin = roundDown(((wanted - walked.end.fitness) * FITNESS_DAYS) / LOAD_A_MINUTE);
-      minutes = Math.min(roundDown(mostMin), Math.max(WALK.leastMin, minutes + Math.max(STEP_MIN, missingMin)));
+      minutes = Math.min(
+        roundDown(mostMin),
+        Math.max(WALK.leastMin, minutes + Math.max(STEP_MIN, missingMin)),
+      );
       const more = tryWalking(minutes);
-      if (more.end.fitness <= walked.end.fitness || more.cuts.some(({ session }) => session.part !== "support")) break;
+      if (
+        more.end.fitness <= walked.end.fitness ||
+        more.cuts.some(({ session }) => session.part !== "support")
+      )
+        break;
       walked = more;
     }
     return walked;
   }
   const weekMin = Math.min(MODEST.untilWeekMin, volumeInAll(ceilingInAll(week, season), week, season));
-  const minutes = roundDown(Math.min(MODEST.minutes, weekMin - runningMin, sumOf(days, (day) => Math.min(WALK.usualMin, season.calendar.on(day).minutes))));
-  return minutes < WALK.leastMin ? trial : tryWalking(week.purpose === "loading" ? minutes : Math.min(minutes, WALK.usualMin));
+  const minutes = roundDown(
+    Math.min(
+      MODEST.minutes,
+      weekMin - runningMin,
+      sumOf(days, (day) => Math.min(WALK.usualMin, season.calendar.on(day).minutes)),
+    ),
+  );
+  return minutes < WALK.leastMin
+    ? trial
+    : tryWalking(week.purpose === "loading" ? minutes : Math.min(minutes, WALK.usualMin));
 }

@@ -4,7 +4,11 @@ import type { Programme, RaceProfile, SportProfile } from "./types";
 
 /** Off road, even a long race is ridden in surges. */
 const MARATHON: Programme = { ...STEADY_RACE, peak: ["rehearsal", "highIntensity"] };
-const EPIC: Programme = { ...LONG_RACE, build: ["threshold", "highIntensity"], peak: ["tempo", "highIntensity"] };
+const EPIC: Programme = {
+  ...LONG_RACE,
+  build: ["threshold", "highIntensity"],
+  peak: ["tempo", "highIntensity"],
+};
 
 // prettier-ignore
 export const MTB: SportProfile & RaceProfile = {
