@@ -1,5 +1,6 @@
 import {
   addDays,
+  buildPlan,
   byDate,
   comparePlans,
   forecastPlan,
@@ -21,7 +22,6 @@ import {
 
 import type { PlanDocument } from "../planned/document";
 import { inputsOf } from "./inputs";
-import { buildPlan } from "./soon";
 import { whyUnsafe } from "./pins";
 import { type Removals, settle, type Settled } from "./settled-days";
 import type { Situation } from "./situation";
@@ -151,7 +151,7 @@ function documentOf(
     weeks,
     workouts: all.filter(({ date }) => date >= firstOn),
   });
-  const outlooks = result.outlooks;
+  const outlooks = result.outlooks.map(({ fitness, form, readiness, ...outlook }) => outlook);
   const forecast = forecastPlan({ ...situation, outlooks, workouts: withDoneMarks(workouts, training) });
   return {
     goalId: result.goalId ?? null,

@@ -1,5 +1,10 @@
 import {
+  asTraining,
   changesMadeTo,
+  type OutlookFacts,
+  readinessFor,
+  stillToDo,
+  withDoneMarks,
   emptyPlanFacts,
   isWorkoutChange,
   type Plan,
@@ -25,12 +30,24 @@ function leaseStatusOf({ recalculatingUntil }: StoredPlan, now: Date): Plan["sta
   return recalculatingUntil > now ? "recalculating" : "failed";
 }
 
+/** Readiness follows what was really done, and what is still to do after the athlete's changes. */
+function outlooksOf(
+  { outlooks, workouts }: PlanDocument,
+  { goals, training, today }: Situation,
+): OutlookFacts[] {
+  const toDo = stillToDo({ today, workouts: withDoneMarks(workouts, training) });
+  const season = [...training, ...toDo.map(asTraining)];
+  return outlooks.flatMap((outlook) => {
+    const goal = goals.find(({ id, eventDate }) => id === outlook.goalId && eventDate >= today);
+    return goal ? { ...outlook, readiness: readinessFor(goal, season) } : [];
+  });
+}
+
 /** What a document says, stored or not. */
-export function factsOfDocument(
-  document: PlanDocument,
-  { form, training, availability, today }: Situation,
-): PlanFacts {
-  const { workouts, weeks, outlooks, aliases, built } = document;
+export function factsOfDocument(document: PlanDocument, situation: Situation): PlanFacts {
+  const { form, training, availability, today } = situation;
+  const { workouts, weeks, aliases, built } = document;
+  const outlooks = outlooksOf(document, situation);
   const displaced = document.displaced.filter(({ date }) => date >= today);
   return {
     ...emptyPlanFacts(form),

@@ -1,15 +1,6 @@
 import { createHash } from "node:crypto";
 
-import {
-  type Advice,
-  adviseOn,
-  changesMadeTo,
-  type Plan,
-  type PlanChange,
-  type PlanPreview,
-  weekStartOf,
-  withFigures,
-} from "@tlp/core";
+import { type Plan, type PlanChange, type PlanPreview, weekStartOf, withFigures } from "@tlp/core";
 
 import type { Context } from "../context";
 import type { Queryable } from "../database";
@@ -17,10 +8,9 @@ import { athleteTransaction } from "../database/athlete-transaction";
 import { Refusal } from "../http/refusal";
 import { updatePlan } from "../planned/queries";
 import type { Recalculation } from "../planned/tables";
-import { changesOf, type Draft, draftPlan, requestFor } from "./draft";
-import { factsOf, factsOfDocument, planOf } from "./read-plan";
+import { changesOf, type Draft, draftPlan } from "./draft";
+import { factsOfDocument, planOf } from "./read-plan";
 import { saveDraft } from "./save";
-import { settle } from "./settled-days";
 import { findSituation, type Situation } from "./situation";
 
 /** Far longer than a recalculation takes; it only bounds how long a crash can leave the plan `recalculating`. */
@@ -98,20 +88,4 @@ export async function recalculate({ db, now }: Context, userId: string, fingerpr
     await updatePlan(db, userId, { recalculatingUntil: error instanceof Refusal ? null : new Date(0) });
     throw error;
   }
-}
-
-/** On the plan as a recalculation would leave it, so that advice which has been taken is not given again. */
-export async function readAdvice(db: Queryable, userId: string, now: Date): Promise<Advice | null> {
-  const situation = await findSituation(db, userId, now);
-  if (!situation?.goal) return null;
-  const facts = factsOf(situation, now);
-  const isOutdated = !situation.current || facts.freeRebuild || changesMadeTo(facts).length > 0;
-  const { document, request } = isOutdated
-    ? draftPlan(situation)
-    : { document: situation.current!.document, request: requestFor(situation, settle(situation)) };
-  const { outlooks } = withFigures(factsOfDocument(document, situation), undefined);
-  const judged = outlooks.flatMap(({ readiness, ...outlook }) =>
-    readiness ? { ...outlook, readiness } : [],
-  );
-  return adviseOn(request, { goalId: situation.goal.id, outlooks: judged }) ?? null;
 }

@@ -6,6 +6,7 @@ import type { Context } from "../context";
 import { athleteTransaction } from "../database/athlete-transaction";
 import { Refusal } from "../http/refusal";
 import { OK, serve } from "../http/serve";
+import { readAdvice } from "./advice";
 import { scheduleOvernightAdaptation } from "./overnight";
 import { isFreeToRebuild } from "../planned/document";
 import { readPlan } from "./read-plan";
@@ -13,7 +14,7 @@ import { readUpToDatePlan } from "./upkeep";
 import { findPlan } from "../planned/queries";
 import { goalFrom } from "../goals/queries";
 import { createGoal, deleteGoal, updateGoal } from "./goal-changes";
-import { countChanges, previewRecalculation, readAdvice, recalculate } from "./recalculate";
+import { countChanges, previewRecalculation, recalculate } from "./recalculate";
 import { undoRecalculation } from "./undo";
 import { amendWorkout } from "./workout-edits";
 

@@ -1,5 +1,4 @@
-import { type Athlete, doneIdsOf, type PlanFacts } from "@tlp/core";
-import { restateWorkout } from "./soon";
+import { type Athlete, doneIdsOf, type PlanFacts, restateWorkout } from "@tlp/core";
 
 import type { PlanDocument } from "../planned/document";
 import { agreeOn } from "./agree-on";

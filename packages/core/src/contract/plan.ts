@@ -41,7 +41,7 @@ export const pendingChangeSchema = z.object({
 });
 export type PendingChange = z.infer<typeof pendingChangeSchema>;
 
-/** A plan of the first planner has no `readiness`. */
+/** Only a reply that a phone kept from release 0.1.0 has no `readiness`. */
 const outlookSchema = goalOutlookSchema.extend({ fatigue: z.number() }).partial({ readiness: true });
 export type RaceDayOutlook = z.infer<typeof outlookSchema>;
 

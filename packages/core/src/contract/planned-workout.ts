@@ -2,7 +2,8 @@ import { z } from "zod";
 
 import { typedDate } from "../input/dates";
 import { uuid } from "../input/text";
-import { SAFETY_RULE_IDS, workoutSchema } from "../planner/schemas";
+import { SAFETY_RULE_IDS } from "../planner/rules";
+import { workoutSchema } from "../planner/schemas";
 import { SPORTS } from "../vocabulary";
 import { durationMinSchema } from "./completed";
 

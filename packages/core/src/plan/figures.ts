@@ -1,6 +1,5 @@
 import type { PendingChange, Plan, PlannedWorkout } from "../contract/plan";
-import { type Athlete } from "../planner";
-import { withReasons } from "./soon";
+import { type Athlete, withReasons } from "../planner";
 import { withDoneMarks } from "./done-marks";
 import { driftOf } from "./drift";
 import type { PlanFacts } from "./facts";

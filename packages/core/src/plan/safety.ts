@@ -1,7 +1,14 @@
 import { availableMinutesOn, sportsAllowedOn } from "../athlete/available-minutes";
 import type { PlannedWorkout, TrainingDone, WarningId, WorkoutChange } from "../contract/plan";
-import { type Athlete, minutesOf, type SafetyRuleId, workoutSchema } from "../planner";
-import { objectionsTo, type SafetySetting, safeVersionOf } from "./soon";
+import {
+  type Athlete,
+  minutesOf,
+  objectionsTo,
+  type SafetySetting,
+  safeVersionOf,
+  type SafetyRuleId,
+  workoutSchema,
+} from "../planner";
 import { isSport } from "../vocabulary";
 import type { PlanFacts } from "./facts";
 import { formThisMorning } from "./forecast";
