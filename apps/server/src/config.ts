@@ -21,6 +21,11 @@ export function parseSettings<Schema extends z.ZodType>(schema: Schema, env: Env
 export const isGroupBegun = ({ shape }: z.ZodObject, env: Environment): boolean =>
   Object.keys(shape).some((name) => env[name]?.trim());
 
+const webAddress = z
+  .string("Missing. Both stores ask for this page.")
+  .pipe(z.url({ protocol: /^https$/, normalize: true, error: "Give an https address." }));
+export const legalSettings = z.object({ TERMS_URL: webAddress, PRIVACY_URL: webAddress });
+
 const LOG_LEVELS = ["silent", "error", "warn", "info", "debug"] as const;
 
 const settingsSchema = z.object({

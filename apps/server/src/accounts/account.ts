@@ -1,7 +1,7 @@
 import { eq } from "drizzle-orm";
 
 import type { Queryable } from "../database";
-import { Refusal, unauthorized } from "../http/refusal";
+import { accountDeleted, Refusal } from "../http/refusal";
 import { accounts } from "./tables";
 
 export interface Account {
@@ -9,6 +9,7 @@ export interface Account {
   email: string;
   authId: string;
   createdAt: Date;
+  isConsentWithdrawn: boolean;
 }
 
 export const accountColumns = {
@@ -16,6 +17,7 @@ export const accountColumns = {
   email: accounts.email,
   authId: accounts.authId,
   createdAt: accounts.createdAt,
+  isConsentWithdrawn: accounts.isConsentWithdrawn,
 };
 
 interface NewAccount {
@@ -60,6 +62,6 @@ export async function lockAccount(tx: Queryable, userId: string): Promise<Accoun
     .from(accounts)
     .where(eq(accounts.id, userId))
     .for("no key update");
-  if (!account) throw unauthorized();
+  if (!account) throw accountDeleted();
   return account;
 }

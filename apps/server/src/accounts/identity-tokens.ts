@@ -30,6 +30,14 @@ export const invalidIdentity = (reason: string): Refusal =>
     field: "identityToken",
   });
 
+export const notConfigured = (): Refusal =>
+  new Refusal(400, "not_configured", "This server does not offer that way to sign in.", {
+    field: "provider",
+  });
+
+export const providerUnavailable = (): Refusal =>
+  new Refusal(503, "provider_unavailable", "The sign-in provider cannot be reached. Try again later.");
+
 /** Tells a provider that cannot be reached from a token that is bad. */
 function keysAt(url: string, { log }: Context): JWTVerifyGetKey {
   const keys = createRemoteJWKSet(new URL(url));
@@ -38,11 +46,7 @@ function keysAt(url: string, { log }: Context): JWTVerifyGetKey {
       if (err instanceof errors.JWKSNoMatchingKey || err instanceof errors.JWKSMultipleMatchingKeys)
         throw err;
       log.error({ err }, "An identity provider's keys could not be fetched");
-      throw new Refusal(
-        503,
-        "provider_unavailable",
-        "The sign-in provider cannot be reached. Try again later.",
-      );
+      throw providerUnavailable();
     });
 }
 
@@ -78,11 +82,7 @@ export function identityVerifier(context: Context, { apple, google }: AccountSet
 
   return async (provider, token, nonce) => {
     const configured = issuers[provider];
-    if (!configured) {
-      throw new Refusal(400, "not_configured", "This server does not offer that way to sign in.", {
-        field: "provider",
-      });
-    }
+    if (!configured) throw notConfigured();
     const { payload } = await jwtVerify(token, configured.keys, {
       issuer: configured.issuer,
       audience: configured.audience,

@@ -9,7 +9,9 @@ import { exportTraining } from "../profile/export";
 import { readUser } from "../profile/user";
 import { type Account, lockAccount } from "./account";
 import { forgetAttempts, limitInProduction } from "./attempts";
+import { jsonStream } from "./json-stream";
 import { unlinkIdentities } from "./platform-sign-in";
+import { orphanTokens } from "./sessions";
 import { accounts, identities } from "./tables";
 
 const EXPORT_FORMAT = 1;
@@ -36,6 +38,7 @@ async function deleteAccount(context: Context, { id, email }: Account): Promise<
     await releaseSubscriptions(context, id, tx);
     await unlinkIdentities(context, tx, id);
     await context.jobs.forgetAthlete(tx, id);
+    await orphanTokens(tx, id, context.now());
     await forgetAttempts(tx, email);
     await tx.delete(accounts).where(eq(accounts.id, id));
   });
@@ -43,9 +46,10 @@ async function deleteAccount(context: Context, { id, email }: Account): Promise<
 
 /** An athlete's right to take their data, and to have it removed. */
 export function registerOwnData(app: FastifyInstance, context: Context): void {
-  serve(app, routes.exportAccount, async ({ account }) => {
+  serve(app, routes.exportAccount, async ({ account, reply }) => {
     await limitInProduction(context, "export", account.email);
-    return exportAccount(context, account);
+    const fields = await exportAccount(context, account);
+    return reply.type("application/json; charset=utf-8").send(jsonStream(fields));
   });
 
   serve(app, routes.deleteAccount, async ({ account }) => {

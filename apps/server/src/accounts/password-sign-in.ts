@@ -2,7 +2,7 @@ import { routes } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import type { Context } from "../context";
-import { Refusal, tooManyRequests } from "../http/refusal";
+import { Refusal, tooManyRequests, tryAgainIn } from "../http/refusal";
 import { serve } from "../http/serve";
 import { type Account, createAccount, findAccount } from "./account";
 import {
@@ -16,11 +16,15 @@ import {
 import { openSession } from "./open-session";
 import { hashPassword, matchesHash } from "./passwords";
 
-const LOCK_MINUTES = ATTEMPT_LIMITS.wrongPassword.minutes;
+const LOCK_SEC = ATTEMPT_LIMITS.wrongPassword.minutes * 60;
 
 function refuseIfLocked(waitSec: number): void {
   if (waitSec === 0) return;
-  const message = `This account is locked after too many wrong passwords. Try again in ${LOCK_MINUTES} minutes.`;
+  // Local mode's locked user stays locked.
+  const message =
+    waitSec > 2 * LOCK_SEC
+      ? "This account is locked."
+      : `This account is locked after too many wrong passwords. ${tryAgainIn(waitSec)}`;
   throw new Refusal(423, "locked", message, { retryAfterSec: waitSec });
 }
 

@@ -5,14 +5,18 @@ import type { FastifyInstance } from "fastify";
 import type { Context } from "../context";
 import { OK, serve } from "../http/serve";
 import type { Job } from "../jobs/jobs";
+import { registerCodeSignIn } from "./code-sign-in";
+import { registerConsent } from "./consent";
+import { registerGoogleSignIn } from "./google-sign-in";
+import { registerLegalPages } from "./legal-pages";
 import { mailSender } from "./mail";
+import { registerMailedCodes } from "./mailed-codes";
 import { registerOwnData } from "./own-data";
-import { registerPasswordReset } from "./password-reset";
 import { registerPasswordSignIn } from "./password-sign-in";
 import { registerPlatformSignIn } from "./platform-sign-in";
 import { tokenHashOf } from "./sessions";
 import { readAccountSettings } from "./settings";
-import { attempts, nonces, resetCodes, sessions } from "./tables";
+import { attempts, nonces, orphanedTokens, resetCodes, sessions } from "./tables";
 
 export const sweepExpired: Job<object> = { name: "sweep-expired" };
 
@@ -22,13 +26,17 @@ export function registerAccounts(app: FastifyInstance, context: Context): void {
   const sendMail = mailSender(settings.smtp, config.mode);
 
   registerPasswordSignIn(app, context);
-  registerPasswordReset(app, context, sendMail);
+  registerMailedCodes(app, context, sendMail);
+  registerCodeSignIn(app, context);
   registerPlatformSignIn(app, context, settings);
+  registerGoogleSignIn(app, context, settings.google?.codeFlow);
+  registerConsent(app, context);
+  registerLegalPages(app, config);
   registerOwnData(app, context);
 
   serve(app, routes.signInOptions, async () => ({
     apple: Boolean(settings.apple),
-    googleClientId: settings.google?.clientIds[0] ?? null,
+    googleClientId: settings.google?.codeFlow?.clientId ?? null,
     passwordReset: Boolean(sendMail),
   }));
 
@@ -38,7 +46,7 @@ export function registerAccounts(app: FastifyInstance, context: Context): void {
   });
 
   jobs.work(sweepExpired, async () => {
-    for (const table of [sessions, nonces, resetCodes, attempts]) {
+    for (const table of [sessions, orphanedTokens, nonces, resetCodes, attempts]) {
       await db.delete(table).where(lte(table.expiresAt, now()));
     }
   });

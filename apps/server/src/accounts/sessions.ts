@@ -2,15 +2,18 @@ import { eq, sql } from "drizzle-orm";
 
 import type { Context } from "../context";
 import type { Queryable } from "../database";
-import { unauthorized } from "../http/refusal";
+import { accountDeleted, unauthorized } from "../http/refusal";
 import { DAY, later } from "../time";
 import { type Account, accountColumns } from "./account";
 import { digest, newSecret } from "./secrets";
-import { accounts, sessions } from "./tables";
+import { accounts, orphanedTokens, sessions } from "./tables";
 
 const LIFETIME_MS = 365 * DAY;
 /** Use extends a session, but only this often, so that nearly every request is a single read. */
 const RENEW_AFTER_MS = 7 * DAY;
+
+/** Under the 30 days in which a deleted account's records must be gone. */
+const ORPHANS_KEPT_MS = 28 * DAY;
 
 const expiryFrom = (now: Date): Date => later(now, LIFETIME_MS);
 
@@ -18,6 +21,19 @@ export async function createSession(db: Queryable, userId: string, now: Date): P
   const token = newSecret();
   await db.insert(sessions).values({ tokenHash: digest(token), userId, expiresAt: expiryFrom(now) });
   return token;
+}
+
+/** Call it before deleting an account, with that transaction. */
+export async function orphanTokens(tx: Queryable, userId: string, now: Date): Promise<void> {
+  const expiresAt = sql<Date>`${later(now, ORPHANS_KEPT_MS).toISOString()}::timestamptz`.as("expires_at");
+  await tx
+    .insert(orphanedTokens)
+    .select(
+      tx
+        .select({ tokenHash: sessions.tokenHash, expiresAt })
+        .from(sessions)
+        .where(eq(sessions.userId, userId)),
+    );
 }
 
 export function tokenHashOf(authorization: string | undefined): string {
@@ -39,6 +55,9 @@ export function authenticator({ db, now }: Context): Authenticate {
   return async (authorization) => {
     const tokenHash = tokenHashOf(authorization);
     const [session] = await findSession.execute({ tokenHash });
+    if (!session && (await db.$count(orphanedTokens, eq(orphanedTokens.tokenHash, tokenHash))) > 0) {
+      throw accountDeleted();
+    }
     if (!session || session.expiresAt <= now()) throw unauthorized();
 
     const expiresAt = expiryFrom(now());

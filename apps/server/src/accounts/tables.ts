@@ -1,15 +1,23 @@
 import type { IdentityProvider } from "@tlp/core";
 import { boolean, index, integer, pgTable, primaryKey, text, timestamp, uuid } from "drizzle-orm/pg-core";
 
-export const accounts = pgTable("accounts", {
-  id: uuid().primaryKey().defaultRandom(),
-  /** How the account was first signed in to: `password:<uuid>`, `apple:<subject>` or `google:<subject>`. */
-  authId: text().notNull(),
-  email: text().notNull().unique(),
-  /** Null while only a platform signs it in. */
-  passwordHash: text(),
-  createdAt: timestamp({ withTimezone: true }).notNull(),
-});
+export const accounts = pgTable(
+  "accounts",
+  {
+    id: uuid().primaryKey().defaultRandom(),
+    /** How the account was first signed in to: `password:<uuid>`, `apple:<subject>` or `google:<subject>`. */
+    authId: text().notNull(),
+    email: text().notNull().unique(),
+    /** Null while only a platform signs it in. */
+    passwordHash: text(),
+    createdAt: timestamp({ withTimezone: true }).notNull(),
+    /** For a child on an iPhone: the hash of Apple's id for the download that a parent approved. */
+    consentHash: text(),
+    consentSeenAt: timestamp({ withTimezone: true }),
+    isConsentWithdrawn: boolean().notNull().default(false),
+  },
+  (table) => [index().on(table.consentHash)],
+);
 
 // eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- Drizzle infers the column's type.
 export const ownerColumn = () =>
@@ -26,6 +34,12 @@ export const sessions = pgTable(
   },
   (table) => [index().on(table.userId)],
 );
+
+/** The tokens of deleted accounts, with no link to anyone. A phone that presents one learns to erase its copy. */
+export const orphanedTokens = pgTable("orphaned_tokens", {
+  tokenHash: text().primaryKey(),
+  expiresAt: timestamp({ withTimezone: true }).notNull(),
+});
 
 export const identities = pgTable(
   "identities",

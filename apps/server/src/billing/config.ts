@@ -4,7 +4,7 @@ import { readFileSync } from "node:fs";
 import { PAID_TIERS, type PaidTier } from "@tlp/core";
 import { z } from "zod";
 
-import { type Environment, isGroupBegun, parseSettings } from "../config";
+import { type Environment, isGroupBegun, legalSettings, parseSettings } from "../config";
 import { StartupError } from "../startup-error";
 
 export type ProductIds = Record<PaidTier, string>;
@@ -40,7 +40,6 @@ export interface BillingConfig {
 const APPLE_ROOT_CA_G3_SHA256 = "63343ABFB89A6A03EBB57E9B3F5FA7BE7C4F5C756F3017B3A8C488C3653E9179";
 
 const setting = z.string("Missing. docs/billing.md says where to find it.");
-const webAddress = setting.pipe(z.url({ protocol: /^https$/, error: "Give an https address." }));
 
 /** A setting that names a file. `read` returns what is wanted from it, or throws. */
 function file<T>(expected: string, read: (content: Buffer) => T): z.ZodType<T> {
@@ -95,8 +94,6 @@ const googleSettings = z.object({
   PLAY_PRODUCT_PT_BASIC: setting,
   PLAY_PRODUCT_PT_PLUS: setting,
 });
-
-const legalSettings = z.object({ TERMS_URL: webAddress, PRIVACY_URL: webAddress });
 
 function productIds(prefix: string, settings: Record<string, unknown>): ProductIds {
   const entries = PAID_TIERS.map((tier) => [tier, settings[`${prefix}_${tier.toUpperCase()}`]]);

@@ -1,5 +1,6 @@
 import type { Store } from "@tlp/core";
 
+import { withdrawConsent } from "../accounts/consent";
 import type { Queryable } from "../database";
 import type { Billing } from "./billing";
 import { SWEEP } from "./jobs";
@@ -24,13 +25,15 @@ async function noteRefund(tx: Queryable, key: SubscriptionKey, orderId: string, 
 
 /**
  * Saves a notification for the sweep, which then reads the store. Its content is not acted on, since
- * notifications come late, twice and out of order. A refund is the exception: only it tells of that.
+ * notifications come late, twice and out of order. The exceptions are a refund and a parent's withdrawal of
+ * consent, which nothing else tells of.
  */
 export async function saveNotification(
   { db, now, jobs, log }: Billing,
   store: Store,
-  { id, kind, reference, voidedOrderId }: StoreNotification,
+  { id, kind, reference, voidedOrderId, withdrawal }: StoreNotification,
 ): Promise<void> {
+  if (withdrawal) return withdrawConsent(db, withdrawal);
   if (reference === null) return log.info({ store, kind }, "A store notification concerns no subscription");
 
   const at = now();

@@ -1,12 +1,12 @@
 import { type Store, STORES } from "@tlp/core";
-import { and, eq, lt, lte, sql } from "drizzle-orm";
+import { and, eq, isNotNull, lt, lte, sql } from "drizzle-orm";
 
 import { DAY, later, MINUTE } from "../time";
 import type { Billing } from "./billing";
 import { saveNotification } from "./notifications";
 import { RETRY_AFTER } from "./schedule";
 import { NotGenuine } from "./stores/gateway";
-import { type SubscriptionKey, syncSubscription } from "./sync";
+import { isSubscription, type SubscriptionKey, syncSubscription } from "./sync";
 import { storeNotifications, subscriptions, voidedOrders } from "./tables";
 
 /** How many subscriptions one process reads at once. It keeps well inside both stores' rate limits. */
@@ -16,10 +16,21 @@ const BATCH = 4;
 const UNREADABLE_AFTER = 45 * DAY;
 const SLOW_RETRY_AFTER = 6 * 60 * MINUTE;
 
+/** And in the end not at all, until a receipt or a notification names it again. */
+const GIVEN_UP_AFTER = 90 * DAY;
+
 /** Under the 30 days in which a deleted account's records must be gone. */
 const NOTIFICATIONS_KEPT = 21 * DAY;
 /** Longer than any period that an order can pay for. */
 const VOIDED_ORDERS_KEPT = 400 * DAY;
+
+/** A store also disowns a token when our own settings are wrong, so what it said before stands. */
+async function putOffUntilTomorrow({ db, now }: Billing, key: SubscriptionKey): Promise<void> {
+  await db
+    .update(subscriptions)
+    .set({ nextCheckAt: later(now(), DAY) })
+    .where(and(isSubscription(key), isNotNull(subscriptions.nextCheckAt)));
+}
 
 /** False if it is worth trying again. One subscription's failure never holds up the others. */
 export async function trySync(billing: Billing, key: SubscriptionKey, cause: string): Promise<boolean> {
@@ -28,7 +39,9 @@ export async function trySync(billing: Billing, key: SubscriptionKey, cause: str
     return true;
   } catch (err) {
     billing.log.warn({ err, store: key.store }, "A subscription could not be read from its store");
-    return err instanceof NotGenuine;
+    if (!(err instanceof NotGenuine)) return false;
+    await putOffUntilTomorrow(billing, key);
+    return true;
   }
 }
 
@@ -67,7 +80,8 @@ async function workOnChecks(billing: Billing): Promise<number> {
   const { db } = billing;
   const { store, reference, checkedAt, nextCheckAt } = subscriptions;
   const now = billing.now();
-  const retryAt = sql`case when ${lt(checkedAt, later(now, -UNREADABLE_AFTER))}
+  const retryAt = sql`case when ${lt(checkedAt, later(now, -GIVEN_UP_AFTER))} then null
+    when ${lt(checkedAt, later(now, -UNREADABLE_AFTER))}
     then ${later(now, SLOW_RETRY_AFTER).toISOString()}::timestamptz
     else ${later(now, RETRY_AFTER).toISOString()}::timestamptz end`;
   const due = db

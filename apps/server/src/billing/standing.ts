@@ -100,6 +100,7 @@ export function entitlementFrom(ranked: Standing[]): Entitlement {
 
   const { store, tier, willRenew, scheduledTier, isTrial, isTest } = best.subscription;
   const active = best.accessUntil !== null;
+  const pending = ranked.find(({ state }) => state === "pending");
   return {
     tier: active ? tier : "free",
     active,
@@ -115,5 +116,6 @@ export function entitlementFrom(ranked: Standing[]): Entitlement {
     },
     // Cancelling either one settles it, although both run to the end of their periods.
     payingTwice: ranked.filter((each) => each.accessUntil && each.subscription.willRenew).length > 1,
+    ...(pending && { pendingTier: pending.subscription.tier }),
   };
 }

@@ -27,7 +27,7 @@ interface Reading extends SubscriptionKey {
   facts: StoreFacts | "gone";
 }
 
-const isSubscription = ({ store, reference }: SubscriptionKey): SQL | undefined =>
+export const isSubscription = ({ store, reference }: SubscriptionKey): SQL | undefined =>
   and(eq(subscriptions.store, store), eq(subscriptions.reference, reference));
 
 export async function findSubscription(

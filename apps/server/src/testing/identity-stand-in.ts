@@ -11,8 +11,10 @@ import type { Environment } from "../config";
 
 const CLAIMS = {
   apple: { iss: "https://appleid.apple.com", aud: "com.example.planner" },
-  google: { iss: "accounts.google.com", aud: "android-client" },
+  google: { iss: "accounts.google.com", aud: "web-client" },
 };
+
+const GOOGLE_SECRET = "client-secret";
 
 export interface IdentityStandIn {
   state: { isDown: boolean; revoked: string[] };
@@ -22,7 +24,7 @@ export interface IdentityStandIn {
   close(): Promise<void>;
 }
 
-/** Apple's and Google's key sets, and Apple's token calls, on loopback. */
+/** Apple's and Google's key sets and token calls, on loopback. */
 export async function startIdentityStandIn(now: () => Date): Promise<IdentityStandIn> {
   const signing = await generateKeyPair("RS256");
   const developerKey = generateKeyPairSync("ec", { namedCurve: "prime256v1" });
@@ -35,9 +37,9 @@ export async function startIdentityStandIn(now: () => Date): Promise<IdentitySta
   app.addContentTypeParser("application/x-www-form-urlencoded", { parseAs: "string" }, (_, text, done) =>
     done(null, Object.fromEntries(new URLSearchParams(text as string))),
   );
-  app.addHook<{ Body: Record<string, string> }>("preHandler", async ({ method, body }, reply) => {
+  app.addHook<{ Body: Record<string, string> }>("preHandler", async ({ method, url, body }, reply) => {
     if (state.isDown) return reply.status(503).send();
-    if (method === "GET") return;
+    if (method === "GET" || url === "/token") return;
     const { protectedHeader } = await jwtVerify(body.client_secret ?? "", developerKey.publicKey, {
       issuer: "TEAM",
       subject: body.client_id,
@@ -53,6 +55,16 @@ export async function startIdentityStandIn(now: () => Date): Promise<IdentitySta
       ? reply.status(400).send({ error: "invalid_grant" })
       : { refresh_token: `for-${body.code}` },
   );
+  // Its codes are the identity token itself, behind the verifier that must come with it.
+  app.post<{ Body: Record<string, string> }>("/token", async ({ body }, reply) => {
+    if (body.client_id !== CLAIMS.google.aud || body.client_secret !== GOOGLE_SECRET) {
+      return reply.status(401).send({ error: "invalid_client" });
+    }
+    const [verifier, identityToken] = String(body.code).split("/");
+    return verifier === body.code_verifier
+      ? { id_token: identityToken }
+      : reply.status(400).send({ error: "invalid_grant" });
+  });
   app.post<{ Body: { token: string } }>("/auth/revoke", async ({ body }, reply) => {
     state.revoked.push(body.token);
     return reply.send();
@@ -67,6 +79,8 @@ export async function startIdentityStandIn(now: () => Date): Promise<IdentitySta
       APPLE_SIGN_IN_KEY_ID: "KEY",
       APPLE_SIGN_IN_KEY_FILE: keyFile,
       GOOGLE_SIGN_IN_CLIENT_IDS: `${CLAIMS.google.aud}, older-client`,
+      GOOGLE_SIGN_IN_CLIENT_SECRET: GOOGLE_SECRET,
+      GOOGLE_SIGN_IN_PACKAGE_NAME: CLAIMS.apple.aud,
     },
     issue: (provider, claims, key = signing.privateKey) =>
       new SignJWT({

@@ -9,11 +9,18 @@ const newPassword = z.string("Use 8 to 200 characters.").min(8).max(200);
 export const registerSchema = z.object({ email, password: newPassword });
 export const loginSchema = z.object({ email, password: z.string("Enter your password.").min(1).max(200) });
 export const resetRequestSchema = z.object({ email });
-export const resetSchema = z.object({
-  email,
-  code: line(40, "Enter the code from the e-mail."),
-  password: newPassword,
-});
+export const codeLoginSchema = z.object({ email, code: line(40, "Enter the code from the e-mail.") });
+export const resetSchema = codeLoginSchema.extend({ password: newPassword });
+
+export const LEGAL_PAGES = ["terms", "privacy"] as const;
+export type LegalPage = (typeof LEGAL_PAGES)[number];
+
+/** Under `/api`. It forwards to the page that the owner has published. */
+export const legalPath = (page: LegalPage): string => `/legal/${page}`;
+
+/** Under `/api`. Google's sign-in comes back to it, and it passes the result on to the app's own link. */
+export const GOOGLE_CALLBACK_PATH = "/auth/google/callback";
+export const SIGN_IN_RETURN = { scheme: "trainingloadplanner", host: "oauthredirect" } as const;
 
 /** The accounts that a server in local mode starts with. Production has none of them. */
 export const LOCAL_USERS = {
@@ -90,6 +97,14 @@ export const accountRoutes = {
     body: platformIdentity,
     reply: sessionSchema,
   },
+  exchangeGoogleCode: {
+    method: "POST",
+    path: "/auth/google/token",
+    summary: "The identity token for a sign-in's authorization code",
+    open: true,
+    body: z.object({ code: line(2048), codeVerifier: line(128), redirectUri: line(2048) }),
+    reply: z.object({ identityToken: z.string() }),
+  },
   linkPlatform: {
     method: "POST",
     path: "/auth/link",
@@ -112,6 +127,29 @@ export const accountRoutes = {
     open: true,
     body: resetSchema,
     reply: sessionSchema,
+  },
+  requestDeletionCode: {
+    method: "POST",
+    path: "/auth/deletion-request",
+    summary: "E-mail a code for signing in to delete the account, if the address has one",
+    open: true,
+    body: resetRequestSchema,
+    reply: okReply,
+  },
+  codeLogin: {
+    method: "POST",
+    path: "/auth/code",
+    summary: "Sign in with an e-mailed code. Refuses with `wrong_code`",
+    open: true,
+    body: codeLoginSchema,
+    reply: sessionSchema,
+  },
+  confirmConsent: {
+    method: "PUT",
+    path: "/account/consent",
+    summary: "Tie a child's account to the App Store download that a parent has approved",
+    body: z.object({ appTransactionId: line(64) }),
+    reply: okReply,
   },
   exportAccount: {
     method: "GET",

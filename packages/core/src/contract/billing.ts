@@ -41,6 +41,8 @@ export const entitlementSchema = z.object({
     .nullable(),
   /** More than one subscription is being paid for. */
   payingTwice: z.boolean(),
+  /** Ordered, and waiting for its payment. A tier that is running holds meanwhile. */
+  pendingTier: paidTier.optional(),
 });
 export type Entitlement = z.infer<typeof entitlementSchema>;
 

@@ -36,8 +36,8 @@ afterAll(async () => {
   smtp.close();
 });
 
-async function requestCode(email: string) {
-  await server.guest.call("requestReset", { body: { email } });
+async function requestCode(email: string, name: "requestReset" | "requestDeletionCode" = "requestReset") {
+  await server.guest.call(name, { body: { email } });
   await server.context.jobs.drain();
   return /code is (\d{8})/.exec(inbox.at(-1)?.content ?? "")?.[1] ?? "";
 }
@@ -91,4 +91,30 @@ test("a code cannot be guessed at, nor a mailbox flooded", async () => {
 
   for (let tries = 0; tries < ATTEMPT_LIMITS.wrongResetCode.max; tries++) await reset(email, "guess");
   expect(await reset(email, code)).toMatchObject({ status: 429, body: { error: "rate_limited" } });
+});
+
+test("a refusal states the wait that is left, after which the call gets through", async () => {
+  const email = newEmail();
+  for (let mails = 0; mails < ATTEMPT_LIMITS.resetMail.max; mails++) await requestCode(email);
+  for (let tries = 0; tries < ATTEMPT_LIMITS.wrongPassword.max; tries++) await login(email, "forgotten");
+  const askForCode = () => server.guest.raw("requestReset", { body: { email } });
+
+  server.clock.advance({ minutes: 14, seconds: 20 });
+  expect((await login(email, "forgotten")).body.message).toContain("Try again in 40 seconds.");
+  expect((await askForCode()).body.message).toContain("Try again in 46 minutes.");
+  server.clock.advance({ minutes: 46 });
+  expect((await askForCode()).status).toBe(200);
+});
+
+test("an account with no password can be deleted with a mailed code, which works once", async () => {
+  const phone = await server.signUp();
+  const { email } = phone.account;
+  const code = await requestCode(email, "requestDeletionCode");
+  expect(inbox[0]?.content).toContain("Subject: Delete your Training Load Planner account");
+  expect(await server.guest.raw("codeLogin", { body: { email, code: "guess" } })).toMatchObject(WRONG_CODE);
+
+  const { token } = await server.guest.call("codeLogin", { body: { email, code } });
+  expect(await server.guest.raw("codeLogin", { body: { email, code } })).toMatchObject(WRONG_CODE);
+  await server.withToken(token).call("deleteAccount");
+  expect(await phone.raw("getMe")).toMatchObject({ status: 401, body: { accountDeleted: true } });
 });

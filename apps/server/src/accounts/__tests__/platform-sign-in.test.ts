@@ -46,7 +46,7 @@ test("a provider that cannot be reached is told from a bad token", async () => {
 test("the options name what is configured", async () => {
   expect(await server.guest.call("signInOptions")).toMatchObject({
     apple: true,
-    googleClientId: "android-client",
+    googleClientId: "web-client",
   });
 });
 
@@ -140,4 +140,35 @@ test("deleting the account revokes Apple's token, which a failed exchange does n
   providers.state.isDown = false;
   await server.context.jobs.drain();
   expect(providers.state.revoked).toEqual(["for-first-code"]);
+});
+
+describe("Google's way back to the app", () => {
+  const exchange = (code: string, codeVerifier: string) =>
+    server.guest.raw("exchangeGoogleCode", {
+      body: { code, codeVerifier, redirectUri: "https://example.com" },
+    });
+
+  test("the callback hands the result to our package alone, and keeps it text", async () => {
+    const state = encodeURIComponent('"><b>#Intent;package=other;end');
+    const { body } = await server.app.inject(
+      `/api/auth/google/callback?code=4%2Fabc&state=${state}&scope=email`,
+    );
+    expect(/href="([^"]*)"/.exec(body)?.[1]).toBe(
+      `intent://oauthredirect?code=4%2Fabc&amp;state=${state}#Intent;scheme=trainingloadplanner;package=com.example.planner;end`,
+    );
+  });
+
+  test("a code gives an identity that signs in, but only with its verifier", async () => {
+    const { identityToken, ...rest } = await proof("google", somebody());
+    const code = `verifier/${identityToken}`;
+    expect(await exchange(code, "another")).toMatchObject(INVALID);
+    expect((await send({ ...rest, ...(await exchange(code, "verifier")).body })).status).toBe(200);
+  });
+
+  test("an outage is not blamed on the code", async () => {
+    providers.state.isDown = true;
+    const reply = await exchange("verifier/token", "verifier");
+    providers.state.isDown = false;
+    expect(reply).toMatchObject({ status: 503, body: { error: "provider_unavailable" } });
+  });
 });

@@ -7,7 +7,8 @@ import { HAPPENINGS } from "../stand-ins/happenings";
 import { isLive, type Notice, refundOf } from "../stand-ins/model";
 import { CLEAR, failing, HOSTS, type Shopper, useWorld } from "./world";
 
-const HISTORIES = Number(process.env.BILLING_HISTORIES ?? 30);
+/** Rare faults have taken up to 96 histories to show. */
+const HISTORIES = Number(process.env.BILLING_HISTORIES ?? 200);
 const SEED = Number(process.env.BILLING_SEED ?? 1);
 
 type Fate = "delivered" | "dropped" | "repeated" | "delayed";

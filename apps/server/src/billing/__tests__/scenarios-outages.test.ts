@@ -190,8 +190,15 @@ it("report 1: a sandbox purchase never depends on Apple's production API, which 
   );
 });
 
-it("scenario 32: a receipt is not called invalid while Apple's certificate service is down", async () => {
+/** An OCSP response that holds only its status, 3. */
+const TRY_LATER = Buffer.from("30030a0103", "hex");
+
+it.each([
+  ["is down", 503],
+  ['says "try later"', 200],
+])("scenario 32: a receipt is not called invalid while Apple's certificate service %s", async (_, status) => {
   const service = Fastify();
+  service.addHook("onRequest", async (_request, reply) => reply.status(status).send(TRY_LATER));
   onTestFinished(() => service.close());
   const ocspUrl = await service.listen({ host: "127.0.0.1", port: 0 });
   const shopper = await world.shopper("apple");
@@ -217,4 +224,20 @@ it("finds a first purchase that Apple failed to deliver in its notification hist
   for (const shopper of [busy, unheard]) await shopper.lose();
   await world.reconcile();
   expect(await unheard.tier()).toBe("pt_plus");
+});
+
+it("a token that Google disowns keeps its paid period, is asked after daily, and in the end no more", async () => {
+  const shopper = await world.shopper("google");
+  await shopper.subscribe("fitness");
+  world.network = failing(HOSTS.google, 400);
+  async function readsOnDay(day: number) {
+    world.calls = [];
+    world.goToDay(day);
+    await world.sweep();
+    return world.calls.filter((url) => HOSTS.google.test(url)).length;
+  }
+
+  expect([await readsOnDay(1), await readsOnDay(1.5), await readsOnDay(2)]).toEqual([1, 0, 1]);
+  expect(await shopper.tier()).toBe("fitness");
+  expect([await readsOnDay(91), await readsOnDay(200)]).toEqual([1, 0]);
 });

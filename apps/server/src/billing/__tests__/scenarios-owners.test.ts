@@ -50,7 +50,8 @@ describe.each(STORES)("%s", (store) => {
     expect(await tiersOf(first, second)).toEqual(["free", "fitness"]);
   });
 
-  it.each(["upgrades", "returns after a lapse"])(
+  // Play lets no second account upgrade: the phone moves the subscription first.
+  it.each([...(store === "apple" ? ["upgrades"] : []), "returns after a lapse"])(
     "report 8: a second account that %s gets what it pays for",
     async (how) => {
       const [first, second] = await twoAccounts(store);
@@ -153,4 +154,15 @@ describe("stopping Google's renewal after a deletion", () => {
     await world.server.context.jobs.drain();
     expect((await returner.atStore()).autoRenews).toBe(true);
   });
+});
+
+it("scenario 30: a Play upgrade after a transfer names the first buyer, and stays with the new owner", async () => {
+  const first = await world.shopper("google");
+  const second = first.signedInAs(await world.server.signUp());
+  await second.verify(await first.subscribe("fitness"), true);
+
+  await second.checkout("pt_plus");
+  expect((await second.atStore()).accountToken).toBe(first.athlete.account.id);
+  await second.notify();
+  expect([await first.tier(), await second.tier()]).toEqual(["free", "pt_plus"]);
 });

@@ -6,7 +6,9 @@ import {
   type JWSRenewalInfoDecodedPayload,
   type JWSTransactionDecodedPayload,
   type NotificationHistoryResponse,
+  NotificationTypeV2,
   OfferDiscountType,
+  type ResponseBodyV2DecodedPayload,
   SignedDataVerifier,
   Status,
   TransactionReason,
@@ -16,6 +18,7 @@ import {
 } from "@apple/app-store-server-library";
 import { rankOf, type SubscriptionState } from "@tlp/core";
 
+import type { ConsentWithdrawal } from "../../accounts/consent";
 import { DAY } from "../../time";
 import type { AppleConfig } from "../config";
 import { givesAccess } from "../standing";
@@ -71,6 +74,19 @@ function apiClient(
   return new Client(config.privateKey, config.keyId, config.issuerId, config.bundleId, environment);
 }
 
+/** The library fails to parse a revocation service's "try later", and would report that as a bad signature. */
+class Verifier extends SignedDataVerifier {
+  protected override checkOCSPStatus(
+    ...chain: Parameters<SignedDataVerifier["checkOCSPStatus"]>
+  ): Promise<void> {
+    return super.checkOCSPStatus(...chain).catch((error: Error) => {
+      throw error instanceof VerificationException
+        ? error
+        : new VerificationException(VerificationStatus.RETRYABLE_VERIFICATION_FAILURE, error);
+    });
+  }
+}
+
 const failedWith = (error: unknown, ...statuses: VerificationStatus[]): boolean =>
   error instanceof VerificationException && statuses.includes(error.status);
 
@@ -124,7 +140,7 @@ const worth = ({ state, tier }: StoreFacts): number => (givesAccess(state) ? 1 +
 export function appleGateway(config: AppleConfig, send: typeof fetch): StoreGateway {
   const { rootCertificate, onlineChecks, bundleId, appAppleId } = config;
   const sideFor = (environment: SignedEnvironment): Side => ({
-    verifier: new SignedDataVerifier([rootCertificate], onlineChecks, environment, bundleId, appAppleId),
+    verifier: new Verifier([rootCertificate], onlineChecks, environment, bundleId, appAppleId),
     api: apiClient(config, environment, send),
   });
   const production = sideFor(Environment.PRODUCTION);
@@ -145,10 +161,16 @@ export function appleGateway(config: AppleConfig, send: typeof fetch): StoreGate
     }
   }
 
+  async function withdrawalIn(payload: ResponseBodyV2DecodedPayload): Promise<ConsentWithdrawal | undefined> {
+    const signed = payload.appData?.signedAppTransactionInfo;
+    if (payload.notificationType !== NotificationTypeV2.RESCIND_CONSENT || !signed) return undefined;
+    const { appTransactionId } = await verified((verifier) => verifier.verifyAndDecodeAppTransaction(signed));
+    return appTransactionId ? { appTransactionId, at: new Date(payload.signedDate ?? 0) } : undefined;
+  }
+
   async function openPayload(signedPayload: string): Promise<StoreNotification> {
-    const { notificationUUID, notificationType, subtype, data } = await verified((verifier) =>
-      verifier.verifyAndDecodeNotification(signedPayload),
-    );
+    const payload = await verified((verifier) => verifier.verifyAndDecodeNotification(signedPayload));
+    const { notificationUUID, notificationType, subtype, data } = payload;
     if (notificationUUID === undefined) throw new NotGenuine("The notification has no id.");
     // Verifying a notification does not verify the tokens inside it.
     const signed = data?.signedTransactionInfo;
@@ -157,6 +179,7 @@ export function appleGateway(config: AppleConfig, send: typeof fetch): StoreGate
       id: notificationUUID,
       kind: [notificationType, subtype].filter(Boolean).join("/"),
       reference: transaction ? referenceTo(transaction) : null,
+      withdrawal: await withdrawalIn(payload),
     };
   }
 

@@ -1,5 +1,6 @@
 import { PAID_TIERS, type PaidTier, type SubscriptionState } from "@tlp/core";
 
+import type { ConsentWithdrawal } from "../../accounts/consent";
 import type { ProductIds } from "../config";
 
 /** Short enough that a read and an acknowledgement both fit in the phone's 15 seconds. */
@@ -36,6 +37,7 @@ export interface StoreNotification {
   /** Null when it concerns no subscription. */
   reference: string | null;
   voidedOrderId?: string;
+  withdrawal?: ConsentWithdrawal;
 }
 
 export interface IncomingNotification {
