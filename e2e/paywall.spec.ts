@@ -181,3 +181,67 @@ test("Manage subscription follows an upgrade, a downgrade, a payment problem, a 
   await expect(shownText(page, "Spring 10 km").first()).toBeVisible();
   expect(await tierOf(athlete)).toBe("free");
 });
+
+test("the paywall says how many workouts would change, and keeps its links when prices fail", async ({
+  page,
+  request,
+}) => {
+  const athlete = await blockedAthlete(page, request);
+  const { changeCount } = await athlete.api<{ changeCount: number }>("GET", "/plan/impact");
+  const words = changeCount > 0 ? `would change ${changeCount} workout` : "no workout would change";
+  await expect(shownText(page, words)).toBeVisible();
+
+  await page.route("**/api/billing/setup", (route) => route.abort());
+  await page.reload();
+  await expect(shownText(page, "Prices are unavailable")).toBeVisible();
+  await expect(page.getByRole("link", { name: /Terms of use|Privacy policy/ })).toHaveCount(2);
+});
+
+test("a failed payment shows on Today with the downgrade that was scheduled, until it is put right", async ({
+  page,
+  request,
+}) => {
+  const athlete = await createAthlete(request);
+  await giveTier(athlete, "pt_plus");
+  await athlete.api("POST", "/local/store/checkout", { tier: "fitness" });
+  await athlete.api("POST", "/local/store/event", { event: "failPayment" });
+  await signIn(page, athlete);
+  const notice = shownText(page, /^Your last payment did not go through.*you change to Fitness/);
+  await expect(notice).toBeVisible();
+
+  await openSubscription(page);
+  await button(page, "Fix the payment").click();
+  await expect(heading(page, "Fitness")).toBeVisible();
+  await button(page, "Back").click();
+  await openTab(page, "Today");
+  await expect(notice).toBeHidden();
+});
+
+test("a pending upgrade shows across a restart until it settles, and no success outlives its tier", async ({
+  page,
+  request,
+}) => {
+  const athlete = await createAthlete(request);
+  await giveTier(athlete, "fitness");
+  await signIn(page, athlete);
+  await openSubscription(page);
+  await choose(page, "Stays pending");
+  await button(page, "Change tier").click();
+  await chooseTier(page, "PT Plus");
+  await button(page, "Upgrade for $14.99 a month").click();
+  const pending = shownText(page, "Your payment is pending. PT Plus starts");
+  await expect(pending).toBeVisible();
+
+  await page.goto("/subscription");
+  await expect(pending).toBeVisible();
+  await expect(heading(page, "Fitness")).toBeVisible();
+  await button(page, "Approve payment").click();
+  await expect(heading(page, "PT Plus")).toBeVisible();
+  await expect(pending).toBeHidden();
+
+  await button(page, "Restore purchases").click();
+  await expect(shownText(page, "Subscription restored")).toBeVisible();
+  await button(page, "Refund").click();
+  await expect(heading(page, "Free")).toBeVisible();
+  await expect(shownText(page, "Subscription restored")).toBeHidden();
+});

@@ -2,11 +2,11 @@
 import assert from "node:assert/strict";
 import { readFileSync } from "node:fs";
 
-import { exportBundle } from "./expo";
+import { exportMappedBundle, ownStringsIn } from "./check-bundles/own-strings";
 
 const NATIVE_MODULES = {
-  ios: ["ExpoIap", "HKWorkoutTypeIdentifier"],
-  android: ["ExpoIap", "HealthConnect", "WearLink"],
+  ios: ["ExpoIap", "ExpoAgeRange", "HKWorkoutTypeIdentifier"],
+  android: ["ExpoIap", "ExpoAgeRange", "HealthConnect", "WearLink"],
 };
 
 /** Text that marks a local stand-in, and the file that it comes from. */
@@ -15,15 +15,24 @@ const STAND_INS = {
   '"localCheckout"': "apps/phone/lib/billing/local/local-storefront.ts",
 };
 
+/** App Review guideline 2.3.10 keeps these off an iPhone. */
+const OTHER_PLATFORM = /\b(Android|Google|Play Store|Wear OS|Health Connect)\b/;
+
 for (const [mark, file] of Object.entries(STAND_INS)) {
   assert(readFileSync(file, "utf8").includes(mark), `${mark} no longer marks ${file}`);
 }
 
 for (const platform of ["ios", "android"] as const) {
-  const bundle = exportBundle("phone", platform).replaceAll("'", '"');
+  const bundle = exportMappedBundle(platform);
+  const code = bundle.code.replaceAll("'", '"');
   for (const name of NATIVE_MODULES[platform])
-    assert(bundle.includes(name), `The ${platform} bundle does not use ${name}`);
+    assert(code.includes(name), `The ${platform} bundle does not use ${name}`);
   for (const [mark, file] of Object.entries(STAND_INS))
-    assert(!bundle.includes(mark), `The ${platform} bundle holds ${file}`);
+    assert(!code.includes(mark), `The ${platform} bundle holds ${file}`);
+
+  const mentions = ownStringsIn(bundle, OTHER_PLATFORM).join("\n");
+  if (platform === "ios") assert(mentions === "", `An iPhone could show these:\n${mentions}`);
+  else assert(mentions.includes("Google Play"), "The search for the other platform's name finds nothing");
 }
+
 console.log("The phone's iOS and Android bundles are as expected.");

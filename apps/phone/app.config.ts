@@ -3,6 +3,7 @@ import { withGradleProperties } from "expo/config-plugins";
 
 // The watch app reads the same setting: Wear OS joins only apps with one id and one signing key.
 const appId = process.env.APP_ID ?? "com.example.trainingloadplanner";
+const server = (process.env.EXPO_PUBLIC_API_URL ?? "").replace(/\/$/, "");
 const INK = "#0A0A0A";
 const HEALTH_READS = ["EXERCISE", "HEART_RATE", "RESTING_HEART_RATE", "STEPS", "DISTANCE", "POWER", "SPEED"];
 
@@ -10,12 +11,16 @@ const config: ExpoConfig = {
   name: "Training Load Planner",
   slug: "training-load-planner",
   version: "0.1.0",
-  // Google's sign-in comes back to the app through its id.
-  scheme: ["trainingloadplanner", appId],
+  scheme: "trainingloadplanner",
   orientation: "portrait",
   userInterfaceStyle: "automatic",
   icon: "./assets/icon.png",
-  ios: { bundleIdentifier: appId, usesAppleSignIn: true },
+  ios: {
+    bundleIdentifier: appId,
+    usesAppleSignIn: true,
+    entitlements: { "com.apple.developer.declared-age-range": true },
+    config: { usesNonExemptEncryption: false },
+  },
   android: {
     package: appId,
     // The cache holds health data, which has no place in a cloud backup.
@@ -45,7 +50,7 @@ const config: ExpoConfig = {
         NSHealthUpdateUsageDescription: "Training Load Planner only reads health data. It never changes it.",
       },
     ],
-    "react-native-health-connect",
+    ["./plugins/with-health-privacy-link", { url: `${server}/api/legal/privacy` }],
     // Health Connect needs Android 8.
     ["expo-build-properties", { android: { minSdkVersion: 26 } }],
     [

@@ -1,7 +1,11 @@
-import type { PaidTier } from "@tlp/core";
-
 import { confirm } from "@/components/ui";
-import { type Billing, createBilling, storefront, useUnconfirmedOrders } from "@/lib/billing";
+import {
+  type Billing,
+  createBilling,
+  storefront,
+  type UnconfirmedOrder,
+  useUnconfirmedOrders,
+} from "@/lib/billing";
 import { settleWrite } from "@/lib/cache";
 import { i18n } from "@/lib/i18n";
 import { useSession } from "@/lib/session";
@@ -36,8 +40,8 @@ const useAccountId = (): string => useSession(({ accountId }) => accountId ?? ""
 /** The signed-in athlete's one `Billing`. */
 export const useBilling = (): Billing => billingOf(useAccountId());
 
-/** The tier of an order that the store took and the server has yet to confirm. */
-export function useUnconfirmedTier(): PaidTier | undefined {
+/** An order that the store took and the server has yet to confirm. */
+export function useUnconfirmedOrder(): UnconfirmedOrder | undefined {
   const accountId = useAccountId();
-  return useUnconfirmedOrders((orders) => orders[accountId]?.tier);
+  return useUnconfirmedOrders((orders) => orders[accountId]);
 }

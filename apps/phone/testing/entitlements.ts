@@ -30,5 +30,6 @@ export function anEntitlement(
       ...changes,
     },
     payingTwice: false,
+    ...(state === "pending" && { pendingTier: tier }),
   };
 }

@@ -44,6 +44,14 @@ const hangUps = new Set<(error: Error) => void>();
 const respond = (status: number, json: unknown): Response =>
   ({ ok: status < 400, status, json: async () => JSON.parse(JSON.stringify(json)) as unknown }) as Response;
 
+/** A handler may give a stream, for a reply that comes in pieces. */
+const respondInPieces = (body: ReadableStream, signal?: AbortSignal | null): Response =>
+  ({
+    ok: true,
+    headers: new Headers({ "content-type": "application/json" }),
+    body: body.pipeThrough(new TransformStream(), { signal: signal ?? undefined }),
+  }) as Response;
+
 /** Stands in for the server behind `fetch`. A handler is a reply, or a function that gives one. */
 export function fakeApi(initial: Handlers = {}): FakeApi {
   const handlers: Handlers = { logout: { ok: true }, ...initial };
@@ -55,7 +63,10 @@ export function fakeApi(initial: Handlers = {}): FakeApi {
       api.calls.filter((made) => made.name === name).map((made) => made.input as CleanInput<Name>),
   };
 
-  async function answer(address: string, { method = "GET", body, headers }: RequestInit): Promise<Response> {
+  async function answer(
+    address: string,
+    { method = "GET", body, headers, signal }: RequestInit,
+  ): Promise<Response> {
     if (api.offline) throw new TypeError("Network request failed");
     const url = new URL(address, "http://localhost");
     const { name, params } = findRoute(method, url);
@@ -70,7 +81,8 @@ export function fakeApi(initial: Handlers = {}): FakeApi {
     if (handler === undefined)
       return respond(404, { error: "not_found", message: `Nothing answers ${name}.` });
     try {
-      return respond(200, typeof handler === "function" ? await handler(input as never) : handler);
+      const reply: unknown = typeof handler === "function" ? await handler(input as never) : handler;
+      return reply instanceof ReadableStream ? respondInPieces(reply, signal) : respond(200, reply);
     } catch (thrown) {
       if (!(thrown instanceof ApiError)) throw thrown;
       return respond(thrown.status, { ...thrown, message: thrown.message });
@@ -94,7 +106,9 @@ export async function signedInApi(handlers: Handlers = {}, user: User = aUser())
 }
 
 // Each test starts signed out, on an empty phone.
-beforeEach(() => useSession.setState({ status: "signedOut", token: null, accountId: null, expired: false }));
+beforeEach(() =>
+  useSession.setState({ status: "signedOut", token: null, accountId: null, expired: false, deleted: false }),
+);
 
 afterEach(async () => {
   closeOutbox();

@@ -1,11 +1,12 @@
 import { registerSchema } from "@tlp/core";
 import type { ReactElement } from "react";
 
+import { LegalAgreement } from "@/components/about";
 import { Button, FormError, Screen } from "@/components/ui";
 import { useSchemaForm } from "@/hooks/use-schema-form";
-import { call } from "@/lib/api";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
+import { setPassword } from "@/lib/sign-in/set-password";
 
 import { EmailField, PasswordField } from "./credential-fields";
 import { PlatformSignIn } from "./platform-sign-in";
@@ -14,7 +15,7 @@ import { useSessionButton } from "./use-session-button";
 export function SignUpScreen(): ReactElement {
   const { t } = useTranslation("auth");
   const form = useSchemaForm(registerSchema, { email: "", password: "" });
-  const button = useSessionButton(form, t("signUp.action"), (body) => call("register", { body }));
+  const button = useSessionButton(form, t("signUp.action"), (body) => setPassword("register", body));
 
   return (
     <Screen title={t("signUp.title")} subtitle={t("signUp.subtitle")} back={() => goBack("/sign-in")}>
@@ -23,6 +24,7 @@ export function SignUpScreen(): ReactElement {
       <FormError control={form.control} />
       <Button className="mt-2" {...button} />
       <PlatformSignIn />
+      <LegalAgreement />
     </Screen>
   );
 }

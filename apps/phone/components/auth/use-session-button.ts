@@ -5,7 +5,7 @@ import type { FieldValues } from "react-hook-form";
 import type { SchemaForm } from "@/hooks/use-schema-form";
 import { ApiError } from "@/lib/api";
 import { messageOf, useTranslation } from "@/lib/i18n";
-import { startSession } from "@/lib/session";
+import { attemptSignIn } from "@/lib/session";
 
 const FIELD_OF_REFUSAL: Record<string, string> = { wrong_password: "password", email_taken: "email" };
 
@@ -27,7 +27,7 @@ export function useSessionButton<Values extends FieldValues, Output>(
   const onPress = form.submit(async (values) => {
     setTimedOut(false);
     try {
-      await startSession(await requestSession(values));
+      await attemptSignIn(() => requestSession(values));
     } catch (failure) {
       if (!(failure instanceof ApiError)) throw failure;
       setTimedOut(failure.error === "timeout");

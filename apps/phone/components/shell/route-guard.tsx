@@ -2,6 +2,7 @@ import { Stack } from "expo-router";
 import * as SplashScreen from "expo-splash-screen";
 import { type ReactElement, useEffect } from "react";
 
+import { useAgeAssurance } from "@/components/account";
 import { dismissDialogs, dismissSnackbar } from "@/components/ui";
 import { useMe } from "@/hooks/use-me";
 import { useSession } from "@/lib/session";
@@ -12,7 +13,8 @@ import { ScreenStack } from "./screen-stack";
 export function RouteGuard(): ReactElement | null {
   const status = useSession((session) => session.status);
   const needsOnboarding = useMe()?.onboarded === false;
-  const signedIn = status === "signedIn";
+  const isRestricted = useAgeAssurance() !== undefined;
+  const signedIn = status === "signedIn" && !isRestricted;
 
   useEffect(() => {
     if (status !== "loading") SplashScreen.hide();
@@ -34,8 +36,11 @@ export function RouteGuard(): ReactElement | null {
       <Stack.Protected guard={signedIn}>
         <Stack.Screen name="onboarding" />
       </Stack.Protected>
-      <Stack.Protected guard={!signedIn}>
+      <Stack.Protected guard={status === "signedOut" && !isRestricted}>
         <Stack.Screen name="(auth)" />
+      </Stack.Protected>
+      <Stack.Protected guard={isRestricted}>
+        <Stack.Screen name="restricted" />
       </Stack.Protected>
     </ScreenStack>
   );

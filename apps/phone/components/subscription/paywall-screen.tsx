@@ -6,6 +6,7 @@ import { useTranslation } from "@/lib/i18n";
 
 import { localPanels } from "./local-panels";
 import { BuyBar } from "./sections/buy-bar";
+import { PlanImpact } from "./sections/plan-impact";
 import { SmallPrint } from "./sections/small-print";
 import { TierList } from "./sections/tier-list";
 import { usePaywall } from "./use-paywall";
@@ -52,6 +53,7 @@ export function PaywallScreen(): ReactElement {
         )
       }
     >
+      {feature === "recalculate" && <PlanImpact />}
       <QueryView query={entitlement} skeleton={CARD_HEIGHTS}>
         {(known) =>
           offering ? (
@@ -73,16 +75,17 @@ export function PaywallScreen(): ReactElement {
                 store={store}
                 entitlement={known}
                 offers={offering.offers}
+                pendingTier={purchases.pendingTier}
                 isLocked={isLocked}
               />
-              <SmallPrint store={store} offering={offering} />
-              {localPanels && <localPanels.NextPurchasePanel />}
             </>
           ) : (
             <Skeleton heights={CARD_HEIGHTS} />
           )
         }
       </QueryView>
+      <SmallPrint store={store} />
+      {localPanels && <localPanels.NextPurchasePanel />}
     </Screen>
   );
 }

@@ -38,13 +38,18 @@ export function describeStanding(
   if (isUnverified) return trouble(t("manage.notice.unverified", words));
   if (state === "on_hold") return trouble(t("outcome.paymentProblem", words), t("manage.fixPayment"));
   if (state === "paused") return trouble(t("outcome.paused", words), t("manage.resume"));
-  if (state === "pending") return trouble(t("outcome.pending"));
+  if (state === "pending") return { badge: { label: t("manage.status.pending"), isGood: false } };
   if (!active) {
     return {
       notice: { tone: "info", message: t(`manage.notice.${state === "revoked" ? state : "expired"}`, words) },
     };
   }
-  if (state === "grace") return trouble(t("manage.notice.grace", words), t("manage.fixPayment"));
+  if (state === "grace" && willRenew) {
+    const message = scheduledTier
+      ? t("manage.notice.graceBeforeChange", { ...words, tier: t(`tier.${scheduledTier}`) })
+      : t("manage.notice.grace", words);
+    return trouble(message, t("manage.fixPayment"));
+  }
   if (!willRenew) {
     return {
       badge: { label: t("manage.status.ending"), isGood: false },

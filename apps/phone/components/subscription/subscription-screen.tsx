@@ -13,15 +13,15 @@ import { useSubscription } from "./use-subscription";
 export function SubscriptionScreen(): ReactElement {
   const { t } = useTranslation("subscription");
   const { store, entitlement, purchases, openStorePage, refresh, overnight } = useSubscription();
-  const { request, running, outcome } = purchases;
+  const { request, running, outcome, pendingTier } = purchases;
   const held = entitlement.data;
   const subscription = held?.subscription;
 
   // A charge that awaits confirmation is shown even while the tier cannot be read.
   const footer = (held || outcome === "unconfirmed") && (
     <>
-      {outcome && <OutcomeNotice outcome={outcome} entitlement={held} />}
-      {outcome === "unconfirmed" ? (
+      {outcome && <OutcomeNotice outcome={outcome} entitlement={held} pendingTier={pendingTier} />}
+      {outcome === "unconfirmed" || held?.pendingTier ? (
         <Button label={t("checkAgain")} busy={running !== undefined} onPress={() => request("recover")} />
       ) : (
         <Button
@@ -41,12 +41,7 @@ export function SubscriptionScreen(): ReactElement {
       <QueryView query={entitlement} skeleton={[200, 120]}>
         {(known) => (
           <>
-            <CurrentTier
-              entitlement={known}
-              isUnverified={entitlement.isUnverified}
-              store={store}
-              openStorePage={openStorePage}
-            />
+            <CurrentTier entitlement={known} isUnverified={entitlement.isUnverified} store={store} />
             {entitlement.allows("recalculate") && (
               <RowGroup>
                 {entitlement.allows("overnightAdaptation") && (
@@ -62,12 +57,14 @@ export function SubscriptionScreen(): ReactElement {
                   value={t(`storeName.${subscription.store}`)}
                   detail={subscription.isTest ? t("manage.testPurchase") : undefined}
                 />
-                <Row
-                  label={t("openStore", { store: t(`store.${subscription.store}`) })}
-                  detail={t("manage.storeDetail")}
-                  trailing={<Icon name="open-outline" size={18} tone="muted" />}
-                  onPress={openStorePage}
-                />
+                {openStorePage && (
+                  <Row
+                    label={t("openStore", { store: t(`store.${subscription.store}`) })}
+                    detail={t("manage.storeDetail")}
+                    trailing={<Icon name="open-outline" size={18} tone="muted" />}
+                    onPress={openStorePage}
+                  />
+                )}
               </RowGroup>
             )}
             {store && (

@@ -15,14 +15,12 @@ import { useBilling } from "@/hooks/use-billing";
 import { type EntitlementView, useEntitlement } from "@/hooks/use-entitlement";
 import {
   changeTo,
-  isSoldIn,
   obstacleToBuying,
   type Offer,
   type Offering,
   type Outcome,
   takeBlockedAction,
   type TierChange,
-  worksWith,
 } from "@/lib/billing";
 import { goBack } from "@/lib/navigation";
 
@@ -50,12 +48,12 @@ export interface Paywall {
   message: Outcome | undefined;
 }
 
-const NO_OFFERING: Offering = { offers: [], termsUrl: null, privacyUrl: null };
+const NO_OFFERING: Offering = { offers: [] };
 
-function choicesFor(offers: Offer[], entitlement: Entitlement, store: Store): Choice[] {
+function choicesFor(offers: Offer[], entitlement: Entitlement): Choice[] {
   return offers.flatMap((offer) => {
     const change = changeTo(offer.tier, entitlement);
-    if (!change || !isSoldIn(offer.tier, store)) return [];
+    if (!change) return [];
     return [{ ...offer, change, trial: change === "subscribe" ? offer.trial : null }];
   });
 }
@@ -96,11 +94,9 @@ export function usePaywall(): Paywall {
 
   const obstacle = held && store && obstacleToBuying(held, store);
   const isSelling = !isDone && !obstacle && outcome !== "unconfirmed";
-  const choices =
-    isSelling && held && store && offering.data ? choicesFor(offering.data.offers, held, store) : [];
+  const choices = isSelling && held && offering.data ? choicesFor(offering.data.offers, held) : [];
   const suggested = choices.find(
-    ({ tier, change }) =>
-      change !== "downgrade" && (!feature || (tierAllows(tier, feature) && worksWith(feature, store))),
+    ({ tier, change }) => change !== "downgrade" && (!feature || tierAllows(tier, feature)),
   );
 
   return {

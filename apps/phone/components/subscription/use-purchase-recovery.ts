@@ -1,6 +1,6 @@
 import { useCallback, useEffect, useRef } from "react";
 
-import { useBilling, useUnconfirmedTier } from "@/hooks/use-billing";
+import { useBilling, useUnconfirmedOrder } from "@/hooks/use-billing";
 import { useOnline } from "@/lib/api";
 import { openPaywallOnRefusal } from "@/lib/billing";
 import { onForeground } from "@/lib/foreground";
@@ -14,7 +14,8 @@ export const CONFIRMATION_RETRY_MS = 10_000;
 export function usePurchaseRecovery(): void {
   const billing = useBilling();
   const isOnline = useOnline();
-  const isAwaiting = useUnconfirmedTier() !== undefined;
+  const order = useUnconfirmedOrder();
+  const isAwaiting = order !== undefined && !order.awaitsApproval;
 
   useEffect(() => {
     const stopListening = billing.onStorePurchase(() => void billing.recover());

@@ -1,13 +1,16 @@
 import type { Entitlement } from "@tlp/core";
 import { useEffect, useRef } from "react";
-import { Linking } from "react-native";
+import { Linking, Platform } from "react-native";
 
 import { useApiMutation, useApiQuery } from "@/hooks/use-api";
 import { storePageUrl } from "@/lib/billing";
 import { onForeground } from "@/lib/foreground";
 
-/** Gives the way to open the subscription's page in its store, and reads the store again on return. */
-export function useStorePage(entitlement: Entitlement | undefined): () => void {
+/**
+ * Gives the way to open the subscription's page in its store, and reads the store again on return.
+ * An iPhone may not link to another store.
+ */
+export function useStorePage(entitlement: Entitlement | undefined): (() => void) | undefined {
   const subscription = entitlement?.subscription;
   const setup = useApiQuery("getBillingSetup", undefined, { enabled: subscription?.store === "google" });
   const { mutate: readStoreAgain } = useApiMutation("refreshEntitlement");
@@ -22,8 +25,8 @@ export function useStorePage(entitlement: Entitlement | undefined): () => void {
     [readStoreAgain],
   );
 
+  if (!subscription || (Platform.OS === "ios" && subscription.store !== "apple")) return undefined;
   return () => {
-    if (!subscription) return;
     isAway.current = true;
     void Linking.openURL(storePageUrl(subscription.store, subscription.tier, setup.data));
   };

@@ -14,7 +14,7 @@ export interface SubscriptionSettings {
   store: Store | null;
   entitlement: EntitlementView;
   purchases: Purchases;
-  openStorePage(): void;
+  openStorePage: (() => void) | undefined;
   /** Has the server read the stores again. */
   refresh(): Promise<unknown>;
   overnight: { value: boolean; disabled: boolean; onChange(value: boolean): void };

@@ -1,13 +1,6 @@
-import {
-  type Entitlement,
-  PAID_FEATURES,
-  type PaidFeature,
-  type Store,
-  type Tier,
-  tierAllows,
-} from "@tlp/core";
+import { type Entitlement, PAID_FEATURES, type PaidTier, type Store, type Tier, tierAllows } from "@tlp/core";
 
-import { type Outcome, type Trial, worksWith } from "@/lib/billing";
+import type { Outcome, Trial } from "@/lib/billing";
 import { i18n } from "@/lib/i18n";
 
 const t = i18n.getFixedT(null, "subscription");
@@ -15,7 +8,12 @@ const t = i18n.getFixedT(null, "subscription");
 export const isSuccess = (outcome: Outcome | undefined): boolean =>
   outcome === "active" || outcome === "scheduled" || outcome === "restored";
 
-export function describeOutcome(outcome: Outcome, entitlement: Entitlement | undefined): string {
+export function describeOutcome(
+  outcome: Outcome,
+  entitlement: Entitlement | undefined,
+  pendingTier?: PaidTier,
+): string {
+  if (outcome === "pending" && pendingTier) return t("pendingOrder", { tier: t(`tier.${pendingTier}`) });
   const { tier = "free", subscription } = entitlement ?? {};
   return t(`outcome.${outcome}`, {
     tier: t(`tier.${tier}`),
@@ -25,19 +23,10 @@ export function describeOutcome(outcome: Outcome, entitlement: Entitlement | und
 
 export const describeTrial = ({ unit, count }: Trial): string => t(`paywall.trial.${unit}`, { count });
 
-export interface Benefit {
-  text: string;
-  /** What it takes to use it. */
-  caveat?: string;
-  isUsable: boolean;
-}
-
-const benefitOf = (feature: PaidFeature, store: Store | null): Benefit => ({
-  text: t(`benefit.${feature}`),
-  caveat: feature === "watchTargets" ? t("needsWearOs") : undefined,
-  isUsable: worksWith(feature, store),
-});
-
-/** All that a tier gives, from core's table. */
-export const benefitsOf = (tier: Tier, store: Store | null): Benefit[] =>
-  PAID_FEATURES.filter((feature) => tierAllows(tier, feature)).map((feature) => benefitOf(feature, store));
+/** All that a tier gives on this phone, from core's table. The watch app does not pair with an iPhone. */
+export const benefitsOf = (tier: Tier, store: Store | null): string[] =>
+  PAID_FEATURES.filter((feature) => tierAllows(tier, feature)).flatMap((feature) =>
+    feature === "watchTargets" && store !== "apple"
+      ? [t("benefit.watchApp"), t("benefit.watchTargets")]
+      : t(`benefit.${feature}`),
+  );

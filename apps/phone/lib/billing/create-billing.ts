@@ -1,15 +1,19 @@
 import type { Entitlement, PaidTier } from "@tlp/core";
 import pLimit from "p-limit";
 
-import { ApiError, call } from "@/lib/api";
+import { ApiError, call, isNetworkTrouble } from "@/lib/api";
+import { log } from "@/lib/log";
 
-import { changeTo, fulfilment, isSoldIn, obstacleToBuying } from "./sales-rules";
+import { changeTo, fulfilment, obstacleToBuying } from "./sales-rules";
 import type { Billing, Offering, Order, Outcome, Storefront, StorePurchase } from "./types";
-import { type UnconfirmedOrder, useUnconfirmedOrders } from "./unconfirmed-orders";
+import { noteOrder, type UnconfirmedOrder, useUnconfirmedOrders } from "./unconfirmed-orders";
 import { type Verdict, verify } from "./verification";
 
 /** How long a store's server may lag behind its own sheet. */
 export const STORE_LAG_MS = 2 * 60_000;
+
+/** Ask to Buy lapses after a day. Apple tells the app nothing of that, nor of a refusal. */
+export const APPROVAL_WAIT_MS = 24 * 3_600_000;
 
 export interface BillingOptions {
   accountId: string;
@@ -23,13 +27,21 @@ export interface BillingOptions {
 
 const getEntitlement = (): Promise<Entitlement> => call("getEntitlement");
 
+/** For a failure that the athlete hears of only as an outcome. */
+function logged<const Result>(event: string, result: Result): (failure: unknown) => Result {
+  return (failure) => {
+    if (!isNetworkTrouble(failure)) log.write(event, failure);
+    return result;
+  };
+}
+
 export function createBilling(options: BillingOptions): Billing {
   const { storefront } = options;
 
   async function getOffering(): Promise<Offering> {
-    const { termsUrl, privacyUrl, ...setup } = await call("getBillingSetup");
+    const setup = await call("getBillingSetup");
     const productIds = storefront && setup[storefront.store]?.productIds;
-    return { offers: productIds ? await storefront.offers(productIds) : [], termsUrl, privacyUrl };
+    return { offers: productIds ? await storefront.offers(productIds) : [] };
   }
 
   return {
@@ -59,8 +71,7 @@ function purchasing(
   const inTurn = pLimit(1);
 
   const unconfirmed = (): UnconfirmedOrder | undefined => useUnconfirmedOrders.getState()[accountId];
-  const setUnconfirmed = (order: UnconfirmedOrder | undefined): void =>
-    void useUnconfirmedOrders.setState({ [accountId]: order });
+  const setUnconfirmed = (order: UnconfirmedOrder | undefined): void => noteOrder(accountId, order);
 
   async function learnEntitlement(source: "getEntitlement" | "refreshEntitlement"): Promise<Entitlement> {
     const entitlement = await call(source);
@@ -104,7 +115,7 @@ function purchasing(
   /** Settles what the phone already holds before any money moves, so that nothing is bought twice. */
   async function prepareOrder(tier: PaidTier): Promise<Order | Outcome> {
     const { accountToken, [storefront.store]: catalogue } = await call("getBillingSetup");
-    if (!catalogue || !isSoldIn(tier, storefront.store)) return "notSold";
+    if (!catalogue) return "notSold";
 
     const { held, entitlement } = await claimHeld();
     if (held.includes("otherAccount")) return "otherAccount";
@@ -137,19 +148,22 @@ function purchasing(
 
   async function buy(tier: PaidTier): Promise<Outcome> {
     const order = await prepareOrder(tier).catch((error: unknown): Outcome => {
-      if (unconfirmed()) return "unconfirmed";
+      log.write("order not prepared", error);
+      const earlier = unconfirmed();
+      if (earlier && !earlier.awaitsApproval) return "unconfirmed";
       return error instanceof ApiError ? "unreachable" : "failed";
     });
     if (typeof order === "string") return order;
 
-    const checkout = await storefront.checkout(order).catch(() => "failed" as const);
+    const checkout = await storefront.checkout(order).catch(logged("checkout failed", "failed"));
+    if (checkout === "pending") setUnconfirmed({ tier, placedAt: Date.now(), awaitsApproval: true });
     if (typeof checkout === "string") return checkout;
 
     const isUnpaid = checkout.some(({ standing }) => standing === "pending");
     // Noted first, in case the app is closed while it waits for the server.
     if (!isUnpaid) setUnconfirmed({ tier, placedAt: Date.now() });
-    const outcome = await confirmOrder(tier, checkout).catch((): Outcome =>
-      isUnpaid ? "pending" : "unconfirmed",
+    const outcome = await confirmOrder(tier, checkout).catch(
+      logged("order not confirmed", isUnpaid ? "pending" : "unconfirmed"),
     );
     setUnconfirmed(outcome === "unconfirmed" ? { tier, placedAt: Date.now() } : undefined);
     return outcome;
@@ -171,14 +185,15 @@ function purchasing(
     const order = unconfirmed();
     if (order || unjudged.length > 0) await learnEntitlement(order ? "refreshEntitlement" : "getEntitlement");
     // The server now has all that the store holds. If the order still does not show, it never happened.
-    if (order && Date.now() - order.placedAt > STORE_LAG_MS) setUnconfirmed(undefined);
+    const longestWaitMs = order?.awaitsApproval ? APPROVAL_WAIT_MS : STORE_LAG_MS;
+    if (order && Date.now() - order.placedAt > longestWaitMs) setUnconfirmed(undefined);
   }
 
   return {
     buy: (tier) => inTurn(() => buy(tier)),
-    restore: () => inTurn(() => restore().catch((): Outcome => "restoreFailed")),
+    restore: () => inTurn(() => restore().catch(logged("restore failed", "restoreFailed"))),
     // What could not be delivered stays with the store for the next sweep.
-    recover: () => inTurn(() => recover().catch(() => undefined)),
+    recover: () => inTurn(() => recover().catch(logged("purchases not swept", undefined))),
     onStorePurchase: storefront.onPurchase,
   };
 }

@@ -1,33 +1,16 @@
-import {
-  type Entitlement,
-  LOWEST_TIER_WITH,
-  PAID_FEATURES,
-  type PaidFeature,
-  type PaidTier,
-  rankOf,
-  type Store,
-} from "@tlp/core";
+import { type Entitlement, type PaidTier, rankOf, type Store } from "@tlp/core";
 
 import type { Obstacle, TierChange } from "./types";
 
-/** What a tier gives over the one below it. */
-const featuresAddedBy = (tier: PaidTier): PaidFeature[] =>
-  PAID_FEATURES.filter((feature) => LOWEST_TIER_WITH[feature] === tier);
-
-/** The watch app is for Wear OS, which pairs with Android phones only. */
-export const worksWith = (feature: PaidFeature, store: Store | null): boolean =>
-  feature !== "watchTargets" || store !== "apple";
-
-/** Nobody is sold a tier that adds nothing they can use. */
-export const isSoldIn = (tier: PaidTier, store: Store | null): boolean =>
-  featuresAddedBy(tier).some((feature) => worksWith(feature, store));
-
-export function obstacleToBuying({ active, subscription }: Entitlement, store: Store): Obstacle | null {
+export function obstacleToBuying(
+  { active, subscription, pendingTier }: Entitlement,
+  store: Store,
+): Obstacle | null {
   if (!subscription) return null;
   const { state, willRenew } = subscription;
   const mayResume = willRenew && (state === "on_hold" || state === "paused");
   if (subscription.store !== store) return active || mayResume ? "otherStore" : null;
-  if (state === "pending") return "pending";
+  if (state === "pending" || pendingTier) return "pending";
   if (mayResume) return state === "paused" ? "paused" : "paymentProblem";
   return null;
 }

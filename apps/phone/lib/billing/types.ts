@@ -16,8 +16,6 @@ export interface Offer {
 export interface Offering {
   /** Lowest tier first. A tier that the store does not list is left out. */
   offers: Offer[];
-  termsUrl: string | null;
-  privacyUrl: string | null;
 }
 
 /** Why buying now could leave the athlete paying for two subscriptions. */

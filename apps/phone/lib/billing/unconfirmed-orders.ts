@@ -7,6 +7,8 @@ export interface UnconfirmedOrder {
   tier: PaidTier;
   /** Epoch milliseconds. */
   placedAt: number;
+  /** Nothing is charged until a parent approves it, and only this phone knows of it. */
+  awaitsApproval?: boolean;
 }
 
 /**
@@ -20,3 +22,6 @@ export const useUnconfirmedOrders = create<Record<string, UnconfirmedOrder | und
     storage: createJSONStorage(() => AsyncStorage),
   }),
 );
+
+export const noteOrder = (accountId: string, order: UnconfirmedOrder | undefined): void =>
+  void useUnconfirmedOrders.setState({ [accountId]: order });

@@ -1,6 +1,7 @@
 import type { SubscriptionState } from "@tlp/core";
 
 import { ApiError, call } from "@/lib/api";
+import { log } from "@/lib/log";
 
 import type { StorePurchase } from "./types";
 
@@ -22,7 +23,7 @@ export async function verify(purchase: StorePurchase, transfer = false): Promise
     const { purchaseState } = await call("verifyPurchase", { body: { store, receipt, transfer } });
     if (purchaseState !== "pending" && purchase.standing !== "pending") {
       // The athlete has the tier by now. The store lists an unfinished purchase again at the next launch.
-      await purchase.finish().catch(() => undefined);
+      await purchase.finish().catch((failure: unknown) => log.write("purchase not finished", failure));
     }
     return purchaseState;
   } catch (error) {

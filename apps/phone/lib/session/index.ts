@@ -1,2 +1,2 @@
-export { endSession, restoreSession, startSession } from "./lifecycle";
+export { attemptSignIn, endSession, forgetDeletedAccount, restoreSession, startSession } from "./lifecycle";
 export { useSession } from "./store";

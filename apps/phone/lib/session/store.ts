@@ -7,6 +7,8 @@ export interface SessionState {
   accountId: string | null;
   /** The server ended the last session, and the athlete did not. */
   expired: boolean;
+  /** The last session ended because its account was deleted, here or elsewhere. */
+  deleted: boolean;
 }
 
 export const useSession = create<SessionState>(() => ({
@@ -14,4 +16,5 @@ export const useSession = create<SessionState>(() => ({
   token: null,
   accountId: null,
   expired: false,
+  deleted: false,
 }));

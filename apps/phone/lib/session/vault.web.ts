@@ -1,10 +1,10 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
-const SESSION_KEY = "session";
+import type { Vault } from "./vault.types";
 
 /** A browser has no secure store, so the token is kept in the site's own storage. */
-export const vault = {
-  read: (): Promise<string | null> => AsyncStorage.getItem(SESSION_KEY),
-  write: (value: string): Promise<void> => AsyncStorage.setItem(SESSION_KEY, value),
-  clear: (): Promise<void> => AsyncStorage.removeItem(SESSION_KEY),
-};
+export const vaultOf = (key: string): Vault => ({
+  read: () => AsyncStorage.getItem(key),
+  write: (value) => AsyncStorage.setItem(key, value),
+  clear: () => AsyncStorage.removeItem(key),
+});

@@ -1,11 +1,15 @@
-import { AuthRequest, exchangeCodeAsync, Prompt } from "expo-auth-session";
+import { GOOGLE_CALLBACK_PATH, SIGN_IN_RETURN } from "@tlp/core";
+import { AuthRequest, Prompt } from "expo-auth-session";
 import { discovery } from "expo-auth-session/providers/google";
-import Constants from "expo-constants";
+import { openAuthSessionAsync } from "expo-web-browser";
+
+import { call, serverAddress } from "@/lib/api";
 
 import type { FindPlatformSignIn, Identity } from "./identity";
 
+/** Google returns only to an https address, so our server passes the code on, and exchanges it with its secret. */
 async function identify(clientId: string, nonce: string): Promise<Identity | undefined> {
-  const redirectUri = `${Constants.expoConfig?.android?.package}:/oauthredirect`;
+  const redirectUri = `${serverAddress()}/api${GOOGLE_CALLBACK_PATH}`;
   // The library's own Google hook sends no nonce on Android, and the server insists on one.
   const request = new AuthRequest({
     clientId,
@@ -14,17 +18,17 @@ async function identify(clientId: string, nonce: string): Promise<Identity | und
     prompt: Prompt.SelectAccount,
     extraParams: { nonce },
   });
-  const result = await request.promptAsync(discovery);
+
+  const returnUrl = `${SIGN_IN_RETURN.scheme}://${SIGN_IN_RETURN.host}`;
+  const visit = await openAuthSessionAsync(await request.makeAuthUrlAsync(discovery), returnUrl);
+  if (visit.type !== "success") return undefined;
+  const result = request.parseReturnUrl(visit.url);
   if (result.type === "error" && result.params.error !== "access_denied") throw result.error;
   if (result.type !== "success") return undefined;
 
-  const extraParams = { code_verifier: request.codeVerifier ?? "" };
-  const { idToken } = await exchangeCodeAsync(
-    { clientId, redirectUri, code: result.params.code ?? "", extraParams },
-    discovery,
-  );
-  if (!idToken) throw new Error("Google gave no identity token.");
-  return { identityToken: idToken };
+  return call("exchangeGoogleCode", {
+    body: { code: result.params.code ?? "", codeVerifier: request.codeVerifier ?? "", redirectUri },
+  });
 }
 
 export const findPlatformSignIn: FindPlatformSignIn = ({ googleClientId }) =>

@@ -33,8 +33,8 @@ export const account = {
     unconfirmed:
       "No answer came, so your account may or may not have been deleted. Check your connection and try again.",
     proveTitle: "Show that it is yours",
-    byCode: "We will e-mail you a code. This works however you sign in, also without a password.",
-    byPassword: "Or sign in with your password",
+    byCode:
+      "We will e-mail you a code. It works however you sign in. You can also sign in as usual, and choose Delete account in Settings.",
     signInOnly: "Sign in, and choose Delete account in Settings.",
   },
   restricted: {

@@ -1,14 +1,16 @@
+import { googleWords } from "./store-words";
+
 export const subscription = {
   tier: { free: "Free", fitness: "Fitness", pt_basic: "PT Basic", pt_plus: "PT Plus" },
-  store: { apple: "the App Store", google: "Google Play" },
-  storeName: { apple: "App Store", google: "Google Play" },
+  store: { apple: "the App Store", google: googleWords.store },
+  storeName: { apple: "App Store", google: googleWords.storeName },
   benefit: {
-    free: "Your plan, logging, health sync and charts",
+    free: "Your plan, logging, health sync, file import and charts",
     recalculate: "Recalculate, with preview and undo",
-    watchTargets: "Interval targets on your watch",
+    watchTargets: "Workouts with interval targets, as FIT files for your watch or bike computer",
+    watchApp: googleWords.watchApp,
     overnightAdaptation: "A plan that adapts by itself overnight",
   },
-  needsWearOs: "Needs a Wear OS watch and an Android phone",
   paywall: {
     title: {
       subscribe: "Choose a subscription",
@@ -24,11 +26,14 @@ export const subscription = {
       watchTargets: "Interval targets come with the personal-training tiers.",
       overnightAdaptation: "PT Plus adjusts the days ahead to what you really did.",
     },
+    impact_zero: "Right now no workout would change, so you need not subscribe for this.",
+    impact_one: "Recalculating now would change {{count}} workout.",
+    impact_other: "Recalculating now would change {{count}} workouts.",
+    impactUnknown: "We could not check how many workouts would change. It may be none.",
     tiers: "Tiers",
     perMonth: "a month",
     current: "Your tier",
     scheduled: "Starts at renewal",
-    notOnIphone: "Not yet available on iPhone",
     notListed: "Not available right now",
     trial: {
       day_one: "{{count}} day free",
@@ -58,12 +63,9 @@ export const subscription = {
       "Payment is taken by {{store}}. The subscription renews every month at the price shown, unless you cancel it there at least 24 hours before it renews.",
     freeUse:
       "The app is free to use without a subscription, and you keep your plan and history if one ends. The personal-training (PT) tiers are automatic, with no human coach.",
-    terms: "Terms of use",
-    privacy: "Privacy policy",
     phoneOnly: {
       title: "Subscribe in the phone app",
-      message:
-        "Subscriptions are sold in the iPhone and Android apps. Sign in there, and your tier works here too.",
+      message: "Subscriptions are sold in the phone app. Sign in there, and your tier works here too.",
     },
     unavailable: {
       title: "Prices are unavailable",
@@ -81,6 +83,7 @@ export const subscription = {
     confirm: "Move it to this account",
     cancel: "Leave it there",
   },
+  pendingOrder: "Your payment is pending. {{tier}} starts as soon as it is approved.",
   outcome: {
     active: "You are now on {{tier}}.",
     scheduled: "Change scheduled. You keep {{tier}} until your next renewal.",
@@ -98,7 +101,7 @@ export const subscription = {
       "We could not verify this purchase, so your tier is unchanged. Try Restore later. If you were charged, the store can refund you.",
     otherAccount: "The subscription stays with the other account. Sign in to that one to use it.",
     otherStoreAccount:
-      "Another Apple or Google account pays for your subscription. Sign in to the store with that one to change it.",
+      "Another store account pays for your subscription. Sign in to the store with that one to change it.",
     otherStore: "You subscribed through {{store}}. Change it there, so that you never pay twice.",
     paymentProblem: "Your last payment did not go through. Fix it in {{store}} to get your tier back.",
     paused: "Your subscription is paused. Resume it in {{store}} to get your tier back.",
@@ -128,6 +131,8 @@ export const subscription = {
     },
     notice: {
       grace: "Your last payment did not go through. Fix it in {{store}} by {{date}} to keep {{tier}}.",
+      graceBeforeChange:
+        "Your last payment did not go through. Fix it in {{store}} by {{date}}, and you change to {{tier}} as you asked.",
       expired: "Your {{tier}} subscription has ended. Your plan and history are still here.",
       revoked: "Your {{tier}} subscription was refunded. Your plan and history are still here.",
       payingTwice:
@@ -135,6 +140,7 @@ export const subscription = {
       unverified:
         "Your {{tier}} subscription was due to renew or end. Connect to the internet so we can check.",
     },
+    pendingOrder: "Payment pending for {{tier}}",
     fixPayment: "Update payment method",
     resume: "Resume subscription",
     boughtIn: "Bought in",

@@ -79,3 +79,51 @@ it("resets a password with the e-mailed code", async () => {
   expect(api.inputsOf("resetPassword")).toEqual([{ body: { ...body, code: "12345678" } }]);
   expect(isSignedIn()).toBe(true);
 });
+
+async function enterEarlierCode() {
+  renderScreen(<ResetPasswordScreen />);
+  await fill({ "E-mail": typed["E-mail"] });
+  await press("I already have a code");
+  await fill({ Code: "12345678", "New password": body.password });
+}
+
+it("takes a code that was mailed earlier, and mails a new one only when asked", async () => {
+  const api = serve({ requestReset: { ok: true } });
+  await enterEarlierCode();
+  expect(api.inputsOf("requestReset")).toEqual([]);
+  await press("Send a new code");
+  expect(await screen.findByText(/^A new code is on its way/)).toBeOnTheScreen();
+  expect(api.inputsOf("requestReset")).toEqual([{ body: { email: body.email } }]);
+});
+
+it("after a reset whose reply was lost, says so, and then signs in with the password that was set", async () => {
+  const api = serve({
+    resetPassword: () => Promise.reject(new TypeError("Network request failed")),
+    login: (input) =>
+      input.body.password === body.password ? session : Promise.reject(refusal(401, "wrong_password")),
+  });
+  await enterEarlierCode();
+  await press("Set password and sign in");
+  expect(screen.getByRole("alert")).toHaveTextContent(/may or may not have changed/);
+
+  api.on({ resetPassword: () => Promise.reject(refusal(400, "wrong_code", "Wrong.", { field: "code" })) });
+  await fill({ "New password": "a second thought" });
+  await press("Set password and sign in");
+  expect(screen.getByRole("alert")).toHaveTextContent(/your earlier try has used it/);
+
+  await fill({ "New password": body.password });
+  await press("Set password and sign in");
+  expect(isSignedIn()).toBe(true);
+});
+
+it("offers Forgot password? through an outage, until the server says that it sends no mail", async () => {
+  jest.useFakeTimers({ doNotFake: ["nextTick", "setImmediate", "queueMicrotask"] });
+  const api = serve({ signInOptions: () => Promise.reject(refusal(503, "unavailable")) });
+  renderScreen(<SignInScreen />);
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  expect(screen.getByText("Forgot password?")).toBeOnTheScreen();
+
+  api.on({ signInOptions: { apple: false, googleClientId: null, passwordReset: false } });
+  await act(() => jest.advanceTimersByTimeAsync(10_000));
+  expect(screen.queryByText("Forgot password?")).toBeNull();
+});

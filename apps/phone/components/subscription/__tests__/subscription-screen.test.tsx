@@ -1,13 +1,16 @@
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import type { Entitlement } from "@tlp/core";
 import { AppState, Linking } from "react-native";
 
+import { aPhone } from "@/lib/billing/__tests__/support/phone";
+import { storeReply } from "@/lib/cache";
 import { anEntitlement, FREE } from "@/testing/entitlements";
 import { aUser } from "@/testing/examples";
 import { signedInApi } from "@/testing/fake-api";
+import { press } from "@/testing/gestures";
 import { renderScreen, router } from "@/testing/render";
 
-import { SubscriptionRow, SubscriptionScreen } from "..";
+import { PaymentNotice, SubscriptionRow, SubscriptionScreen } from "..";
 
 async function showSubscription(getEntitlement: Entitlement, user = aUser()) {
   const api = await signedInApi({ getEntitlement }, user);
@@ -23,9 +26,16 @@ test.each([
   ["scenario 7", { willRenew: false }, "PT Plus", "Ends on 1 Feb 2099"],
   ["scenarios 9, 13", { state: "expired" }, "Free", /PT Plus subscription has ended/],
   ["scenario 10", { state: "grace" }, "PT Plus", /Fix it in the App Store by 1 Feb 2099 to keep PT Plus/],
+  [
+    "scenarios 10, 15",
+    { state: "grace", scheduledTier: "fitness" },
+    "PT Plus",
+    /2099, and you change to Fitness/,
+  ],
+  ["scenarios 7, 10", { state: "grace", willRenew: false }, "PT Plus", "Ends on 1 Feb 2099"],
   ["scenario 11", { state: "on_hold" }, "Free", /Fix it in the App Store to get your tier back/],
   ["scenario 15", { scheduledTier: "fitness" }, "PT Plus", "Changes to Fitness on 1 Feb 2099"],
-  ["scenario 19", { state: "paused", store: "google" }, "Free", /Resume it in Google Play/],
+  ["scenario 19", { state: "paused" }, "Free", /Resume it in/],
   ["scenario 20", { state: "revoked" }, "Free", /was refunded/],
   ["scenario 33", { isTest: true }, "PT Plus", "Test purchase"],
 ] as const)("%s: %j shows as %s", async (_, subscription, tier, words) => {
@@ -83,4 +93,28 @@ test("the row in Settings names the tier and a payment problem", async () => {
   renderScreen(<SubscriptionRow />);
   expect(await screen.findByText("Payment problem")).toBeOnTheScreen();
   expect(screen.getByText("Fitness")).toBeOnTheScreen();
+});
+
+test.each([
+  [{ state: "grace" }, true],
+  [{ state: "on_hold" }, true],
+  [{ state: "on_hold", willRenew: false }, false],
+  [{ state: "active" }, false],
+  [{ state: "expired" }, false],
+] as const)("Today tells of %j: %s", async (subscription, isTold) => {
+  await signedInApi();
+  storeReply("getEntitlement", anEntitlement("fitness", subscription));
+  renderScreen(<PaymentNotice />);
+  expect(screen.queryAllByText(/payment|subscription/).length > 0).toBe(isTold);
+});
+
+test("the word that a subscription was restored goes when the subscription does", async () => {
+  (await aPhone("iOS")).subscribed("fitness");
+  renderScreen(<SubscriptionScreen />);
+  await press("Restore purchases");
+  await screen.findByText("Subscription restored. You are on Fitness.");
+
+  act(() => storeReply("getEntitlement", anEntitlement("fitness", { state: "revoked" })));
+  await screen.findByText(/was refunded/);
+  expect(screen.queryByText(/^Subscription restored/)).toBeNull();
 });

@@ -3,26 +3,17 @@ import { View } from "react-native";
 
 import { Icon, Text } from "@/components/ui";
 
-import type { Benefit } from "../wording";
-
-export function BenefitList({ benefits }: { benefits: Benefit[] }): ReactElement {
+export function BenefitList({ benefits }: { benefits: string[] }): ReactElement {
   return (
     <View className="gap-1.5">
-      {benefits.map(({ text, caveat, isUsable }) => (
-        <View key={text} className="flex-row gap-2">
+      {benefits.map((benefit) => (
+        <View key={benefit} className="flex-row gap-2">
           <View className="pt-px">
-            <Icon name={isUsable ? "checkmark" : "remove"} size={18} tone={isUsable ? "ink" : "muted"} />
+            <Icon name="checkmark" size={18} tone="ink" />
           </View>
-          <View className="flex-1">
-            <Text variant="small" tone={isUsable ? "secondary" : "muted"}>
-              {text}
-            </Text>
-            {caveat ? (
-              <Text variant="caption" tone="muted">
-                {caveat}
-              </Text>
-            ) : null}
-          </View>
+          <Text variant="small" tone="secondary" className="flex-1">
+            {benefit}
+          </Text>
         </View>
       ))}
     </View>

@@ -10,7 +10,7 @@ import { OutcomeNotice } from "./outcome-notice";
 
 interface BuyBarProps extends Pick<Paywall, "chosen" | "purchases" | "message"> {
   entitlement: Entitlement;
-  openStorePage: () => void;
+  openStorePage: (() => void) | undefined;
 }
 
 function MainAction({
@@ -27,7 +27,11 @@ function MainAction({
   if (message === "unconfirmed" || (message === "pending" && !chosen)) {
     return <Button label={t("checkAgain")} busy={running !== undefined} onPress={() => request("recover")} />;
   }
-  if (subscription && (message === "otherStore" || message === "paymentProblem" || message === "paused")) {
+  if (
+    subscription &&
+    openStorePage &&
+    (message === "otherStore" || message === "paymentProblem" || message === "paused")
+  ) {
     return (
       <Button
         role="link"
@@ -59,7 +63,13 @@ function MainAction({
 export function BuyBar(props: BuyBarProps): ReactElement {
   return (
     <>
-      {props.message && <OutcomeNotice outcome={props.message} entitlement={props.entitlement} />}
+      {props.message && (
+        <OutcomeNotice
+          outcome={props.message}
+          entitlement={props.entitlement}
+          pendingTier={props.purchases.pendingTier}
+        />
+      )}
       <MainAction {...props} />
     </>
   );

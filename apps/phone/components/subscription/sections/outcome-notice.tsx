@@ -1,5 +1,5 @@
-import type { Entitlement } from "@tlp/core";
-import type { PropsWithChildren, ReactElement } from "react";
+import type { Entitlement, PaidTier } from "@tlp/core";
+import type { ReactElement } from "react";
 import { View } from "react-native";
 
 import { Notice } from "@/components/ui";
@@ -17,21 +17,20 @@ function toneOf(outcome: Outcome): "done" | "danger" | "warning" | "info" {
   return WARNINGS.includes(outcome) ? "warning" : "info";
 }
 
-interface OutcomeNoticeProps extends PropsWithChildren {
+interface OutcomeNoticeProps {
   outcome: Outcome;
   entitlement: Entitlement | undefined;
+  pendingTier: PaidTier | undefined;
 }
 
-export function OutcomeNotice({ outcome, entitlement, children }: OutcomeNoticeProps): ReactElement {
+export function OutcomeNotice({ outcome, entitlement, pendingTier }: OutcomeNoticeProps): ReactElement {
   const tone = toneOf(outcome);
-  const message = describeOutcome(outcome, entitlement);
+  const message = describeOutcome(outcome, entitlement, pendingTier);
   // A failure announces itself.
   useAnnouncement(tone === "danger" ? undefined : message);
   return (
     <View role="status">
-      <Notice tone={tone} message={message}>
-        {children}
-      </Notice>
+      <Notice tone={tone} message={message} />
     </View>
   );
 }

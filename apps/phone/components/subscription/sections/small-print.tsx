@@ -1,18 +1,14 @@
 import type { Store } from "@tlp/core";
 import type { ReactElement } from "react";
-import { Linking, View } from "react-native";
+import { View } from "react-native";
 
-import { Button, Text } from "@/components/ui";
-import type { Offering } from "@/lib/billing";
+import { LegalLinks } from "@/components/about";
+import { Text } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
 
 /** What both stores' review rules ask a paywall to say. */
-export function SmallPrint({ store, offering }: { store: Store | null; offering: Offering }): ReactElement {
+export function SmallPrint({ store }: { store: Store | null }): ReactElement {
   const { t } = useTranslation("subscription");
-  const links = [
-    { label: t("paywall.terms"), url: offering.termsUrl },
-    { label: t("paywall.privacy"), url: offering.privacyUrl },
-  ];
   return (
     <View className="gap-2 pt-2">
       {store && (
@@ -23,20 +19,7 @@ export function SmallPrint({ store, offering }: { store: Store | null; offering:
       <Text variant="caption" tone="muted" className="text-center">
         {t("paywall.freeUse")}
       </Text>
-      <View className="flex-row flex-wrap justify-center">
-        {links.map(({ label, url }) =>
-          url ? (
-            <Button
-              key={label}
-              small
-              role="link"
-              variant="text"
-              label={label}
-              onPress={() => Linking.openURL(url)}
-            />
-          ) : null,
-        )}
-      </View>
+      <LegalLinks />
     </View>
   );
 }

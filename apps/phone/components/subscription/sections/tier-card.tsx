@@ -6,7 +6,6 @@ import { View } from "react-native";
 import { Badge, Icon, Text, Touchable } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
 
-import type { Benefit } from "../wording";
 import { BenefitList } from "./benefit-list";
 
 interface TierCardProps {
@@ -14,7 +13,7 @@ interface TierCardProps {
   price: string | undefined;
   /** A trial, or where the athlete stands with this tier. */
   tag: string | undefined;
-  benefits: Benefit[];
+  benefits: string[];
   isChosen: boolean;
   /** Without it the tier cannot be bought. */
   onChoose: (() => void) | undefined;

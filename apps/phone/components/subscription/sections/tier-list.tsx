@@ -2,7 +2,7 @@ import { type Entitlement, PAID_TIERS, type PaidTier } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { isSoldIn, type Offer } from "@/lib/billing";
+import type { Offer } from "@/lib/billing";
 import { useTranslation } from "@/lib/i18n";
 
 import type { Paywall } from "../use-paywall";
@@ -12,6 +12,7 @@ import { TierCard } from "./tier-card";
 interface TierListProps extends Pick<Paywall, "store" | "choices" | "chosen" | "choose"> {
   entitlement: Entitlement;
   offers: Offer[];
+  pendingTier: PaidTier | undefined;
   isLocked: boolean;
 }
 
@@ -19,6 +20,7 @@ export function TierList({
   store,
   entitlement,
   offers,
+  pendingTier,
   choices,
   chosen,
   choose,
@@ -29,7 +31,7 @@ export function TierList({
   function tagOf(tier: PaidTier): string | undefined {
     if (tier === entitlement.tier) return t("paywall.current");
     if (entitlement.active && tier === entitlement.subscription?.scheduledTier) return t("paywall.scheduled");
-    if (!isSoldIn(tier, store)) return t("paywall.notOnIphone");
+    if (tier === pendingTier) return t("manage.status.pending");
     if (offers.length > 0 && !offers.some((offer) => offer.tier === tier)) return t("paywall.notListed");
     const trial = choices.find((choice) => choice.tier === tier)?.trial;
     return trial ? describeTrial(trial) : undefined;
@@ -41,7 +43,7 @@ export function TierList({
         <TierCard
           key={tier}
           tier={tier}
-          price={isSoldIn(tier, store) ? offers.find((offer) => offer.tier === tier)?.price : undefined}
+          price={offers.find((offer) => offer.tier === tier)?.price}
           tag={tagOf(tier)}
           benefits={benefitsOf(tier, store)}
           isChosen={tier === chosen?.tier}

@@ -1,4 +1,4 @@
-import { createBilling, STORE_LAG_MS } from "../create-billing";
+import { APPROVAL_WAIT_MS, createBilling, STORE_LAG_MS } from "../create-billing";
 import { SHEET_TIMEOUT_MS } from "../stores/play-sheet";
 import { appleProduct, playProduct, PRICES } from "./support/fake-products";
 import { latestReceipt } from "./support/fake-store";
@@ -94,9 +94,27 @@ describe("the App Store", () => {
     expect((await phone.billing.getOffering()).offers).toEqual([]);
   });
 
-  test("does not sell PT Basic, whose watch needs an Android phone", async () => {
-    expect(await phone.buy("pt_basic")).toBe("notSold");
-    expect(phone.native.requests).toEqual([]);
+  test("sells PT Basic", async () => {
+    expect(await phone.buy("pt_basic")).toBe("active");
+  });
+
+  test("scenario 10: a subscription in grace, which the library lists as expired, is restored and can change", async () => {
+    const subscription = phone.store.subscribe("fitness", ME, { state: "grace" });
+    phone.native.finished.push(latestReceipt(subscription));
+    expect(await phone.billing.restore()).toBe("restored");
+    expect(await phone.buy("pt_plus")).toBe("active");
+  });
+
+  test("scenario 4: Ask to Buy is remembered across a restart, until it lapses", async () => {
+    phone.nextPurchaseIs("pending");
+    await phone.buy("pt_plus");
+    jest.advanceTimersByTime(APPROVAL_WAIT_MS / 2);
+    await phone.restart();
+    expect(phone.unconfirmedTier()).toBe("pt_plus");
+
+    jest.advanceTimersByTime(APPROVAL_WAIT_MS);
+    await phone.restart();
+    expect(phone.unconfirmedTier()).toBeUndefined();
   });
 
   test("report 7: an expired transaction handed back by Buy is no success, and is cleared", async () => {
@@ -201,4 +219,10 @@ test("a browser sells nothing, and still reads the entitlement", async () => {
   expect((await billing.getOffering()).offers).toEqual([]);
   expect(await billing.buy("pt_plus")).toBe("notSold");
   expect((await billing.getEntitlement()).tier).toBe("fitness");
+});
+
+test("scenario 30: a Play subscription that has moved accounts can change tier", async () => {
+  const phone = await aPhone("Android");
+  phone.server.record(phone.store.subscribe("fitness", SOMEONE_ELSE), ME);
+  expect(await phone.buy("pt_plus")).toBe("active");
 });

@@ -4,6 +4,8 @@ import {
   isEligibleForIntroOfferIOS,
   isUserCancelledError,
   type ProductSubscriptionIOS,
+  type Purchase,
+  type PurchaseIOS,
   requestPurchase,
   restorePurchases,
 } from "expo-iap";
@@ -23,6 +25,17 @@ async function trialOf(product: ProductSubscriptionIOS): Promise<Trial | null> {
   if (!offer?.period || offer.period.unit === "unknown" || !group) return null;
   if (!(await isEligibleForIntroOfferIOS(group))) return null;
   return { unit: offer.period.unit, count: offer.period.value * (offer.periodCount ?? 1) };
+}
+
+/** The library leaves out whatever is past its expiry date, as a subscription in billing grace is. */
+async function currentPurchases(): Promise<Purchase[]> {
+  const unexpired = await getAvailablePurchases();
+  if (unexpired.length > 0) return unexpired;
+  const history = (await getAvailablePurchases({ onlyIncludeActiveItemsIOS: false })) as PurchaseIOS[];
+  return history
+    .filter(({ renewalInfoIOS }) => (renewalInfoIOS?.gracePeriodExpirationDate ?? 0) > Date.now())
+    .sort((a, b) => b.transactionDate - a.transactionDate)
+    .slice(0, 1);
 }
 
 export const appStore: Storefront = {
@@ -59,7 +72,7 @@ export const appStore: Storefront = {
 
   async purchases() {
     await connect();
-    const [current, unfinished] = await Promise.all([getAvailablePurchases(), getPendingTransactionsIOS()]);
+    const [current, unfinished] = await Promise.all([currentPurchases(), getPendingTransactionsIOS()]);
     const ended = unfinished.filter(({ id }) => !current.some((purchase) => purchase.id === id));
     return [...toStorePurchases("apple", current), ...toStorePurchases("apple", ended, true)];
   },

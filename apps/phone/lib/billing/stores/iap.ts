@@ -9,6 +9,8 @@ import {
   purchaseUpdatedListener,
 } from "expo-iap";
 
+import { log } from "@/lib/log";
+
 import type { Checkout, ProductIds, StorePurchase } from "../types";
 
 /** Called before every use: it does nothing while connected, and mends a connection that the store dropped. */
@@ -63,6 +65,7 @@ export function checkoutAfter(error: unknown): Checkout {
     case ErrorCode.DuplicatePurchase:
       return [];
     default:
+      log.write("purchase failed", error);
       return "failed";
   }
 }

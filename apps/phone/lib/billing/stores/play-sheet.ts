@@ -6,6 +6,8 @@ import {
   type RequestSubscriptionAndroidProps,
 } from "expo-iap";
 
+import { log } from "@/lib/log";
+
 import type { Checkout } from "../types";
 import { checkoutAfter, toStorePurchases } from "./iap";
 
@@ -50,6 +52,8 @@ export async function showPlaySheet(google: RequestSubscriptionAndroidProps): Pr
 
   cleanUps.forEach((cleanUp) => cleanUp());
   // A request that never replied blocks every later one until the connection is made anew.
-  if (!hasReplied && typeof checkout !== "string") await endConnection().catch(() => undefined);
+  if (!hasReplied && typeof checkout !== "string") {
+    await endConnection().catch((failure: unknown) => log.write("store connection not ended", failure));
+  }
   return checkout;
 }

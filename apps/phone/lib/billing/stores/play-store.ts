@@ -1,6 +1,7 @@
 import {
   getAvailablePurchases,
   type ProductSubscriptionAndroid,
+  type PurchaseAndroid,
   type RequestSubscriptionAndroidProps,
   type SubscriptionReplacementModeAndroid,
 } from "expo-iap";
@@ -28,6 +29,8 @@ async function replacementFor({
   );
   if (!old?.purchaseToken) throw new Error("Google Play lists no subscription to replace.");
   return {
+    // Play refuses a change that names another account than the old purchase did, as after a transfer.
+    obfuscatedAccountId: (old as PurchaseAndroid).obfuscatedAccountIdAndroid ?? undefined,
     purchaseToken: old.purchaseToken,
     subscriptionProductReplacementParams: {
       oldProductId: old.productId,

@@ -1,4 +1,8 @@
-import { call } from "@/lib/api";
+import AsyncStorage from "@react-native-async-storage/async-storage";
+import type { Session } from "@tlp/core";
+
+import { call, setOnline } from "@/lib/api";
+import { noteOrder } from "@/lib/billing/unconfirmed-orders";
 import { cachedReply, keyOf, queryClient, storeReply } from "@/lib/cache";
 import { enqueue } from "@/lib/outbox";
 import { acceptsLogs, logRun, restartApp, sentIds, storedKeys } from "@/lib/outbox/__tests__/support";
@@ -6,7 +10,7 @@ import { useQueue } from "@/lib/outbox/queue";
 import { aPlan, aUser, idOf } from "@/testing/examples";
 import { refusal, signedInApi } from "@/testing/fake-api";
 
-import { endSession, startSession, useSession } from "..";
+import { attemptSignIn, endSession, startSession, useSession } from "..";
 
 const [anna, ben] = [aUser(), aUser({ id: idOf(7), email: "ben@example.com" })];
 const settle = (ms = 0) => jest.advanceTimersByTimeAsync(ms);
@@ -122,11 +126,49 @@ test("a late refusal of an old token does not end the new session", async () => 
   expect(useSession.getState()).toMatchObject({ status: "signedIn", token: "ben" });
 });
 
-test("a deleted account leaves nothing on the phone", async () => {
+test("an account deleted elsewhere leaves nothing on the phone, and another's things stay", async () => {
   const api = await signedInApi();
   api.offline = true;
   await logRun(10);
+  noteOrder(anna.id, { tier: "fitness", placedAt: 0 });
+  for (const { id } of [anna, ben]) await AsyncStorage.setItem(`health/${id}`, "{}");
   await settle(SAVE_MS);
-  await endSession({ accountDeleted: true });
-  expect(await storedKeys("")).toEqual([]);
+
+  api.on({ logWorkout: () => Promise.reject(refusal(401, "unauthorized", "", { accountDeleted: true })) });
+  api.offline = false;
+  await settle(120_000);
+
+  expect(useSession.getState()).toMatchObject({ status: "signedOut", deleted: true, expired: false });
+  expect(JSON.stringify(await AsyncStorage.multiGet(await AsyncStorage.getAllKeys()))).not.toContain(anna.id);
+  expect(await storedKeys("health/")).toEqual([`health/${ben.id}`]);
+});
+
+test("a sign-out made offline revokes its token once the server is back, also after a restart", async () => {
+  const api = await signedInApi();
+  const { token } = useSession.getState();
+  api.offline = true;
+  await endSession();
+  await restartApp();
+  await startSession({ token: "ben", user: ben });
+  await settle();
+
+  api.offline = false;
+  setOnline(true);
+  await settle();
+  expect(api.calls.filter(({ name }) => name === "logout")).toMatchObject([{ token }]);
+  expect(await storedKeys("unrevoked")).toEqual([]);
+  expect(useSession.getState().token).toBe("ben");
+});
+
+test("a stalled sign-in's late reply is revoked, and leaves the newer session alone", async () => {
+  const api = await signedInApi();
+  await endSession();
+  void attemptSignIn(
+    () => new Promise<Session>((reply) => setTimeout(reply, 5000, { token: "late", user: anna })),
+  );
+  await attemptSignIn(async () => ({ token: "ben", user: ben }));
+  await settle(6000);
+
+  expect(useSession.getState().token).toBe("ben");
+  expect(api.calls.at(-1)).toMatchObject({ name: "logout", token: "late" });
 });

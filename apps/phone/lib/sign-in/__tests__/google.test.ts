@@ -1,16 +1,12 @@
-// expo-auth-session runs for real here. The browser and Google's token endpoint are fakes.
+// expo-auth-session runs for real here. The browser and our server are fakes.
 import { openAuthSessionAsync } from "expo-web-browser";
 
 import { redirectSystemPath } from "@/app/+native-intent";
+import { type FakeApi, fakeApi, refusal } from "@/testing/fake-api";
 
 import { findPlatformSignIn } from "../platform.android";
 
 jest.mock("expo-web-browser", () => ({ openAuthSessionAsync: jest.fn() }));
-jest.mock("expo-constants", () => ({
-  __esModule: true,
-  ...jest.requireActual("expo-constants"),
-  default: { expoConfig: { android: { package: "com.example.app" } } },
-}));
 jest.mock("expo-crypto", () => {
   const crypto = require("node:crypto");
   return {
@@ -21,9 +17,10 @@ jest.mock("expo-crypto", () => {
   };
 });
 
-const REDIRECT = "com.example.app:/oauthredirect";
+const REDIRECT = "trainingloadplanner://oauthredirect";
+const CALLBACK = "/api/auth/google/callback";
 const browser = openAuthSessionAsync as jest.Mock;
-const tokenEndpoint = jest.fn();
+let api: FakeApi;
 const options = { apple: true, googleClientId: "client", passwordReset: false };
 const identify = () => findPlatformSignIn(options)?.identify("once");
 
@@ -34,14 +31,9 @@ function comeBackWith(query: string) {
   }));
 }
 
-function answerWith(json: object) {
-  const headers = new Headers({ "content-type": "application/json" });
-  globalThis.fetch = tokenEndpoint.mockResolvedValue({ headers, json: async () => json });
-}
-
 beforeEach(() => {
   jest.clearAllMocks();
-  answerWith({ access_token: "access", id_token: "jwt" });
+  api = fakeApi({ exchangeGoogleCode: { identityToken: "jwt" } });
 });
 
 it("is not offered without a client id", () => {
@@ -53,18 +45,16 @@ it("sends the nonce, and redeems the code with its PKCE verifier", async () => {
   expect(await identify()).toEqual({ identityToken: "jwt" });
 
   const asked = Object.fromEntries(new URL(browser.mock.lastCall[0]).searchParams);
-  const redeemed = Object.fromEntries(new URLSearchParams(tokenEndpoint.mock.lastCall[1].body));
+  const redeemed = api.inputsOf("exchangeGoogleCode")[0]!.body;
   expect(asked).toMatchObject({
     client_id: "client",
     nonce: "once",
     scope: "openid email",
-    redirect_uri: REDIRECT,
+    redirect_uri: CALLBACK,
   });
-  expect(redeemed).toMatchObject({ client_id: "client", code: "abc", redirect_uri: REDIRECT });
+  expect(redeemed).toMatchObject({ code: "abc", redirectUri: CALLBACK });
   const { createHash } = require("node:crypto");
-  expect(createHash("sha256").update(`${redeemed.code_verifier}`).digest("base64url")).toBe(
-    asked.code_challenge,
-  );
+  expect(createHash("sha256").update(redeemed.codeVerifier).digest("base64url")).toBe(asked.code_challenge);
 });
 
 it("takes closing the browser, or declining, as backing out", async () => {
@@ -72,15 +62,15 @@ it("takes closing the browser, or declining, as backing out", async () => {
   expect(await identify()).toBeUndefined();
   comeBackWith("error=access_denied");
   expect(await identify()).toBeUndefined();
-  expect(tokenEndpoint).not.toHaveBeenCalled();
+  expect(api.calls).toEqual([]);
 });
 
 it("fails on a reply to another request, and on a refused code", async () => {
   browser.mockResolvedValue({ type: "success", url: `${REDIRECT}?state=other&code=abc` });
   await expect(identify()).rejects.toMatchObject({ code: "state_mismatch" });
   comeBackWith("code=abc");
-  answerWith({ error: "invalid_grant" });
-  await expect(identify()).rejects.toMatchObject({ code: "invalid_grant" });
+  api.on({ exchangeGoogleCode: () => Promise.reject(refusal(400, "invalid_identity")) });
+  await expect(identify()).rejects.toMatchObject({ error: "invalid_identity" });
 });
 
 it("opens no screen for the link that Google comes back with", () => {

@@ -76,9 +76,15 @@ export class FakeExpoIap {
     return true;
   };
 
-  getAvailableItems = async () => {
+  /** On iOS "active" leaves out what is past its expiry date, grace included. */
+  getAvailableItems = async (_publishes?: unknown, onlyActive?: boolean) => {
     this.requireConnection();
-    return this.store.held().map((subscription) => this.purchaseOf(subscription));
+    const listed = this.isApple
+      ? this.store.subscriptions.filter(
+          (each) => each.isOnThisPhone && (!onlyActive || each.state === "active"),
+        )
+      : this.store.held();
+    return listed.map((subscription) => this.purchaseOf(subscription));
   };
 
   getPendingTransactionsIOS = async () =>
@@ -138,6 +144,7 @@ export class FakeExpoIap {
     const state = result === "pending" ? "pending" : "active";
     const subscription = old ?? this.store.subscribe(tier, request.obfuscatedAccountId ?? "", { state });
     if (old) {
+      if (request.obfuscatedAccountId !== old.accountToken) return this.failOnPlay("developer-error");
       const mode = request.subscriptionProductReplacementParams?.replacementMode ?? "charge-full-price";
       if (mode === "charge-prorated-price" && !this.store.isUpgrade(old, tier)) {
         return this.failOnPlay("developer-error");
@@ -189,7 +196,16 @@ export class FakeExpoIap {
       transactionDate: 0,
       quantity: 1,
       isAutoRenewing: subscription.willRenew,
-      ...(this.isApple ? {} : { isAcknowledgedAndroid: this.finished.includes(receipt) }),
+      ...(this.isApple
+        ? {
+            renewalInfoIOS: {
+              gracePeriodExpirationDate: subscription.state === "grace" ? Date.now() + 86_400_000 : null,
+            },
+          }
+        : {
+            isAcknowledgedAndroid: this.finished.includes(receipt),
+            obfuscatedAccountIdAndroid: subscription.accountToken,
+          }),
     };
   }
 }

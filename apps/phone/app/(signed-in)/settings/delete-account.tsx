@@ -1,1 +1,0 @@
-export { DeleteAccountScreen as default } from "@/components/settings";

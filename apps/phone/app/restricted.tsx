@@ -1,0 +1,1 @@
+export { RestrictedScreen as default } from "@/components/account";

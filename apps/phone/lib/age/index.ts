@@ -1,0 +1,7 @@
+export {
+  checkAge,
+  confirmConsent,
+  recheckRestriction,
+  type Restriction,
+  useRestriction,
+} from "./restriction";

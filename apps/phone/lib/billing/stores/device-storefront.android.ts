@@ -1,0 +1,1 @@
+export { playStore as deviceStorefront } from "./play-store";

@@ -1,0 +1,1 @@
+export { appStore as deviceStorefront } from "./app-store";
