@@ -1,8 +1,9 @@
-import { expect, test } from "@playwright/test";
+import { expect } from "@playwright/test";
 import type { Plan, Session } from "@tlp/core";
 
 import { inDays, newEmail, PASSWORD } from "./support/athlete";
-import { fill, press, RUNNER_ANSWERS, signUp } from "./support/onboarding";
+import { answerSteps, fill, onboardRunner, press, refuseHealthData, RUNNER, signUp } from "./support/onboarding";
+import { test } from "./support/test";
 
 test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date, after a 10-day taper", async ({
   page,
@@ -11,13 +12,8 @@ test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date
   const email = newEmail();
   const raceDay = inDays(84);
   await signUp(page, ` ${email.toUpperCase()} `);
-  await page.getByRole("checkbox", { name: "Running" }).click();
-  await press(page, "Continue");
-  for (const answers of RUNNER_ANSWERS) {
-    await fill(page, answers);
-    await press(page, "Continue");
-  }
-  await press(page, "Not now");
+  await onboardRunner(page);
+  await press(page, "Skip");
 
   await expect(page).toHaveURL("/goal/new");
   await fill(page, { Name: "Spring 10 km", "Event date": raceDay, Distance: "10" });
@@ -28,7 +24,7 @@ test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date
 
   const login = await request.post("/api/auth/login", { data: { email, password: PASSWORD } });
   const { token, user } = (await login.json()) as Session;
-  expect(user).toMatchObject({ weightKg: 72.5, thresholdPaceSecPerKm: 270, weeklyHours: 3, timeZone: "UTC" });
+  expect(user).toMatchObject({ weightKg: 72.5, thresholdPaceSecPerKm: 270, background: [{ sport: "run", sessions: 3, weeklyHours: 2.5, longestMin: 60 }], timeZone: "UTC" });
 
   const reply = await request.get("/api/plan", { headers: { authorization: `Bearer ${token}` } });
   const { workouts } = (await reply.json()) as Plan;
@@ -38,6 +34,42 @@ test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date
   expect(taper.length).toBeGreaterThan(2);
   expect(taper).toEqual(training.filter(({ date }) => date >= inDays(74)));
   expect(training.filter(({ durationMin }) => durationMin > 60)).toEqual([]);
+});
+
+test("someone who knows no figures types a birth year and a weight, and starts by running and walking", async ({ page, request }) => {
+  const email = newEmail();
+  await signUp(page, email);
+  await page.getByRole("checkbox", { name: "Running" }).click();
+  await answerSteps(page, [{}, {}, {}, { "Birth year": "1985", Weight: "165 lbs" }]);
+  await press(page, "I do not know these");
+  await press(page, /^Use max/);
+  await answerSteps(page, [{}, {}, {}]);
+  await refuseHealthData(page);
+  await press(page, "Skip");
+  await fill(page, { Name: "First 5 km", "Event date": inDays(84), Distance: "5k" });
+  await press(page, "Save goal");
+  await expect(page.getByRole("tab", { name: "Plan", selected: true })).toBeVisible();
+
+  const login = await request.post("/api/auth/login", { data: { email, password: PASSWORD } });
+  const { token } = (await login.json()) as Session;
+  const reply = await request.get("/api/plan", { headers: { authorization: `Bearer ${token}` } });
+  const firstWeeks = ((await reply.json()) as Plan).workouts.filter(({ date }) => date < inDays(14));
+  expect(firstWeeks.length).toBeGreaterThan(3);
+  expect(firstWeeks.filter(({ intervals }) => !intervals.some(({ walk }) => walk))).toEqual([]);
+});
+
+test("a double tap goes one step on, and a restart keeps the step and its answers", async ({ page }) => {
+  await signUp(page, newEmail());
+  await page.getByRole("checkbox", { name: "Running" }).click();
+  await page.getByRole("button", { name: "Continue" }).dblclick({ delay: 50 });
+  await page.getByRole("checkbox", { name: "Cycling" }).click();
+  await answerSteps(page, [{}]);
+  await fill(page, { "Rides a week": "4" });
+
+  await page.reload();
+  await expect(page.getByLabel("Rides a week")).toHaveValue("4");
+  await press(page, "Back");
+  await expect(page.getByRole("checkbox", { name: "Cycling" })).toBeChecked();
 });
 
 test.describe("in the United States", () => {
@@ -50,7 +82,7 @@ test.describe("in the United States", () => {
     await press(page, "Continue");
     await expect(page.getByRole("alert")).toContainText("Choose at least one sport.");
     await page.getByRole("checkbox", { name: "Triathlon" }).press("Space");
-    await press(page, "Continue");
+    await answerSteps(page, [{}, {}, {}]);
 
     await page.getByRole("radio", { name: "Imperial" }).click();
     await fill(page, { "Birth year": "1990", Weight: "16" });
@@ -60,10 +92,7 @@ test.describe("in the United States", () => {
 
     const paces = { "Threshold running pace": "7:15", "Threshold swimming pace": "1:36" };
     const saved = page.waitForRequest((sent) => sent.method() === "PUT" && sent.url().endsWith("/me"));
-    for (const answers of [{ Weight: "160" }, { ...RUNNER_ANSWERS[1] }, paces, {}, {}]) {
-      await fill(page, answers);
-      await press(page, "Continue");
-    }
+    await answerSteps(page, [{ Weight: "160" }, RUNNER.heart, paces, {}]);
     expect((await saved).postDataJSON()).toMatchObject({
       units: "imperial",
       weightKg: 72.575,

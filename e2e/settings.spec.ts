@@ -1,11 +1,12 @@
 import { randomUUID } from "node:crypto";
 import { readFile } from "node:fs/promises";
 
-import { expect, type Page, test } from "@playwright/test";
+import { expect, type Page } from "@playwright/test";
 import type { CompletedWorkout, User } from "@tlp/core";
 
 import { createAthlete, inDays, openTab, signIn, submitSignIn, type TestAthlete } from "./support/athlete";
 import { fill, press } from "./support/onboarding";
+import { test } from "./support/test";
 
 async function openSettings(page: Page, athlete: TestAthlete) {
   await signIn(page, athlete);
@@ -80,6 +81,36 @@ test("an editor asks before typed text is lost", async ({ page, request }) => {
   await press(page, "Discard");
   await expect(page.getByRole("button", { name: "1990 · 70 kg" })).toBeVisible();
   await expect(page).toHaveURL("/settings");
+});
+
+test("a pace per mile is converted, and hours with two readings are asked about", async ({ page, request }) => {
+  await openSettings(page, await createAthlete(request));
+  await press(page, /^Power, pace and guidance/);
+  await fill(page, { "Threshold running pace": "7:15/mi" });
+  await press(page, "Save");
+  await expect(page.getByRole("button", { name: "4:30 /km" })).toBeVisible();
+
+  await press(page, /^Training before you joined/);
+  await fill(page, { "Runs a week": "6", "Hours of running a week": "7.30", "Longest run": "2h" });
+  await press(page, "Save");
+  await expect(page.getByRole("alert")).toContainText("7 h 18 min or 7 h 30 min");
+  await fill(page, { "Hours of running a week": "7:30" });
+  await press(page, "Save");
+  await expect(page.getByRole("button", { name: "Running 7 h 30 min a week" })).toBeVisible();
+});
+
+test("a second tap neither opens the tab under Save nor closes the sheet that the first opened", async ({ page, request }) => {
+  await openSettings(page, await createAthlete(request));
+  await press(page, /^Birth year and weight/);
+  await page.getByRole("button", { name: "Save" }).dblclick({ delay: 50 });
+  await expect(page).toHaveURL("/settings");
+
+  const row = page.getByRole("button", { name: /^Problem log/ });
+  await row.evaluate((element) => element.scrollIntoView({ block: "start" }));
+  await row.dblclick({ delay: 50 });
+  const download = page.waitForEvent("download");
+  await press(page, "Share the log");
+  expect(await readFile(await (await download).path(), "utf8")).toMatch(/^Training Load Planner \d/);
 });
 
 test("the chosen theme outlasts a restart and signing out", async ({ page, request }) => {

@@ -1,4 +1,4 @@
-import type { ComponentProps, ReactElement } from "react";
+import { type ComponentProps, type ReactElement, useState } from "react";
 
 import { Button, IconDisc, Row, RowGroup, Screen, Text } from "@/components/ui";
 import { turnOnHealthSync, useHealthState } from "@/lib/health";
@@ -15,29 +15,23 @@ const READS = [
 ] as const;
 
 interface StepProps extends Pick<ComponentProps<typeof Screen>, "bar" | "back"> {
-  /** Called once the athlete has allowed it, put it off, or read why it is off. */
+  /** Called once the athlete has allowed it, or read why it is off. */
   onDone: () => unknown;
 }
 
-/** Onboarding's request for health data. */
+/** App Review allows one neutral button before the system's sheet, where the athlete says yes or no. */
 export function HealthPermissionStep({ onDone, ...screen }: StepProps): ReactElement {
   const { t } = useTranslation(["health", "common"]);
-  const { isOn, refusal, busy } = useHealthStatus();
+  const { refusal, busy } = useHealthStatus();
+  const [hasAsked, setHasAsked] = useState(false);
 
-  async function allow(): Promise<void> {
+  async function ask(): Promise<void> {
     await turnOnHealthSync();
     if (useHealthState.getState().saved.access === "granted") onDone();
+    else setHasAsked(true);
   }
 
-  const footer =
-    refusal || (isOn && !busy) ? (
-      <Button label={t("common:action.continue")} onPress={onDone} />
-    ) : (
-      <>
-        <Button label={t("step.allow")} busy={busy} onPress={allow} />
-        <Button label={t("step.skip")} variant="text" small onPress={onDone} />
-      </>
-    );
+  const footer = <Button label={t("common:action.continue")} busy={busy} onPress={hasAsked || refusal ? onDone : ask} />;
 
   return (
     <Screen title={t("step.title")} subtitle={t("step.subtitle")} footer={footer} {...screen}>

@@ -4,8 +4,12 @@ import { View } from "react-native";
 
 import { useTranslation } from "@/lib/i18n";
 
-/** `step` counts from 1. */
-export function StepBar({ step, steps }: { step: number; steps: number }): ReactElement {
+import { QUESTIONS } from "./use-onboarding";
+
+const STEPS = [...QUESTIONS, "health", "files"] as const;
+
+export function StepBar(props: { step: (typeof STEPS)[number] }): ReactElement {
+  const [step, steps] = [STEPS.indexOf(props.step) + 1, STEPS.length];
   const { t } = useTranslation("profile");
   return (
     <View

@@ -9,12 +9,17 @@ import {
   PROFILE_RANGES,
   profileSchema,
   type Sport,
+  SPORTS,
+  backgroundOf,
   typedNumber,
   typedPace,
   type Units,
   type User,
 } from "@tlp/core";
 import { z } from "zod";
+
+import { sportsAskedIn } from "./asked-sports";
+import { backgroundReader, type BackgroundTexts, backgroundTexts } from "./background-draft";
 
 /** A profile as it stands in the form: figures are text, in the athlete's own units. */
 export interface Draft {
@@ -28,14 +33,18 @@ export interface Draft {
   thresholdPaceSecPerKm: string;
   swimPaceSecPer100m: string;
   defaultGuidance: Guidance;
-  weeklyHours: string;
-  longestRunMin: string;
+  /** Empty for a sport that has the default. */
+  guidanceBySport: Record<Sport, Guidance | "">;
+  thresholdHrBySport: Record<Sport, string>;
+  background: Record<Sport, BackgroundTexts>;
+  crossTraining: Sport[];
+  daysPerWeek: number | null;
   longDay: number | null;
   restDay: number | null;
   timeZone: string;
 }
 export type DraftField = keyof Draft;
-export type Stored = Pick<User, DraftField>;
+export type Stored = Pick<User, DraftField | "weeklyHours" | "longestRunMin">;
 
 export const CONVERTED_FIELDS = ["weightKg", "thresholdPaceSecPerKm", "swimPaceSecPer100m"] as const;
 type ConvertedField = (typeof CONVERTED_FIELDS)[number];
@@ -80,8 +89,21 @@ function keepingUnedited(field: ConvertedField, stored: number | null, units: Un
   });
 }
 
+const eachSport = <Value>(valueOf: (sport: Sport) => Value): Record<Sport, Value> =>
+  Object.fromEntries(SPORTS.map((sport) => [sport, valueOf(sport)])) as Record<Sport, Value>;
+
+const withoutBlanks = (texts: Record<Sport, string>): object =>
+  Object.fromEntries(Object.entries(texts).filter(([, text]) => text.trim()));
+
+function fieldReader(field: DraftField, stored: Stored, units: Units): z.ZodType {
+  if (isConverted(field)) return keepingUnedited(field, stored[field], units);
+  if (field === "background") return backgroundReader(sportsAskedIn(field, stored));
+  const isBySport = field === "guidanceBySport" || field === "thresholdHrBySport";
+  return isBySport ? z.preprocess(withoutBlanks, profileSchema.shape[field]) : profileSchema.shape[field];
+}
+
 export function draftOf(stored: Stored, units: Units): Draft {
-  const text = (value: number | null): string => String(value ?? "");
+  const text = (value?: number | null): string => String(value ?? "");
   return {
     sports: stored.sports,
     birthYear: text(stored.birthYear),
@@ -93,8 +115,11 @@ export function draftOf(stored: Stored, units: Units): Draft {
     thresholdPaceSecPerKm: textOf("thresholdPaceSecPerKm", stored.thresholdPaceSecPerKm, units),
     swimPaceSecPer100m: textOf("swimPaceSecPer100m", stored.swimPaceSecPer100m, units),
     defaultGuidance: stored.defaultGuidance,
-    weeklyHours: text(stored.weeklyHours),
-    longestRunMin: text(stored.longestRunMin),
+    guidanceBySport: eachSport((sport) => stored.guidanceBySport[sport] ?? ""),
+    thresholdHrBySport: eachSport((sport) => text(stored.thresholdHrBySport[sport])),
+    background: eachSport((sport) => backgroundTexts(backgroundOf(stored).find((one) => one.sport === sport))),
+    crossTraining: stored.crossTraining,
+    daysPerWeek: stored.daysPerWeek,
     longDay: stored.longDay,
     restDay: stored.restDay,
     timeZone: stored.timeZone,
@@ -109,7 +134,7 @@ export function draftSchema(
 ): z.ZodType<Partial<Profile>, Draft> {
   const readers = fields.map((field) => [
     field,
-    isConverted(field) ? keepingUnedited(field, stored[field], units) : profileSchema.shape[field],
+    fieldReader(field, stored, units),
   ]);
   return z.object(Object.fromEntries(readers)) as unknown as z.ZodType<Partial<Profile>, Draft>;
 }
@@ -120,9 +145,10 @@ export function convertText(field: ConvertedField, typed: string, from: Units, t
   return value == null ? typed : textOf(field, value, to);
 }
 
-/** Only what differs from the stored profile. */
+/** Only what differs from the stored profile, as an untouched form would give it. */
 export function changesTo(stored: Stored, edited: Partial<Profile>): Partial<Profile> {
-  const differs = ([field, value]: [string, unknown]): boolean =>
-    JSON.stringify(value) !== JSON.stringify(stored[field as DraftField]);
-  return Object.fromEntries(Object.entries(edited).filter(differs));
+  const untouched = draftOf(stored, "metric");
+  const differs = ([field, value]: [DraftField, unknown]): boolean =>
+    JSON.stringify(value) !== JSON.stringify(fieldReader(field, stored, "metric").safeParse(untouched[field]).data);
+  return Object.fromEntries((Object.entries(edited) as [DraftField, unknown][]).filter(differs));
 }

@@ -3,6 +3,8 @@ import { profileSchema } from "@tlp/core";
 import type { Draft } from "./draft";
 
 const THRESHOLD_SHARE_OF_MAX = 0.89;
+/** On the low side, since a recorded heart rate under it is set aside. */
+export const ASSUMED_REST_HR = 55;
 
 /** A starting point for someone with no test. A max that they have typed beats the one from their age. */
 export function estimateHeartRates(

@@ -16,7 +16,6 @@ import { useApiQuery } from "@/hooks/use-api";
 import { useLeaveGuard } from "@/hooks/use-leave-guard";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
-import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import { useSaveProfile } from "./use-save-profile";
 
@@ -53,20 +52,8 @@ function ProfileEditor({ topic, user }: { topic: Topic; user: User }): ReactElem
         </>
       }
     >
-      <ProfileFields control={form.control} fields={fields} units={opened.units} />
+      <ProfileFields control={form.control} fields={fields} athlete={opened} units={opened.units} />
       {topic === "heart" && <HeartRateHelp form={form} />}
-      {topic === "zone" && (
-        <Button
-          small
-          variant="quiet"
-          icon="phone-portrait-outline"
-          label={t("useDeviceZone", { zone: deviceTimeZone() })}
-          className="self-start"
-          onPress={() =>
-            form.setValue("timeZone", deviceTimeZone(), { shouldDirty: true, shouldValidate: true })
-          }
-        />
-      )}
     </Screen>
   );
 }

@@ -1,5 +1,6 @@
 import type { ReactElement } from "react";
 
+import { CalendarFeedSection } from "@/components/files";
 import { SubscriptionRow } from "@/components/subscription";
 import { QueryView, RowGroup, Screen } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
@@ -8,6 +9,7 @@ import { useTranslation } from "@/lib/i18n";
 import { AccountSection } from "./sections/account-section";
 import { AppSection } from "./sections/app-section";
 import { Identity } from "./sections/identity";
+import { LogRow } from "./sections/log-row";
 import { ProfileSections } from "./sections/profile-sections";
 import { TimeZoneNotice } from "./sections/time-zone-notice";
 
@@ -29,6 +31,8 @@ export function SettingsScreen(): ReactElement {
         )}
       </QueryView>
       <AppSection units={me.data?.units} />
+      <CalendarFeedSection />
+      <RowGroup><LogRow /></RowGroup>
       <AccountSection />
     </Screen>
   );

@@ -1,33 +1,24 @@
-import { localDateOf, type Profile, type User } from "@tlp/core";
+import { type Profile, SPORTS, type User } from "@tlp/core";
 
 import { choose } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
-import { call } from "@/lib/api";
 import { useTranslation } from "@/lib/i18n";
 
-import { splitChange, THRESHOLD_FIGURES } from "./threshold-fields";
+const THRESHOLD_FIGURES = ["thresholdHr", "ftpW", "thresholdPaceSecPerKm", "swimPaceSecPer100m"] as const;
+
+function replacesThreshold(change: Partial<Profile>, user: User): boolean {
+  const { thresholdHrBySport: before } = user;
+  const { thresholdHrBySport: after = before } = change;
+  return (
+    THRESHOLD_FIGURES.some((field) => field in change && user[field] !== null) ||
+    SPORTS.some((sport) => before[sport] && before[sport] !== after?.[sport])
+  );
+}
 
 /** Saves a change of the profile, first asking what a changed threshold means. False if the athlete backs out. */
 export function useSaveProfile(user: User): (change: Partial<Profile>) => Promise<boolean> {
   const { t } = useTranslation("settings");
   const updateMe = useApiMutation("updateMe");
-  const correctThresholds = useApiMutation("correctThresholds");
-
-  async function correctLatest(dated: Partial<Profile>): Promise<void> {
-    const [latest] = (await call("listThresholds")).slice(-1);
-    if (!latest) throw new Error();
-    const { id, from, ...values } = latest;
-    const body = { ...values, ...dated, from: localDateOf(new Date(from), user.timeZone) };
-    await correctThresholds.mutateAsync({ params: { id }, body });
-  }
-
-  async function correct(change: Partial<Profile>): Promise<void> {
-    const { dated, undated } = splitChange(change);
-    const saves = [() => correctLatest(dated), () => updateMe.mutateAsync({ body: undated })];
-    // The threshold must lie under the max after each of the two calls.
-    const rises = (change.thresholdHr ?? 0) > (user.thresholdHr ?? 0);
-    for (const save of rises ? saves.reverse() : saves) await save();
-  }
 
   const askWhy = (): Promise<"new" | "mistake" | undefined> =>
     choose({
@@ -41,10 +32,11 @@ export function useSaveProfile(user: User): (change: Partial<Profile>) => Promis
     });
 
   return async (change) => {
-    const replacesThreshold = THRESHOLD_FIGURES.some((field) => field in change && user[field] !== null);
-    const reason = replacesThreshold ? await askWhy() : "new";
-    if (reason === "new") await updateMe.mutateAsync({ body: change });
-    if (reason === "mistake") await correct(change);
-    return reason !== undefined;
+    const reason = replacesThreshold(change, user) ? await askWhy() : "new";
+    if (!reason) return false;
+    // The short answer would count again once every sport is emptied.
+    const shortAnswer = change.background && { weeklyHours: null, longestRunMin: null };
+    await updateMe.mutateAsync({ body: { ...change, ...shortAnswer, ...(reason === "mistake" && { wasMistake: true }) } });
+    return true;
   };
 }

@@ -7,6 +7,7 @@ import { Platform } from "react-native";
 
 import { DataProvider } from "@/components/data";
 import { DialogHost, SnackbarHost } from "@/components/ui";
+import { useWatchSession } from "@/components/watch";
 import { FONTS } from "@/lib/theme";
 
 import { PhoneColumn } from "./phone-column";
@@ -16,6 +17,7 @@ import { RouteGuard } from "./route-guard";
 void preventAutoHideAsync();
 
 export function AppShell(): ReactElement {
+  useWatchSession();
   const [loaded, failure] = useFonts({
     [FONTS.regular]: Inter_400Regular,
     [FONTS.strong]: Inter_600SemiBold,

@@ -5,7 +5,7 @@ export { Choices, MultiChoices, OptionRow, Segmented } from "./choices";
 export { choose, confirm, confirmDiscard, DialogHost, dismissDialogs } from "./dialog";
 export { DistanceField } from "./distance-field";
 export { EmptyState } from "./empty-state";
-export { FieldError, FieldFrame } from "./field";
+export { Field, FieldError, FieldFrame } from "./field";
 export {
   ChoiceField,
   DateField,

@@ -1,13 +1,11 @@
 import { addDays, type DailyHealth, type IsoDate, startOfLocalDay } from "@tlp/core";
-
-/** The health stores cut their days at the phone's own midnight. */
-export const PHONE_ZONE = "default";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 /** It runs to the coming midnight, not to now, or a record that spans the whole day would be prorated. */
 export function wholeDays(from: IsoDate, to: IsoDate): { startDate: Date; endDate: Date } {
   return {
-    startDate: startOfLocalDay(from, PHONE_ZONE),
-    endDate: startOfLocalDay(addDays(to, 1), PHONE_ZONE),
+    startDate: startOfLocalDay(from, deviceTimeZone()),
+    endDate: startOfLocalDay(addDays(to, 1), deviceTimeZone()),
   };
 }
 

@@ -13,13 +13,15 @@ import {
   requestAuthorization,
 } from "@kingstinct/react-native-healthkit";
 import { type DailyHealth, type IsoDate, localDateOf } from "@tlp/core";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 import { Linking } from "react-native";
 
-import { joinDays, PHONE_ZONE, wholeDays } from "./days";
+import { joinDays, wholeDays } from "./days";
 import {
   type HealthAccess,
   HealthLockedError,
   type HealthSource,
+  type HealthWorkout,
   type WorkoutChanges,
 } from "./health-source";
 import { readWorkout, WORKOUT_QUANTITIES } from "./healthkit/workouts.ios";
@@ -62,6 +64,16 @@ async function checkAccess(): Promise<HealthAccess> {
   return (await whileUnlocked(findAnything)) ? "granted" : "noData";
 }
 
+type Proxies = Awaited<ReturnType<typeof queryWorkoutSamples>>;
+
+async function readEach(proxies: Proxies, since: Date): Promise<HealthWorkout[]> {
+  const found = proxies.map((proxy) => proxy.toJSON());
+  proxies.forEach((proxy) => proxy.dispose());
+  const workouts: HealthWorkout[] = [];
+  for (const workout of found) if (workout.endDate >= since) workouts.push(await readWorkout(workout));
+  return workouts;
+}
+
 async function readWorkouts(since: Date, cursor: string | undefined): Promise<WorkoutChanges> {
   const changes: WorkoutChanges = { workouts: [], deletedIds: [], cursor };
   // A deletion has no date, so only the first read is narrowed by one.
@@ -71,11 +83,7 @@ async function readWorkouts(since: Date, cursor: string | undefined): Promise<Wo
     // An empty page may be a refusal. Its anchor would skip everything that access later reveals.
     if (page.workouts.length + page.deletedSamples.length === 0) return changes;
 
-    const workouts = page.workouts.map((proxy) => proxy.toJSON());
-    page.workouts.forEach((proxy) => proxy.dispose());
-    for (const workout of workouts) {
-      if (workout.endDate >= since) changes.workouts.push(await readWorkout(workout));
-    }
+    changes.workouts.push(...(await readEach(page.workouts, since)));
     changes.deletedIds.push(...page.deletedSamples.map(({ uuid }) => uuid));
     changes.cursor = page.newAnchor;
   }
@@ -85,7 +93,7 @@ function byDay(statistics: readonly QueryStatisticsResponse[]): Map<IsoDate, num
   return new Map(
     statistics.flatMap(({ startDate, sumQuantity, averageQuantity }) =>
       startDate
-        ? [[localDateOf(startDate, PHONE_ZONE), (sumQuantity ?? averageQuantity)?.quantity ?? 0]]
+        ? [[localDateOf(startDate, deviceTimeZone()), (sumQuantity ?? averageQuantity)?.quantity ?? 0]]
         : [],
     ),
   );
@@ -117,6 +125,8 @@ export const deviceSource: HealthSource = {
   },
   checkAccess,
   readWorkouts: (since, cursor) => whileUnlocked(() => readWorkouts(since, cursor)),
+  readAgain: (uuids, since) =>
+ whileUnlocked(async () => readEach(await queryWorkoutSamples({ limit: 0, filter: { uuids } }), since)),
   readDays: (from, to) => whileUnlocked(() => readDays(from, to)),
   openSettings: () => Linking.openURL("x-apple-health://"),
 };

@@ -5,5 +5,6 @@ export const deviceSource: HealthSource = {
   requestAccess: async () => undefined,
   checkAccess: async () => "needsPhone",
   readWorkouts: async (_since, cursor) => ({ workouts: [], deletedIds: [], cursor }),
+  readAgain: async () => [],
   readDays: async () => [],
 };

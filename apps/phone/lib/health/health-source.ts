@@ -1,4 +1,4 @@
-import type { DailyHealth, IsoDate, Recording } from "@tlp/core";
+import type { DailyHealth, IsoDate, Recording, Sport } from "@tlp/core";
 
 /**
  * `noData` is iOS's answer both to a refusal and to an empty store, since it hides which it is.
@@ -12,12 +12,13 @@ export type Leg = Omit<Recording, "id" | "source" | "sourceId" | "plannedId">;
 export interface HealthWorkout {
   /** The health store's own id. */
   id: string;
-  /** One, or several for a multisport workout. None for a sport that is not planned here. */
+  /** One, or several for a multisport workout. None for a pastime that is no training. */
   legs: Leg[];
 }
 
 export interface WorkoutChanges {
   workouts: HealthWorkout[];
+  /** Gone for now, so none of them is among `workouts`. */
   deletedIds: string[];
   /** Where the next read starts. */
   cursor: string | undefined;
@@ -29,8 +30,13 @@ export interface HealthSource {
   requestAccess(): Promise<void>;
   /** Never prompts. */
   checkAccess(): Promise<HealthAccess>;
-  /** What changed after `cursor`, or everything without one. No workout is older than `since`. */
-  readWorkouts(since: Date, cursor: string | undefined): Promise<WorkoutChanges>;
+  /**
+   * What changed after `cursor`, or everything without one. No workout is older than `since`.
+   * The athlete's `sports` settle a type that the store leaves open.
+   */
+  readWorkouts(since: Date, cursor: string | undefined, sports?: Sport[]): Promise<WorkoutChanges>;
+  /** Those of these workouts that are still there. The earliest began at `since`. */
+  readAgain(ids: string[], since: Date, sports?: Sport[]): Promise<HealthWorkout[]>;
   /** Days on the phone's own calendar, both ends included. Days without data are left out. */
   readDays(from: IsoDate, to: IsoDate): Promise<DailyHealth[]>;
   /** Opens the place where access is given. */

@@ -1,10 +1,11 @@
-import { addDays, type IsoDate, localDateOf, uuid } from "@tlp/core";
+import { addDays, type IsoDate, localDateOf, type Sport, uuid } from "@tlp/core";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 import { randomUUID } from "expo-crypto";
 
 import type { enqueue } from "@/lib/outbox";
 
-import { PHONE_ZONE } from "./days";
 import type { HealthSource, WorkoutChanges } from "./health-source";
+import { type Awaited, awaitedAfter, withLatePulse } from "./late-pulse";
 
 const DAY_MS = 86_400_000;
 const FIRST_READ_DAYS = 30;
@@ -12,7 +13,6 @@ const FIRST_READ_DAYS = 30;
 const REREAD_DAYS = 7;
 const LONGEST_CATCH_UP_DAYS = 365;
 const WITHDRAWALS_AT_ONCE = 1000;
-const PULSE_LAG_MS = 3_600_000;
 
 /** How far one account has read this phone's health store. */
 export interface Progress {
@@ -20,6 +20,7 @@ export interface Progress {
   syncedAt?: string;
   /** For multisport workouts only. The store reports a deletion by the workout's id alone. */
   legCounts: Record<string, number>;
+  awaited?: Awaited[];
 }
 
 const sourceIdOf = (id: string, leg: number): string => (leg === 0 ? id : `${id}/${leg}`);
@@ -45,19 +46,9 @@ function legCountsAfter({ workouts, deletedIds }: WorkoutChanges, before: Progre
   );
 }
 
-/** A watch may hand over a workout before its heart rate. The cursor then waits, so that it is read again. */
-function awaitsPulse({ workouts }: WorkoutChanges, now: Date): boolean {
-  return workouts
-    .flatMap(({ legs }) => legs)
-    .some(
-      ({ avgHr, start, durationSec }) =>
-        !avgHr && Date.parse(start) + durationSec * 1000 + PULSE_LAG_MS > +now,
-    );
-}
-
 function firstDayToRead(today: IsoDate, syncedAt: string | undefined): IsoDate {
   if (!syncedAt) return addDays(today, 1 - FIRST_READ_DAYS);
-  const lastDay = localDateOf(new Date(syncedAt), PHONE_ZONE);
+  const lastDay = localDateOf(new Date(syncedAt), deviceTimeZone());
   const from = addDays(lastDay < today ? lastDay : today, -REREAD_DAYS);
   const earliest = addDays(today, -LONGEST_CATCH_UP_DAYS);
   return from > earliest ? from : earliest;
@@ -71,11 +62,13 @@ export async function importChanges(
   source: HealthSource,
   progress: Progress,
   store: typeof enqueue,
-  now: Date,
+  { now, sports }: { now: Date; sports: Sport[] },
 ): Promise<Progress> {
   const lastSync = progress.syncedAt ? Math.min(Date.parse(progress.syncedAt), +now) : +now;
-  const changes = await source.readWorkouts(new Date(lastSync - FIRST_READ_DAYS * DAY_MS), progress.cursor);
-  const today = localDateOf(now, PHONE_ZONE);
+  const { cursor, awaited = [] } = progress;
+  const reported = await source.readWorkouts(new Date(lastSync - FIRST_READ_DAYS * DAY_MS), cursor, sports);
+  const changes = await withLatePulse(source, reported, awaited, sports);
+  const today = localDateOf(now, deviceTimeZone());
   const days = await source.readDays(firstDayToRead(today, progress.syncedAt), today);
 
   // HealthKit edits a workout by deleting it and saving another, so the old one has to go first.
@@ -97,8 +90,9 @@ export async function importChanges(
   if (days.length > 0) await store("saveDailyHealth", { body: { days } });
 
   return {
-    cursor: awaitsPulse(changes, now) ? progress.cursor : changes.cursor,
+    cursor: changes.cursor,
     syncedAt: now.toISOString(),
     legCounts: legCountsAfter(changes, progress),
+    awaited: awaitedAfter(changes, awaited, now),
   };
 }

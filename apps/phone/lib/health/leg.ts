@@ -1,6 +1,8 @@
-import { type PoolLength, type Sample, type Sport, sumOf } from "@tlp/core";
+import { type PoolLength, sumOf } from "@tlp/core";
 
 import type { Leg } from "./health-source";
+import type { Kind } from "./other-training";
+import { fromOneApp, type Reading, samplesOf, type Sensor } from "./readings";
 
 /** In milliseconds since 1970. */
 export interface Span {
@@ -8,20 +10,14 @@ export interface Span {
   end: number;
 }
 
-export interface Reading {
-  at: number;
-  value: number;
-}
-
 export interface Lap extends Span {
   strokes?: number;
 }
 
-type Sensor = Exclude<keyof Sample, "t">;
-
 /** What a health store holds about one leg, in the terms that both stores share. */
-export interface RawLeg extends Span {
-  sport: Sport;
+export interface RawLeg extends Span, Kind {
+  /** The app that recorded it. */
+  app: Reading["app"];
   pauses: Span[];
   /** The store's own moving time, where it has one. */
   durationSec?: number;
@@ -55,27 +51,6 @@ const overlapSec = (span: Span, others: Span[]): number =>
 const restsOf = (leg: Span, laps: Lap[]): Span[] =>
   without(leg, laps).filter((gap) => gap.end - gap.start >= SHORTEST_REST_MS);
 
-/** Each reading counts for the moving time until the next, since sensors report at uneven intervals. */
-function movingAverage(readings: Reading[], moving: Span[], end: number): number | undefined {
-  const weighted = readings.map(({ at, value }, index) => ({
-    value,
-    sec: overlapSec({ start: at, end: readings[index + 1]?.at ?? end }, moving),
-  }));
-  const totalSec = sumOf(weighted, ({ sec }) => sec);
-  return totalSec > 0 ? Math.round(sumOf(weighted, ({ value, sec }) => value * sec) / totalSec) : undefined;
-}
-
-function samplesOf(start: number, readings: Record<Sensor, Reading[]>): Sample[] {
-  const samples = new Map<number, Sample>();
-  for (const [sensor, series] of Object.entries(readings)) {
-    for (const { at, value } of series) {
-      const t = Math.floor((at - start) / 1000 / SAMPLE_SEC) * SAMPLE_SEC;
-      samples.set(t, { ...samples.get(t), t, [sensor]: Math.round(value * 100) / 100 });
-    }
-  }
-  return [...samples.values()].sort((a, b) => a.t - b.t);
-}
-
 function lengthsOf(leg: Span, laps: Lap[]): PoolLength[] {
   const timing = ({ start, end }: Span): PoolLength => ({
     t: Math.max(0, Math.round((start - leg.start) / 1000)),
@@ -87,30 +62,23 @@ function lengthsOf(leg: Span, laps: Lap[]): PoolLength[] {
   ].sort((a, b) => a.t - b.t);
 }
 
-/** Time and averages leave out pauses, and rests at the pool wall. */
+/** Time and samples leave out pauses, and rests at the pool wall. The record works out the averages. */
 export function buildLeg(raw: RawLeg): Leg {
-  const within = (sensor: Sensor): Reading[] =>
-    (raw.readings[sensor] ?? [])
-      .filter(({ at }) => at >= raw.start && at < raw.end)
-      .sort((a, b) => a.at - b.at);
-  const readings = {
-    // No pulse is a lost signal, whereas no power is coasting.
-    hr: within("hr").filter(({ value }) => value > 0),
-    power: within("power"),
-    speed: within("speed"),
-    cadence: within("cadence"),
-  };
   const pool = raw.pool?.laps.length ? raw.pool : undefined;
   const moving = without(raw, [...raw.pauses, ...(pool ? restsOf(raw, pool.laps) : [])]);
   const durationSec = Math.min(overlapSec(raw, moving), raw.durationSec || Infinity);
+  const readings = (Object.entries(raw.readings) as [Sensor, Reading[]][]).map(([sensor, series]): [Sensor, Reading[]] => {
+    const whileMoving = series.filter(({ at }) => moving.some(({ start, end }) => at >= start && at < end));
+    // No pulse is a lost signal, whereas no power is coasting.
+    return [sensor, fromOneApp(whileMoving.filter(({ value }) => sensor !== "hr" || value > 0), raw.app)];
+  });
 
   return {
     sport: raw.sport,
+    label: raw.label,
     start: new Date(raw.start).toISOString(),
     durationSec: Math.round(durationSec),
     distanceM: raw.distanceM || (pool && pool.lengthM * pool.laps.length),
-    avgHr: movingAverage(readings.hr, moving, raw.end),
-    avgPowerW: movingAverage(readings.power, moving, raw.end),
     strokeRate: raw.strokes ? Math.round((raw.strokes / durationSec) * 600) / 10 : undefined,
     samples: samplesOf(raw.start, readings),
     poolLengthM: pool?.lengthM,

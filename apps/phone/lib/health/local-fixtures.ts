@@ -1,9 +1,11 @@
 import { addDays, type DailyHealth, dayOf, type IsoDate, type Sport, startOfLocalDay } from "@tlp/core";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
-import { PHONE_ZONE } from "./days";
 import type { HealthWorkout } from "./health-source";
-import { buildLeg, type Lap, type RawLeg, type Reading } from "./leg";
+import { buildLeg, type Lap, type RawLeg } from "./leg";
+import type { Reading } from "./readings";
 
+const APP = "local";
 const SECOND = 1000;
 const MINUTE = 60 * SECOND;
 const POOL_M = 25;
@@ -11,7 +13,7 @@ const LENGTHS = 60;
 const LENGTHS_IN_A_SET = 8;
 
 function startOf(today: IsoDate, daysAgo: number, minuteOfDay: number): number {
-  return +startOfLocalDay(addDays(today, -daysAgo), PHONE_ZONE) + minuteOfDay * MINUTE;
+  return +startOfLocalDay(addDays(today, -daysAgo), deviceTimeZone()) + minuteOfDay * MINUTE;
 }
 
 /** A reading every ten seconds that wanders around `level`. */
@@ -19,12 +21,13 @@ function around(level: number, start: number, end: number): Reading[] {
   return Array.from({ length: Math.ceil((end - start) / (10 * SECOND)) }, (_, index) => ({
     at: start + index * 10 * SECOND,
     value: Math.round(level * (1 + 0.04 * Math.sin(index / 9))),
+    app: APP,
   }));
 }
 
 function steady(sport: Sport, start: number, minutes: number, distanceM: number, hr: number): RawLeg {
   const end = start + minutes * MINUTE;
-  return { sport, start, end, distanceM, pauses: [], readings: { hr: around(hr, start, end) } };
+  return { sport, app: APP, start, end, distanceM, pauses: [], readings: { hr: around(hr, start, end) } };
 }
 
 /** Sets of 200 m with a rest between, each a little slower towards its end. */
@@ -41,6 +44,7 @@ function poolSwim(start: number): RawLeg {
   }
   return {
     sport: "swim",
+    app: APP,
     start,
     end: clock,
     pauses: [],

@@ -1,7 +1,7 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { addDays, daysBetween, localDateOf } from "@tlp/core";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
-import { PHONE_ZONE } from "./days";
 import type { HealthSource } from "./health-source";
 import { fixtureDay, fixtureWorkouts } from "./local-fixtures";
 
@@ -20,10 +20,11 @@ export const localSource: HealthSource = {
   requestAccess: async () => undefined,
   checkAccess: async () => ((await localPermission.isGranted()) ? "granted" : "denied"),
   readWorkouts: async (_since, cursor) => ({
-    workouts: cursor ? [] : fixtureWorkouts(localDateOf(new Date(), PHONE_ZONE)),
+    workouts: cursor ? [] : fixtureWorkouts(localDateOf(new Date(), deviceTimeZone())),
     deletedIds: [],
     cursor: ALL_READ,
   }),
+  readAgain: async () => [],
   readDays: async (from, to) =>
     Array.from({ length: daysBetween(from, to) + 1 }, (_, index) => fixtureDay(addDays(from, index))),
 };

@@ -3,6 +3,7 @@ import pLimit from "p-limit";
 import { create } from "zustand";
 
 import { cachedReply } from "@/lib/cache";
+import { log } from "@/lib/log";
 import { enqueue } from "@/lib/outbox";
 import { useSession } from "@/lib/session";
 
@@ -44,7 +45,7 @@ const inTurn = pLimit(1);
 
 /**
  * Runs tasks one at a time, each for the account that asked. Once that account has left,
- * nothing that the task read reaches the screen or the queue. Tells whether the task ran to its end.
+ * nothing that the task read reaches the screen, storage or the queue. Tells whether the task ran to its end.
  */
 function forAccount(task: (account: Account) => Promise<void>): Promise<boolean> {
   const { accountId } = useSession.getState();
@@ -60,6 +61,7 @@ function forAccount(task: (account: Account) => Promise<void>): Promise<boolean>
       const account: Account = {
         saved: stored ? (JSON.parse(stored) as Saved) : NEVER_ASKED,
         async save(changes) {
+          if (!isCurrent()) throw new Error("Signed out");
           account.saved = { ...account.saved, ...changes };
           await AsyncStorage.setItem(key, JSON.stringify(account.saved));
           show({ saved: account.saved });
@@ -72,6 +74,7 @@ function forAccount(task: (account: Account) => Promise<void>): Promise<boolean>
       show({ busy: false, failure: undefined });
       return true;
     } catch (error) {
+      log.write("health sync broke off", error);
       show({ busy: false, failure: error instanceof HealthLockedError ? "locked" : "failed" });
       return false;
     }
@@ -83,9 +86,11 @@ function forAccount(task: (account: Account) => Promise<void>): Promise<boolean>
 async function sync(account: Account): Promise<void> {
   if (!account.saved.wanted) return;
   await account.save({ access: await healthSource.checkAccess() });
+  const user = cachedReply("getMe");
   // Workouts are scored against thresholds, so they wait for the end of onboarding.
-  if (account.saved.access !== "granted" || !cachedReply("getMe")?.onboarded) return;
-  await account.save(await importChanges(healthSource, account.saved, account.store, new Date()));
+  if (account.saved.access !== "granted" || !user?.onboarded) return;
+  const sports = [...user.sports, ...user.crossTraining];
+  await account.save(await importChanges(healthSource, account.saved, account.store, { now: new Date(), sports }));
 }
 
 /** Imports what is new, if the athlete asked for sync. Access given or taken in the phone's settings shows now. */

@@ -1,7 +1,12 @@
+import { Platform } from "react-native";
+
+// A bundle keeps only its own platform's branch, and the App Store allows no word of another platform.
+const store = Platform.select({ ios: "Apple Health", android: "Health Connect", default: "your phone’s health store" });
+
 export const health = {
   title: "Health data",
   toggle: "Sync health data",
-  toggleDetail: "Workouts, steps and resting heart rate",
+  toggleDetail: `Workouts, steps and resting heart rate from ${store}`,
   sync: "Sync",
   syncedAt: "Synced at {{time}}",
   on: "Health sync is on",
@@ -16,9 +21,11 @@ export const health = {
     denied:
       "Permission to read health data was denied. Allow it in your phone’s health settings to import workouts and steps. You can still log workouts by hand.",
     noData:
-      "Apple Health gave no data: either it has none, or permission was denied. To check, open Health and tap your picture, then Apps. You can still log workouts by hand.",
-    unavailable:
-      "This phone has no health store to read. On Android, install or update Health Connect. You can still log workouts by hand.",
+      `${store} gave no data: either it has none, or permission was denied. To check, open Health and tap your picture, then Apps. You can still log workouts by hand.`,
+    unavailable: Platform.select({
+      android: "Install or update Health Connect to import workouts and steps. You can still log workouts by hand.",
+      default: `This device does not have ${store}. You can still log workouts by hand.`,
+    }),
     needsPhone: "Health data needs the phone app. In the browser you can log workouts by hand.",
   },
   failure: {
@@ -27,7 +34,7 @@ export const health = {
   },
   step: {
     title: "Bring in your training",
-    subtitle: "With your last 30 days, the plan starts from the fitness that you really have.",
+    subtitle: `The app can read your last 30 days from ${store}, so that the plan starts from what you really did.`,
     workouts: "Workouts",
     workoutsDetail: "Scored and ticked off your plan by themselves",
     pulse: "Heart rate",
@@ -35,9 +42,7 @@ export const health = {
     steps: "Steps",
     stepsDetail: "Shown in History and on your watch",
     privacy:
-      "The app only reads. What it reads is stored in your account, and used for nothing but your training.",
-    allow: "Allow health data",
-    skip: "Not now",
+      "Next, you choose what it may read, or nothing. The app never writes there. What it reads is stored in your account, and used for nothing but your training.",
   },
   local: { permission: "Health permission", detail: "Local mode: stands in for the phone’s own setting" },
 } as const;

@@ -6,6 +6,11 @@ export const profile = {
       name: "Sports",
       subtitle: "Choose all that apply.",
     },
+    crossTraining: {
+      title: "Glad to do other sports?",
+      name: "Cross-training",
+      subtitle: "The plan may use these to add fitness with less strain, and in place of snow. Choosing none is fine.",
+    },
     body: {
       title: "About you",
       name: "Birth year and weight",
@@ -24,11 +29,11 @@ export const profile = {
     background: {
       title: "Your recent training",
       name: "Training before you joined",
-      subtitle: "So that the plan starts from the fitness you have, and not from zero.",
+      subtitle: "A usual week in the six weeks before you joined. A rough answer will do. Leave a sport empty to start it as a beginner.",
     },
     days: {
       title: "When can you train?",
-      name: "Long day and rest day",
+      name: "Training days",
       subtitle: "The plan fits around these.",
     },
     zone: {
@@ -48,8 +53,9 @@ export const profile = {
     thresholdPaceSecPerKm: "Threshold running pace",
     swimPaceSecPer100m: "Threshold swimming pace",
     defaultGuidance: "Guide my workouts by",
-    weeklyHours: "Training per week",
-    longestRunMin: "Longest run",
+    guidanceBySport: "{{sport}} by",
+    thresholdHrBySport: "{{sport}} threshold",
+    daysPerWeek: "Most training days a week",
     longDay: "Long workout day",
     restDay: "Rest day",
     timeZone: "Time zone",
@@ -61,11 +67,20 @@ export const profile = {
     ftpW: "Optional. The power you could hold for an hour on the bike.",
     thresholdPaceSecPerKm: "Optional. The pace you could hold for an hour, as minutes:seconds.",
     swimPaceSecPer100m: "Optional. Your pace in a hard 1,500 m, as minutes:seconds.",
-    weeklyHours:
-      "Your average over the six weeks before signing up, all sports together. Enter 0 if you are starting out.",
-    longestRunMin: "Optional. In those six weeks. Long runs grow slowly from here.",
-    timeZone: "Region and city, such as Europe/Stockholm.",
+    thresholdHrBySport: "Optional, where it differs from the one above.",
+    thresholdHrOnBike: "Optional. For most people it is 5–10 beats lower than on foot.",
+    weeklyHours: "If you leave it empty, a usual workout counts as {{minutes}} minutes.",
   },
+  background: {
+    triathlon: { sessions: "Triathlon workouts a week", weeklyHours: "Hours of triathlon training a week", longestMin: "Longest triathlon workout" },
+    run: { sessions: "Runs a week", weeklyHours: "Hours of running a week", longestMin: "Longest run" },
+    bike: { sessions: "Rides a week", weeklyHours: "Hours of cycling a week", longestMin: "Longest ride" },
+    mtb: { sessions: "Mountain bike rides a week", weeklyHours: "Hours of mountain biking a week", longestMin: "Longest mountain bike ride" },
+    swim: { sessions: "Swims a week", weeklyHours: "Hours of swimming a week", longestMin: "Longest swim" },
+    xcski: { sessions: "Ski workouts a week", weeklyHours: "Hours of skiing a week", longestMin: "Longest ski workout" },
+  },
+  sameGuidance: "Same",
+  unmeasured: { power: "It goes by heart rate until you enter an FTP.", pace: "It goes by heart rate until you enter that pace." },
   guidanceHint: {
     hr: "Works for every sport.",
     power: "For riding, once you have entered an FTP. Everything else goes by heart rate.",
@@ -74,10 +89,12 @@ export const profile = {
   },
   units: { metric: "Metric", imperial: "Imperial" },
   anyDay: "Any",
+  zone: { search: "Search for a city or country", device: "This phone’s time zone", none: "No time zone found. Try the country, or its largest city." },
   useDeviceZone: "Use {{zone}}",
   heartHelp: {
     open: "I do not know these",
     title: "Finding your heart rates",
+    rest: "Count your pulse for a minute when you wake. It sets none of your zones, so {{restHr}} will do until then.",
     max: "With no test, your age gives an estimate. It is often 10 beats out either way, so trust your watch if it has shown a higher figure.",
     threshold:
       "For most people this is just under 90% of their max. To measure it, warm up, then go as hard as you can hold for 30 minutes. Your average over the last 20 is your threshold.",

@@ -30,15 +30,34 @@ it("keeps the toggle off on a refusal, and turns it on when the athlete returns 
   expect(screen.queryByText("Health sync is off")).toBeNull();
 });
 
-it.each([
-  ["granted", 1],
-  ["denied", 0],
-] as const)("moves on from onboarding by itself only when allowed: %s", async (access, moves) => {
-  await signedInApi();
-  checkAccess.mockResolvedValue(access);
-  const onDone = jest.fn();
-  renderScreen(<HealthPermissionStep onDone={onDone} />);
-  await press("Allow health data");
-  await screen.findByRole("button", { name: "Continue" });
-  expect(onDone).toHaveBeenCalledTimes(moves);
+describe("the screen before the permission", () => {
+  async function goOn() {
+    const requestAccess = jest.spyOn(healthSource, "requestAccess").mockClear();
+    await signedInApi();
+    const onDone = jest.fn();
+    renderScreen(<HealthPermissionStep onDone={onDone} />);
+    expect(screen.getByText(/from Apple Health/)).toBeOnTheScreen();
+    expect(screen.getAllByRole("button")).toHaveLength(1);
+    await press("Continue");
+    await screen.findByRole("button", { name: "Continue", busy: false });
+    expect(requestAccess).toHaveBeenCalledTimes(1);
+    return onDone;
+  }
+
+  it("has one neutral button, which opens the system's sheet and then moves on", async () => {
+    checkAccess.mockResolvedValue("granted");
+    expect(await goOn()).toHaveBeenCalledTimes(1);
+  });
+
+  it.each([
+    ["a refusal", async () => "noData" as const, /Apple Health gave no data/],
+    ["a failure", () => Promise.reject(new Error("No reply")), /could not be read/],
+  ])("explains %s, and then lets the athlete go on", async (_, answer, explanation) => {
+    checkAccess.mockImplementation(answer);
+    const onDone = await goOn();
+    expect(screen.getByText(explanation)).toBeOnTheScreen();
+    expect(onDone).not.toHaveBeenCalled();
+    await press("Continue");
+    expect(onDone).toHaveBeenCalledTimes(1);
+  });
 });

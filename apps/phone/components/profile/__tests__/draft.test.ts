@@ -57,7 +57,40 @@ it("asks only for the thresholds of the athlete's sports, or that they already h
     "ftpW",
     "defaultGuidance",
   ]);
-  expect(fieldsOf("performance", aUser({ sports: ["triathlon"] }))).toHaveLength(4);
+  expect(fieldsOf("performance", aUser({ sports: ["triathlon"] }))).toHaveLength(5);
+});
+
+describe("a sport's background", () => {
+  function readRunning(sessions: string, weeklyHours: string, longestMin: string) {
+    const user = aUser({ sports: ["run"] });
+    const draft = draftOf(user, "metric");
+    draft.background.run = { sessions, weeklyHours, longestMin };
+    return draftSchema(["background"], user, "metric").safeParse(draft);
+  }
+
+  it.each([
+    ["", "", "", []],
+    ["0", "0", "0", [0]],
+    ["3", "", "", [1.5]],
+    ["3", "", "20", [1]],
+    ["3", "", "90", [2.5]],
+    ["5", "7:30", "2h", [7.5]],
+  ])("of %j sessions, %j hours and a longest of %j comes to %j hours", (sessions, hours, longest, expected) => {
+    expect(readRunning(sessions, hours, longest).data?.background?.map(({ weeklyHours }) => weeklyHours)).toEqual(expected);
+  });
+
+  it.each([
+    ["3", "30", ""],
+    ["", "25", "60"],
+    ["3", "3", "10"],
+  ])("refuses kilometres typed as times: %j, %j, %j", (sessions, hours, longest) => {
+    expect(readRunning(sessions, hours, longest).error?.issues).toMatchObject([{ path: ["background", "run", "weeklyHours"] }]);
+  });
+
+  it.each([7.25, 7.3, 1 / 3])("of %d hours is no change while it is not edited", (weeklyHours) => {
+    const user = aUser({ sports: ["triathlon"], background: [{ sport: "run", weeklyHours, sessions: 2 }, { sport: "swim", weeklyHours: 1 }] });
+    expect(changesTo(user, draftSchema(["background"], user, "metric").parse(draftOf(user, "metric")))).toEqual({});
+  });
 });
 
 it("estimates heart rates from age, unless a max was typed", () => {

@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { Button, Notice, Sheet, Text } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
 
-import { estimateHeartRates } from "../heart-rate-estimate";
+import { ASSUMED_REST_HR, estimateHeartRates } from "../heart-rate-estimate";
 import type { ProfileForm } from "../use-profile-form";
 
 const EXPLAINED = [
@@ -19,6 +19,7 @@ export function HeartRateHelp({ form }: { form: ProfileForm }): ReactElement {
   function accept(): void {
     const options = { shouldDirty: true, shouldValidate: form.formState.isSubmitted };
     for (const { field } of EXPLAINED) form.setValue(field, String(estimate?.[field]), options);
+    if (!form.getValues("restHr").trim()) form.setValue("restHr", String(ASSUMED_REST_HR), options);
     setEstimate(undefined);
   }
 
@@ -38,6 +39,10 @@ export function HeartRateHelp({ form }: { form: ProfileForm }): ReactElement {
           onClose={() => setEstimate(undefined)}
           footer={<Button label={t("heartHelp.estimate", estimate)} onPress={accept} />}
         >
+          <View className="gap-1">
+            <Text variant="strong">{t("field.restHr")}</Text>
+            <Text tone="secondary">{t("heartHelp.rest", { restHr: ASSUMED_REST_HR })}</Text>
+          </View>
           {EXPLAINED.map(({ field, text }) => (
             <View key={field} className="gap-1">
               <Text variant="strong">{t(`field.${field}`)}</Text>

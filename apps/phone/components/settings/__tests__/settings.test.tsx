@@ -1,7 +1,8 @@
-import { screen, waitFor } from "@testing-library/react-native";
+import { screen } from "@testing-library/react-native";
 import type { DatedThresholds, User } from "@tlp/core";
 
-import { saveJsonFile } from "@/lib/export/save-file";
+import { saveFile } from "@/lib/export/save-file";
+import { log, watchLog } from "@/lib/log";
 import { enqueue } from "@/lib/outbox";
 import { useSession } from "@/lib/session";
 import { aUser, idOf } from "@/testing/examples";
@@ -58,21 +59,51 @@ describe("the profile editors", () => {
     expect(api.inputsOf("correctThresholds")).toEqual([]);
   });
 
-  it.each([
-    { thresholdHr: 195, maxHr: 210, order: ["updateMe", "correctThresholds"] },
-    { thresholdHr: 150, maxHr: 165, order: ["correctThresholds", "updateMe"] },
-  ])(
-    "corrects the latest threshold to $thresholdHr, always under the max",
-    async ({ thresholdHr, maxHr, order }) => {
-      const typed = { "Threshold heart rate": `${thresholdHr}`, "Max heart rate": `${maxHr}` };
-      const api = await changeHeartRates(typed, "The old one was a mistake");
-      expect(api.calls.map(({ name }) => name).filter((name) => order.includes(name))).toEqual(order);
-      expect(api.inputsOf("updateMe")).toEqual([{ body: { maxHr } }]);
-      expect(api.inputsOf("correctThresholds")).toEqual([
-        { params: { id: idOf(11) }, body: { ...values, thresholdHr, from: "2026-06-01" } },
-      ]);
-    },
-  );
+  it("corrects a mistaken threshold and the max in one call", async () => {
+    const typed = { "Threshold heart rate": "195", "Max heart rate": "210" };
+    const api = await changeHeartRates(typed, "The old one was a mistake");
+    expect(api.inputsOf("updateMe")).toEqual([{ body: { thresholdHr: 195, maxHr: 210, wasMistake: true } }]);
+  });
+
+  it("keeps a sport's own threshold under the max, and takes one away", async () => {
+    const api = await serve({ sports: ["triathlon"], thresholdHrBySport: { swim: 155 } });
+    renderScreen(<ProfileEditorScreen />, { topic: "heart" });
+    await fill({ "Cycling threshold": "195", "Swimming threshold": "" });
+    await press("Save");
+    expect(screen.getByRole("alert")).toHaveTextContent(/between resting and max/);
+    await fill({ "Cycling threshold": "162" });
+    await press("Save");
+    await press("It is new from now");
+    expect(api.inputsOf("updateMe")).toEqual([{ body: { thresholdHrBySport: { bike: 162 } } }]);
+  });
+
+  it("opens the short answer as a sport's background, and replaces it", async () => {
+    const api = await serve({ weeklyHours: 3.25, longestRunMin: 70 });
+    renderScreen(<ProfileEditorScreen />, { topic: "background" });
+    expect(await screen.findByLabelText("Hours of running a week")).toHaveDisplayValue("3:15");
+    await fill({ "Runs a week": "4" });
+    await press("Save");
+    const background = [{ sport: "run", weeklyHours: 3.25, sessions: 4, longestMin: 70 }];
+    expect(api.inputsOf("updateMe")).toEqual([{ body: { background, weeklyHours: null, longestRunMin: null } }]);
+  });
+
+  it("says so when the sports' hours are too many together", async () => {
+    await serve({ sports: ["run", "bike"] });
+    renderScreen(<ProfileEditorScreen />, { topic: "background" });
+    await fill({ "Hours of running a week": "20", "Hours of cycling a week": "30" });
+    await press("Save");
+    expect(screen.getByRole("alert")).toHaveTextContent(/at most 40 hours/);
+  });
+
+  it("finds a time zone by its city", async () => {
+    const api = await serve();
+    renderScreen(<ProfileEditorScreen />, { topic: "zone" });
+    expect(await screen.findByRole("radio", { name: /Asia\/Tokyo/ })).not.toBeChecked();
+    await fill({ "Search for a city or country": "munich" });
+    await press(/Europe\/Berlin/, "radio");
+    await press("Save");
+    expect(api.inputsOf("updateMe")).toEqual([{ body: { timeZone: "Europe/Berlin" } }]);
+  });
 
   it("saves nothing when the question is cancelled", async () => {
     const api = await changeHeartRates({ "Threshold heart rate": "172" }, "Cancel");
@@ -113,13 +144,15 @@ describe("Settings", () => {
     expect(api.inputsOf("updateMe")).toEqual([{ body: { timeZone: "Asia/Tokyo" } }]);
   });
 
-  it("exports the account as a file", async () => {
-    (await serve()).on({ exportAccount: { goals: [] } });
+  it("shares the phone's log together with the watch's", async () => {
+    await serve();
+    log.write("health sync broke off", new Error("Heart rate 187 is unreadable"));
+    watchLog.merge(["2027-01-05T07:00:00.000Z sensors stopped"]);
+    jest.mocked(saveFile).mockResolvedValue();
     renderScreen(<SettingsScreen />);
-    await press(/Export my data/);
-    await waitFor(() =>
-      expect(saveJsonFile).toHaveBeenCalledWith("training-load-planner.json", '{"goals":[]}'),
-    );
+    await press(/Problem log/);
+    await press("Share the log");
+    expect(jest.mocked(saveFile).mock.lastCall?.[1]).toMatch(/Heart rate # is unreadable.*Watch.*sensors stopped/s);
   });
 
   it("warns before signing out while a write is queued", async () => {

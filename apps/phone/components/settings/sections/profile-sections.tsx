@@ -8,10 +8,11 @@ import { type IconName, Row, RowGroup, Section } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
-import { describePerformance } from "../threshold-fields";
+import { summariesOf } from "../summaries";
 
 const ICONS: Record<Topic, IconName> = {
   sports: "medal-outline",
+  crossTraining: "shuffle-outline",
   body: "person-outline",
   heart: "heart-outline",
   performance: "speedometer-outline",
@@ -33,26 +34,15 @@ function TopicRow({ topic, detail }: { topic: Topic; detail: string }): ReactEle
 }
 
 export function ProfileSections({ user }: { user: User }): ReactElement {
-  const { t } = useTranslation(["settings", "profile", "common"]);
-  const format = useFormat();
-  const { weeklyHours } = user;
-  const heartRates = { restHr: user.restHr ?? 0, thresholdHr: user.thresholdHr ?? 0, maxHr: user.maxHr ?? 0 };
-  const dayName = (weekday: number | null): string =>
-    weekday === null ? t("anyDay") : format.weekday(weekday);
-  const background =
-    weeklyHours === null ? t("notSet") : t("backgroundSummary", { hours: format.minutes(weeklyHours * 60) });
+  const { t } = useTranslation("settings");
+  const summaries = summariesOf(user, useFormat());
+  const rows = (...topics: Topic[]): ReactElement[] => topics.map((topic) => <TopicRow key={topic} topic={topic} detail={summaries[topic]} />);
 
   return (
     <>
       <Section title={t("section.profile")}>
         <RowGroup>
-          <TopicRow
-            topic="sports"
-            detail={user.sports.map((sport) => t(`common:sport.${sport}`)).join(", ")}
-          />
-          <TopicRow topic="body" detail={`${user.birthYear} · ${format.weight(user.weightKg ?? 0)}`} />
-          <TopicRow topic="heart" detail={t("heartSummary", heartRates)} />
-          <TopicRow topic="performance" detail={describePerformance(user, format)} />
+          {rows("sports", "body", "heart", "performance")}
           <Row
             icon="trending-up-outline"
             label={t("thresholds.title")}
@@ -63,12 +53,7 @@ export function ProfileSections({ user }: { user: User }): ReactElement {
       <Section title={t("section.training")}>
         <RowGroup>
           <AvailabilityRow />
-          <TopicRow
-            topic="days"
-            detail={t("daysSummary", { longDay: dayName(user.longDay), restDay: dayName(user.restDay) })}
-          />
-          <TopicRow topic="background" detail={background} />
-          <TopicRow topic="zone" detail={user.timeZone} />
+          {rows("days", "crossTraining", "background", "zone")}
         </RowGroup>
       </Section>
     </>

@@ -1,5 +1,3 @@
-import { Settings } from "luxon";
-
 import { deviceSource as source } from "../device-source.android";
 import {
   ExerciseSegmentType as Segment,
@@ -12,6 +10,7 @@ import {
 } from "./fake-health-connect";
 
 jest.mock("react-native-health-connect", () => require("./fake-health-connect"));
+jest.mock("expo-localization", () => ({ getCalendars: () => [{ timeZone: "Europe/Stockholm" }] }));
 
 const SINCE = new Date("2027-02-01T00:00:00Z");
 const START = Date.parse("2027-03-01T07:00:00Z");
@@ -37,7 +36,6 @@ const legs = async () => (await source.readWorkouts(SINCE, undefined)).workouts.
 beforeEach(async () => {
   jest.useFakeTimers({ now: new Date("2027-03-02T11:00:00Z") });
   reset();
-  Settings.defaultZone = "Europe/Stockholm";
   await source.requestAccess();
 });
 
@@ -83,6 +81,28 @@ describe("workouts", () => {
     expect((await source.readWorkouts(SINCE, second.cursor)).workouts).toEqual([]);
   });
 
+  it.each([0, 25])("keeps a workout that is deleted and saved again under one id, %d changes later", async (between) => {
+    save("run", Type.RUNNING, 1800);
+    const { cursor } = await source.readWorkouts(SINCE, undefined);
+    remove("run");
+    for (let index = 0; index < between; index++) remove(`other-${index}`);
+    save("run", Type.RUNNING, 2400);
+    const { workouts, deletedIds } = await source.readWorkouts(SINCE, cursor);
+    expect(workouts).toMatchObject([{ id: "run", legs: [{ durationSec: 2400 }] }]);
+    expect(deletedIds).not.toContain("run");
+  });
+
+  it.each([
+    [null, 2, "run", "other"],
+    [null, 2, "xcski", "xcski"],
+    [null, 6, "xcski", "other"],
+    ["Alpine skiing", 2, "xcski", "other"],
+    ["Cross-country skiing", 6, "run", "xcski"],
+  ] as const)("skiing titled %s, of %d hours, by one who trains %s, is %s", async (title, hours, trains, sport) => {
+    save("ski", Type.SKIING, hours * 3600, { title });
+    expect((await source.readWorkouts(SINCE, undefined, [trains])).workouts).toMatchObject([{ legs: [{ sport }] }]);
+  });
+
   it("does not miss a workout that is saved during the first read", async () => {
     store.afterRead = () => {
       store.afterRead = () => undefined;
@@ -101,7 +121,7 @@ describe("workouts", () => {
 
   it("leaves out a missing heart rate or distance, rather than sending zero", async () => {
     save("run", Type.RUNNING, 1800);
-    expect(await legs()).toMatchObject([{ avgHr: undefined, distanceM: undefined }]);
+    expect(await legs()).toMatchObject([{ samples: [], distanceM: undefined }]);
   });
 
   it("takes time and heart rate from the moving part, and distance from the recording app", async () => {
@@ -112,7 +132,8 @@ describe("workouts", () => {
     }
     measure("Distance", { ...span(0, 3000), amount: 6000 });
     measure("Distance", { ...span(0, 3000), amount: 5200 }, "phone");
-    expect(await legs()).toMatchObject([{ durationSec: 1800, avgHr: 150, distanceM: 6000 }]);
+    const samples = [...Array(10).fill({ hr: 140 }), ...Array(20).fill({ hr: 155 })];
+    expect(await legs()).toMatchObject([{ durationSec: 1800, samples, distanceM: 6000 }]);
   });
 
   it("splits a session of several sports into legs", async () => {

@@ -1,16 +1,20 @@
 // HealthKit as @kingstinct/react-native-healthkit presents it, from that package's Swift and TypeScript sources.
 import { DateTime } from "luxon";
 
-export const WorkoutActivityType = {
-  cycling: 13,
-  running: 37,
-  swimming: 46,
-  walking: 52,
-  crossCountrySkiing: 60,
-  downhillSkiing: 61,
-  swimBikeRun: 82,
-  transition: 83,
-};
+export enum WorkoutActivityType {
+  cycling = 13,
+  golf = 21,
+  hiking = 24,
+  running = 37,
+  swimming = 46,
+  traditionalStrengthTraining = 50,
+  walking = 52,
+  crossCountrySkiing = 60,
+  downhillSkiing = 61,
+  swimBikeRun = 82,
+  transition = 83,
+  other = 3000,
+}
 export const WorkoutEventType = { pause: 1, resume: 2, lap: 3, motionPaused: 5, motionResumed: 6 };
 export const AuthorizationRequestStatus = { unknown: 0, shouldRequest: 1, unnecessary: 2 };
 
@@ -18,11 +22,16 @@ interface Dated {
   startDate: Date;
   endDate: Date;
 }
-interface Quantity extends Dated {
+interface Sourced {
+  sourceRevision: { source: { bundleIdentifier: string } };
+}
+export const writtenBy = (bundleIdentifier: string): Sourced => ({ sourceRevision: { source: { bundleIdentifier } } });
+
+interface Quantity extends Dated, Sourced {
   type: string;
   quantity: number;
 }
-export interface FakeWorkout extends Dated {
+export interface FakeWorkout extends Dated, Sourced {
   uuid: string;
   workoutActivityType: number;
   duration: { quantity: number; unit: string };
@@ -35,7 +44,7 @@ interface Query {
   limit?: number;
   unit?: string;
   anchor?: string;
-  filter?: { date?: Partial<Dated> };
+  filter?: { date?: Partial<Dated>; uuids?: string[] };
 }
 
 const emptyStore = () => ({
@@ -48,6 +57,8 @@ const emptyStore = () => ({
   unknownTypes: [] as string[],
   queriesUntilLocked: Infinity,
   liveProxies: 0,
+  /** The system's, which HealthKit always follows. */
+  zone: "Europe/Stockholm",
 });
 export const store = emptyStore();
 export const reset = () => Object.assign(store, emptyStore());
@@ -103,7 +114,7 @@ export async function getRequestStatusForAuthorization({ toRead }: { toRead: str
 export async function queryWorkoutSamples(query: Query) {
   const rows = mayRead("HKWorkoutTypeIdentifier") ? store.journal : [];
   return limited(
-    rows.filter((row) => "uuid" in row),
+    rows.filter((row) => "uuid" in row).filter(({ uuid }) => query.filter?.uuids?.includes(uuid) ?? true),
     query,
   ).map(proxyOf);
 }
@@ -145,10 +156,10 @@ export async function queryStatisticsCollectionForQuantity(
   _oneDay: unknown,
   query: Query,
 ) {
-  const anchor = DateTime.fromJSDate(anchorDate);
+  const anchor = DateTime.fromJSDate(anchorDate, { zone: store.zone });
   const days = new Map<number, Quantity[]>();
   for (const sample of await queryQuantitySamples(type, query)) {
-    const day = Math.floor(DateTime.fromJSDate(sample.startDate).diff(anchor, "days").days);
+    const day = Math.floor(DateTime.fromJSDate(sample.startDate, { zone: store.zone }).diff(anchor, "days").days);
     days.set(day, [...(days.get(day) ?? []), sample]);
   }
   return [...days].map(([day, samples]) => ({

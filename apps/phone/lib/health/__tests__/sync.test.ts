@@ -2,6 +2,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import { daysBetween, recordingSchema } from "@tlp/core";
 
 import { sendQueuedWrites } from "@/lib/outbox";
+import { endSession } from "@/lib/session";
 import { aCompletedWorkout, aUser, idOf } from "@/testing/examples";
 import { type FakeApi, signedInApi } from "@/testing/fake-api";
 
@@ -104,16 +105,29 @@ it("stays on through a locked phone, and goes on from the same place", async () 
   expect(lastCursor()).toBe("next");
 });
 
-it("reads a fresh workout again until its heart rate has arrived", async () => {
-  await signIn();
-  const start = new Date(Date.now() - 1_900_000).toISOString();
-  storeHolds({ workouts: [{ id: "run", legs: [aLeg({ start })] }] });
+it("goes on from a cursor as the first release stored it", async () => {
+  const user = aUser();
+  const api = await signIn(user);
+  await AsyncStorage.setItem(
+    `health/${user.id}`,
+    '{"version":1,"wanted":true,"legCounts":{"race":2},"access":"granted","cursor":"released","syncedAt":"2027-01-05T07:00:00.000Z"}',
+  );
+  storeHolds({ deletedIds: ["race"], workouts: [{ id: "run", legs: [aLeg()] }] });
+  await syncHealth();
+  expect(lastCursor()).toBe("released");
+  expect(await sent(api)).toMatchObject([{ sourceId: "run" }]);
+  expect(api.inputsOf("withdrawImports")).toEqual([{ body: { sourceIds: ["race", "race/1"] } }]);
+});
+
+it("stores nothing for an account that is deleted during a sync", async () => {
+  const user = aUser();
+  await signIn(user);
+  checkAccess.mockImplementationOnce(async () => {
+    await endSession({ accountDeleted: true });
+    return "granted";
+  });
   await turnOnHealthSync();
-  storeHolds({ workouts: [{ id: "run", legs: [aLeg({ start, avgHr: 150 })] }] });
-  await syncHealth();
-  expect(lastCursor()).toBeUndefined();
-  await syncHealth();
-  expect(lastCursor()).toBe("next");
+  expect(await AsyncStorage.getItem(`health/${user.id}`)).toBeNull();
 });
 
 it("withdraws every leg of a deleted triathlon, before its replacement is sent", async () => {

@@ -3,34 +3,16 @@ import {
   aggregateRecord,
   ExerciseSegmentType,
   ExerciseType,
-  type RecordResult,
 } from "react-native-health-connect";
 
 import type { HealthWorkout } from "../health-source";
-import { buildLeg, type RawLeg, type Reading, type Span } from "../leg";
+import { buildLeg, type RawLeg, type Span } from "../leg";
+import type { Kind } from "../other-training";
+import type { Reading } from "../readings";
+import { kindOf, SEGMENT_SPORTS, type Session } from "./kinds.android";
 import { between, readAll } from "./records.android";
 
-export type Session = RecordResult<"ExerciseSession">;
-type Part = Span & { sport: Sport };
-
-const SPORTS: Record<number, Sport> = {
-  [ExerciseType.RUNNING]: "run",
-  [ExerciseType.RUNNING_TREADMILL]: "run",
-  [ExerciseType.BIKING]: "bike",
-  [ExerciseType.BIKING_STATIONARY]: "bike",
-  [ExerciseType.SWIMMING_OPEN_WATER]: "swim",
-  [ExerciseType.SWIMMING_POOL]: "swim",
-  [ExerciseType.SKIING]: "xcski",
-};
-
-const SEGMENT_SPORTS: Record<number, Sport> = {
-  [ExerciseSegmentType.RUNNING]: "run",
-  [ExerciseSegmentType.RUNNING_TREADMILL]: "run",
-  [ExerciseSegmentType.BIKING]: "bike",
-  [ExerciseSegmentType.BIKING_STATIONARY]: "bike",
-  [ExerciseSegmentType.SWIMMING_OPEN_WATER]: "swim",
-  [ExerciseSegmentType.SWIMMING_POOL]: "swim",
-};
+type Part = Span & Kind;
 
 const STANDING: number[] = [ExerciseSegmentType.PAUSE, ExerciseSegmentType.REST];
 const LONGEST_POOL_M = 55;
@@ -43,7 +25,7 @@ const spanOf = ({ startTime, endTime }: { startTime: string; endTime: string }):
 });
 
 /** Health Connect has no multisport type, but one session's segments can be of several sports. */
-function partsOf(session: Session): Part[] {
+function partsOf(session: Session, sports: Sport[]): Part[] {
   const legs: Part[] = [];
   for (const segment of session.segments ?? []) {
     const sport = SEGMENT_SPORTS[segment.segmentType];
@@ -52,8 +34,8 @@ function partsOf(session: Session): Part[] {
     else if (sport) legs.push({ ...spanOf(segment), sport });
   }
   if (legs.length > 1) return legs;
-  const sport = SPORTS[session.exerciseType];
-  return sport ? [{ ...spanOf(session), sport }] : [];
+  const kind = kindOf(session, sports);
+  return kind ? [{ ...spanOf(session), ...kind }] : [];
 }
 
 /** Some apps write a lap for each length, and others one for each set. Only the former are lengths. */
@@ -67,18 +49,24 @@ function poolOf({ exerciseType, laps = [] }: Session): RawLeg["pool"] {
     : undefined;
 }
 
+function asReadings<Sample extends { time: string }>(
+  series: { samples: Sample[]; metadata?: Session["metadata"] }[],
+  valueOf: (sample: Sample) => number,
+): Reading[] {
+  return series.flatMap(({ samples, metadata }) =>
+    samples.map((sample) => ({ at: Date.parse(sample.time), value: valueOf(sample), app: metadata?.dataOrigin })),
+  );
+}
+
 async function readingsOf(part: Part, readable: Set<string>): Promise<RawLeg["readings"]> {
   const span = { start: part.start - SERIES_LEAD_MS, end: part.end };
-  const reading = (time: string, value: number): Reading => ({ at: Date.parse(time), value });
   const hr = readable.has("HeartRate") ? await readAll("HeartRate", span) : [];
   const power = part.sport === "bike" && readable.has("Power") ? await readAll("Power", span) : [];
   const speed = part.sport === "swim" && readable.has("Speed") ? await readAll("Speed", span) : [];
   return {
-    hr: hr.flatMap(({ samples }) => samples.map((one) => reading(one.time, one.beatsPerMinute))),
-    power: power.flatMap(({ samples }) => samples.map((one) => reading(one.time, one.power.inWatts))),
-    speed: speed.flatMap(({ samples }) =>
-      samples.map((one) => reading(one.time, one.speed.inMetersPerSecond)),
-    ),
+    hr: asReadings(hr, (one) => one.beatsPerMinute),
+    power: asReadings(power, (one) => one.power.inWatts),
+    speed: asReadings(speed, (one) => one.speed.inMetersPerSecond),
   };
 }
 
@@ -97,11 +85,13 @@ export async function readSession(
   id: string,
   session: Session,
   readable: Set<string>,
+  sports: Sport[],
 ): Promise<HealthWorkout> {
   const pauses = (session.segments ?? []).filter(({ segmentType }) => STANDING.includes(segmentType));
-  const legs = partsOf(session).map(async (part) =>
+  const legs = partsOf(session, sports).map(async (part) =>
     buildLeg({
       ...part,
+      app: session.metadata?.dataOrigin,
       pauses: pauses.map(spanOf),
       distanceM: readable.has("Distance") ? await distanceOf(session, part) : undefined,
       readings: await readingsOf(part, readable),
