@@ -2,7 +2,15 @@ import { expect } from "@playwright/test";
 import type { Plan, Session } from "@tlp/core";
 
 import { inDays, newEmail, PASSWORD } from "./support/athlete";
-import { answerSteps, fill, onboardRunner, press, refuseHealthData, RUNNER, signUp } from "./support/onboarding";
+import {
+  answerSteps,
+  fill,
+  onboardRunner,
+  press,
+  refuseHealthData,
+  RUNNER,
+  signUp,
+} from "./support/onboarding";
 import { test } from "./support/test";
 
 test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date, after a 10-day taper", async ({
@@ -24,7 +32,12 @@ test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date
 
   const login = await request.post("/api/auth/login", { data: { email, password: PASSWORD } });
   const { token, user } = (await login.json()) as Session;
-  expect(user).toMatchObject({ weightKg: 72.5, thresholdPaceSecPerKm: 270, background: [{ sport: "run", sessions: 3, weeklyHours: 2.5, longestMin: 60 }], timeZone: "UTC" });
+  expect(user).toMatchObject({
+    weightKg: 72.5,
+    thresholdPaceSecPerKm: 270,
+    background: [{ sport: "run", sessions: 3, weeklyHours: 2.5, longestMin: 60 }],
+    timeZone: "UTC",
+  });
 
   const reply = await request.get("/api/plan", { headers: { authorization: `Bearer ${token}` } });
   const { workouts } = (await reply.json()) as Plan;
@@ -36,7 +49,10 @@ test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date
   expect(training.filter(({ durationMin }) => durationMin > 60)).toEqual([]);
 });
 
-test("someone who knows no figures types a birth year and a weight, and starts by running and walking", async ({ page, request }) => {
+test("someone who knows no figures types a birth year and a weight, and starts by running and walking", async ({
+  page,
+  request,
+}) => {
   const email = newEmail();
   await signUp(page, email);
   await page.getByRole("checkbox", { name: "Running" }).click();

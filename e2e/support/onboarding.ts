@@ -48,7 +48,10 @@ export async function refuseHealthData(page: Page): Promise<void> {
 }
 
 /** From the first step to the one that imports files. */
-export async function onboardRunner(page: Page, instead: Partial<Record<keyof typeof RUNNER, Record<string, string>>> = {}): Promise<void> {
+export async function onboardRunner(
+  page: Page,
+  instead: Partial<Record<keyof typeof RUNNER, Record<string, string>>> = {},
+): Promise<void> {
   await page.getByRole("checkbox", { name: "Running" }).click();
   await answerSteps(page, [{}, ...Object.values({ ...RUNNER, ...instead })]);
   await refuseHealthData(page);

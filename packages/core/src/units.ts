@@ -1,4 +1,4 @@
-import type { Sport, Units } from "./vocabulary";
+import type { Activity, Units } from "./vocabulary";
 
 export const METRES_PER_MILE = 1609.344;
 export const METRES_PER_YARD = 0.9144;
@@ -16,18 +16,19 @@ export const METRES_IN: Record<LengthUnit | PaceUnit, number> = {
   "100yd": 100 * METRES_PER_YARD,
 };
 
-export function lengthUnitFor(sport: Sport, units: Units): LengthUnit {
+export function lengthUnitFor(sport: Activity, units: Units): LengthUnit {
   if (sport === "swim") return units === "metric" ? "m" : "yd";
   return units === "metric" ? "km" : "mi";
 }
 
-export function paceUnitFor(sport: Sport, units: Units): PaceUnit {
+export function paceUnitFor(sport: Activity, units: Units): PaceUnit {
   if (sport === "swim") return units === "metric" ? "100m" : "100yd";
   return units === "metric" ? "km" : "mi";
 }
 
 /** Runners, swimmers and skiers think in pace; riders in speed. */
-export const usesPace = (sport: Sport): boolean => sport === "run" || sport === "swim" || sport === "xcski";
+export const usesPace = (sport: Activity): boolean =>
+  sport === "run" || sport === "swim" || sport === "xcski";
 
 export const paceIn = (unit: PaceUnit, secPerKm: number): number => (secPerKm * METRES_IN[unit]) / 1000;
 export const secPerKmFrom = (unit: PaceUnit, seconds: number): number => (seconds * 1000) / METRES_IN[unit];

@@ -31,7 +31,9 @@ export function HealthPermissionStep({ onDone, ...screen }: StepProps): ReactEle
     else setHasAsked(true);
   }
 
-  const footer = <Button label={t("common:action.continue")} busy={busy} onPress={hasAsked || refusal ? onDone : ask} />;
+  const footer = (
+    <Button label={t("common:action.continue")} busy={busy} onPress={hasAsked || refusal ? onDone : ask} />
+  );
 
   return (
     <Screen title={t("step.title")} subtitle={t("step.subtitle")} footer={footer} {...screen}>

@@ -28,4 +28,5 @@ export function keepAnswers(accountId: string, answers: KeptAnswers): void {
   AsyncStorage.setItem(keyOf(accountId), JSON.stringify(answers)).catch(report);
 }
 
-export const forgetAnswers = (accountId: string): Promise<void> => AsyncStorage.removeItem(keyOf(accountId)).catch(report);
+export const forgetAnswers = (accountId: string): Promise<void> =>
+  AsyncStorage.removeItem(keyOf(accountId)).catch(report);

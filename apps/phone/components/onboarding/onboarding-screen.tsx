@@ -20,7 +20,8 @@ function Steps({ user }: { user: User }): ReactElement | null {
   const [read, setRead] = useState<{ kept?: KeptAnswers }>();
   useEffect(() => void readAnswers(user.id).then((kept) => setRead({ kept })), [user.id]);
 
-  if (stage === "health") return <HealthPermissionStep bar={<StepBar step={stage} />} onDone={() => setStage("files")} />;
+  if (stage === "health")
+    return <HealthPermissionStep bar={<StepBar step={stage} />} onDone={() => setStage("files")} />;
   if (stage === "files") return <ImportStep bar={<StepBar step={stage} />} onDone={openFirstGoal} />;
   return read ? <Questions user={user} kept={read.kept} onSaved={() => setStage("health")} /> : null;
 }

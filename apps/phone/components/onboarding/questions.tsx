@@ -19,7 +19,11 @@ interface QuestionsProps {
 
 export function Questions({ user, kept, onSaved }: QuestionsProps): ReactElement {
   const { t } = useTranslation(["profile", "common"]);
-  const { topic, fields, athlete, form, week, units, changeUnits, next, back, signOut } = useOnboarding(user, kept, onSaved);
+  const { topic, fields, athlete, form, week, units, changeUnits, next, back, signOut } = useOnboarding(
+    user,
+    kept,
+    onSaved,
+  );
 
   useEffect(() => {
     if (!back || Platform.OS !== "android") return;
@@ -46,7 +50,9 @@ export function Questions({ user, kept, onSaved }: QuestionsProps): ReactElement
       }
     >
       {topic === "body" && <UnitsChoice value={units} onChange={changeUnits} />}
-      {topic === "days" && <WeekMinutesFields control={week.control} sports={[...athlete.sports, ...athlete.crossTraining]} />}
+      {topic === "days" && (
+        <WeekMinutesFields control={week.control} sports={[...athlete.sports, ...athlete.crossTraining]} />
+      )}
       <ProfileFields control={form.control} fields={fields} athlete={athlete} units={units} />
       {topic === "heart" && <HeartRateHelp form={form} />}
     </Screen>

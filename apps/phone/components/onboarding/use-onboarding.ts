@@ -4,7 +4,17 @@ import { useEffect, useState } from "react";
 import type { z } from "zod";
 
 import { weekMinutesSchema } from "@/components/availability";
-import { CONVERTED_FIELDS, convertText, type DraftField, draftSchema, fieldsOf, type ProfileForm, suggestedCrossTraining, type Topic, useProfileForm } from "@/components/profile";
+import {
+  CONVERTED_FIELDS,
+  convertText,
+  type DraftField,
+  draftSchema,
+  fieldsOf,
+  type ProfileForm,
+  suggestedCrossTraining,
+  type Topic,
+  useProfileForm,
+} from "@/components/profile";
 import { useApiMutation } from "@/hooks/use-api";
 import { type SchemaForm, useSchemaForm } from "@/hooks/use-schema-form";
 import { endSession } from "@/lib/session";
@@ -12,7 +22,15 @@ import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import { forgetAnswers, keepAnswers, type KeptAnswers } from "./kept-answers";
 
-export const QUESTIONS: Topic[] = ["sports", "crossTraining", "background", "body", "heart", "performance", "days"];
+export const QUESTIONS: Topic[] = [
+  "sports",
+  "crossTraining",
+  "background",
+  "body",
+  "heart",
+  "performance",
+  "days",
+];
 
 export interface Onboarding {
   topic: Topic;
@@ -55,7 +73,8 @@ export function useOnboarding(user: User, kept: KeptAnswers | undefined, onSaved
   useEffect(() => {
     const callback = (): void => keepAnswers(user.id, { topic, units, draft: getDraft(), week: getWeek() });
     callback();
-    const stops = [onDraft, onWeek].map((subscribe) => subscribe({ formState: { values: true }, callback }));
+    const onChange = { formState: { values: true }, callback };
+    const stops = [onDraft(onChange), onWeek(onChange)];
     return () => stops.forEach((stop) => stop());
   }, [user.id, topic, units, getDraft, getWeek, onDraft, onWeek]);
 
@@ -70,7 +89,8 @@ export function useOnboarding(user: User, kept: KeptAnswers | undefined, onSaved
   });
 
   const next = form.submit(async ({ sports }) => {
-    if (sports && sports.join() !== chosen.sports.join()) form.setValue("crossTraining", suggestedCrossTraining(sports));
+    if (sports && sports.join() !== chosen.sports.join())
+      form.setValue("crossTraining", suggestedCrossTraining(sports));
     setChosen({ sports: getDraft("sports"), crossTraining: getDraft("crossTraining") });
     if (after) setTopic(after);
     else await saveAll();
@@ -78,7 +98,8 @@ export function useOnboarding(user: User, kept: KeptAnswers | undefined, onSaved
 
   function changeUnits(to: Units): void {
     if (to === units) return;
-    for (const field of CONVERTED_FIELDS) form.setValue(field, convertText(field, getDraft(field), units, to));
+    for (const field of CONVERTED_FIELDS)
+      form.setValue(field, convertText(field, getDraft(field), units, to));
     form.clearErrors("weightKg");
     setUnits(to);
   }
@@ -88,5 +109,16 @@ export function useOnboarding(user: User, kept: KeptAnswers | undefined, onSaved
     await forgetAnswers(user.id);
   }
 
-  return { topic, fields, athlete, form, week, units, changeUnits, next, back: before && (() => setTopic(before)), signOut };
+  return {
+    topic,
+    fields,
+    athlete,
+    form,
+    week,
+    units,
+    changeUnits,
+    next,
+    back: before && (() => setTopic(before)),
+    signOut,
+  };
 }

@@ -40,10 +40,13 @@ function answersFor(sport: Sport): z.ZodType<StatedBackground[]> {
     .object({ sessions, weeklyHours: blankable(weeklyHours), longestMin })
     .refine((given) => (given.weeklyHours ?? 0) <= mostHours(given), {
       path: ["weeklyHours"],
-      error: "That is more hours than these workouts add up to. Check the figures: they are times, not distances.",
+      error:
+        "That is more hours than these workouts add up to. Check the figures: they are times, not distances.",
     })
     .transform((given) =>
-      Object.values(given).every((answer) => answer === null) ? [] : [{ sport, ...given, weeklyHours: given.weeklyHours ?? cautiousHours(given) }],
+      Object.values(given).every((answer) => answer === null)
+        ? []
+        : [{ sport, ...given, weeklyHours: given.weeklyHours ?? cautiousHours(given) }],
     );
 }
 

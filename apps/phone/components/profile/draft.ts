@@ -1,4 +1,5 @@
 import {
+  backgroundOf,
   blankable,
   formatMinSec,
   type Guidance,
@@ -10,7 +11,6 @@ import {
   profileSchema,
   type Sport,
   SPORTS,
-  backgroundOf,
   typedNumber,
   typedPace,
   type Units,
@@ -117,7 +117,9 @@ export function draftOf(stored: Stored, units: Units): Draft {
     defaultGuidance: stored.defaultGuidance,
     guidanceBySport: eachSport((sport) => stored.guidanceBySport[sport] ?? ""),
     thresholdHrBySport: eachSport((sport) => text(stored.thresholdHrBySport[sport])),
-    background: eachSport((sport) => backgroundTexts(backgroundOf(stored).find((one) => one.sport === sport))),
+    background: eachSport((sport) =>
+      backgroundTexts(backgroundOf(stored).find((one) => one.sport === sport)),
+    ),
     crossTraining: stored.crossTraining,
     daysPerWeek: stored.daysPerWeek,
     longDay: stored.longDay,
@@ -132,10 +134,7 @@ export function draftSchema(
   stored: Stored,
   units: Units,
 ): z.ZodType<Partial<Profile>, Draft> {
-  const readers = fields.map((field) => [
-    field,
-    fieldReader(field, stored, units),
-  ]);
+  const readers = fields.map((field) => [field, fieldReader(field, stored, units)]);
   return z.object(Object.fromEntries(readers)) as unknown as z.ZodType<Partial<Profile>, Draft>;
 }
 
@@ -149,6 +148,7 @@ export function convertText(field: ConvertedField, typed: string, from: Units, t
 export function changesTo(stored: Stored, edited: Partial<Profile>): Partial<Profile> {
   const untouched = draftOf(stored, "metric");
   const differs = ([field, value]: [DraftField, unknown]): boolean =>
-    JSON.stringify(value) !== JSON.stringify(fieldReader(field, stored, "metric").safeParse(untouched[field]).data);
+    JSON.stringify(value) !==
+    JSON.stringify(fieldReader(field, stored, "metric").safeParse(untouched[field]).data);
   return Object.fromEntries((Object.entries(edited) as [DraftField, unknown][]).filter(differs));
 }

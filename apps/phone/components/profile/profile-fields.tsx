@@ -66,17 +66,29 @@ function SportHeartRateField({ control, sport }: { control: DraftControl; sport:
   );
 }
 
-function DayField({ control, name }: { control: DraftControl; name: "daysPerWeek" | "longDay" | "restDay" }): ReactElement {
+function DayField({
+  control,
+  name,
+}: {
+  control: DraftControl;
+  name: "daysPerWeek" | "longDay" | "restDay";
+}): ReactElement {
   const { t } = useTranslation("profile");
   const format = useFormat();
   const days = MONDAY_FIRST.map((weekday, index) =>
-    name === "daysPerWeek" ? { value: index + 1, label: format.number(index + 1) } : { value: weekday, label: format.weekday(weekday, "weekdayShort") },
+    name === "daysPerWeek"
+      ? { value: index + 1, label: format.number(index + 1) }
+      : { value: weekday, label: format.weekday(weekday, "weekdayShort") },
   );
   const options = [{ value: null, label: t("anyDay") }, ...days];
   return <ChoiceField control={control} name={name} label={t(`field.${name}`)} options={options} />;
 }
 
-const FOR_EACH_SPORT = { background: BackgroundFields, guidanceBySport: SportGuidanceField, thresholdHrBySport: SportHeartRateField };
+const FOR_EACH_SPORT = {
+  background: BackgroundFields,
+  guidanceBySport: SportGuidanceField,
+  thresholdHrBySport: SportHeartRateField,
+};
 
 interface FormProps {
   control: DraftControl;
@@ -85,9 +97,15 @@ interface FormProps {
   units: Units;
 }
 
-function BySportFields({ control, athlete, name }: Omit<FormProps, "units"> & { name: keyof typeof FOR_EACH_SPORT }): ReactElement[] {
+function BySportFields({
+  control,
+  athlete,
+  name,
+}: Omit<FormProps, "units"> & { name: keyof typeof FOR_EACH_SPORT }): ReactElement[] {
   const OneSport = FOR_EACH_SPORT[name];
-  return sportsAskedIn(name, athlete).map((sport) => <OneSport key={sport} control={control} sport={sport} />);
+  return sportsAskedIn(name, athlete).map((sport) => (
+    <OneSport key={sport} control={control} sport={sport} />
+  ));
 }
 
 function ProfileField({ control, athlete, units, name }: FormProps & { name: DraftField }): ReactElement {
@@ -113,6 +131,9 @@ function ProfileField({ control, athlete, units, name }: FormProps & { name: Dra
   }
 }
 
-export function ProfileFields({ fields, ...form }: FormProps & { fields: readonly DraftField[] }): ReactElement[] {
+export function ProfileFields({
+  fields,
+  ...form
+}: FormProps & { fields: readonly DraftField[] }): ReactElement[] {
   return fields.map((name) => <ProfileField key={name} name={name} {...form} />);
 }

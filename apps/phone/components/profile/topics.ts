@@ -32,4 +32,5 @@ function concerns(field: DraftField, stored: Stored): boolean {
 }
 
 /** A topic's fields that concern the athlete's sports, and any that already hold a value. */
-export const fieldsOf = (topic: Topic, stored: Stored): DraftField[] => TOPICS[topic].filter((field) => concerns(field, stored));
+export const fieldsOf = (topic: Topic, stored: Stored): DraftField[] =>
+  TOPICS[topic].filter((field) => concerns(field, stored));

@@ -8,13 +8,21 @@ import { type Draft, type DraftField, draftOf, draftSchema, type Stored } from "
 export type ProfileForm = SchemaForm<Draft, Partial<Profile>>;
 
 /** A form that holds the whole profile, and checks and hands over only `fields`. */
-export function useProfileForm(fields: readonly DraftField[], stored: Stored, units: Units, typed?: Draft): ProfileForm {
+export function useProfileForm(
+  fields: readonly DraftField[],
+  stored: Stored,
+  units: Units,
+  typed?: Draft,
+): ProfileForm {
   const today = useToday();
   const schema = draftSchema(fields, stored, units).transform((values, context) => {
     const problem = profileProblem(values, today);
     if (!problem) return values;
     // What is wrong with all sports together is shown at the first.
-    const field = problem.field.replace(/^background$/, `background.${values.background?.[0]?.sport}.weeklyHours`);
+    const field = problem.field.replace(
+      /^background$/,
+      `background.${values.background?.[0]?.sport}.weeklyHours`,
+    );
     context.addIssue({ code: "custom", path: field.split("."), message: problem.message });
     return values;
   });

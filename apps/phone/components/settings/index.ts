@@ -1,4 +1,3 @@
 export { DeleteAccountScreen } from "./delete-account-screen";
 export { ProfileEditorScreen } from "./profile-editor-screen";
 export { SettingsScreen } from "./settings-screen";
-export { ThresholdsScreen } from "./thresholds-screen";

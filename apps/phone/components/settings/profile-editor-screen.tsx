@@ -11,13 +11,12 @@ import {
   type Topic,
   useProfileForm,
 } from "@/components/profile";
+import { useSaveProfile } from "@/components/thresholds";
 import { Button, FormError, QueryView, Screen, showSnackbar } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
 import { useLeaveGuard } from "@/hooks/use-leave-guard";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
-
-import { useSaveProfile } from "./use-save-profile";
 
 export const backToSettings = (): void => goBack("/settings");
 
@@ -33,7 +32,9 @@ function ProfileEditor({ topic, user }: { topic: Topic; user: User }): ReactElem
   const save = form.submit(async (values) => {
     const change = changesTo(opened, values);
     if (Object.keys(change).length > 0) {
-      if (!(await saveProfile(change))) return;
+      // The short answer would count again once every sport is emptied.
+      const shortAnswer = change.background && { weeklyHours: null, longestRunMin: null };
+      if (!(await saveProfile({ ...change, ...shortAnswer }))) return;
       showSnackbar(t("settings:saved"));
     }
     release();

@@ -32,7 +32,9 @@ export function SettingsScreen(): ReactElement {
       </QueryView>
       <AppSection units={me.data?.units} />
       <CalendarFeedSection />
-      <RowGroup><LogRow /></RowGroup>
+      <RowGroup>
+        <LogRow />
+      </RowGroup>
       <AccountSection />
     </Screen>
   );

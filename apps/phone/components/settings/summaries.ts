@@ -1,4 +1,4 @@
-import { guidanceFor, type Sport, backgroundOf, type User } from "@tlp/core";
+import { backgroundOf, guidanceFor, type Sport, type User } from "@tlp/core";
 
 import { sportsAskedIn, type Topic } from "@/components/profile";
 import type { Format } from "@/hooks/use-format";
@@ -10,18 +10,27 @@ const nameOf = (sport: Sport): string => i18n.t(`sport.${sport}`);
 /** What really guides each sport, which is heart rate while a threshold is missing. */
 function guidanceSummary(user: User): string[] {
   const thresholds = { ...user, thresholdHr: user.thresholdHr ?? 0 };
-  const bySport = sportsAskedIn("guidanceBySport", user).map((sport) => ({ sport, guidance: guidanceFor(sport, thresholds) }));
+  const bySport = sportsAskedIn("guidanceBySport", user).map((sport) => ({
+    sport,
+    guidance: guidanceFor(sport, thresholds),
+  }));
   const shared = bySport[0]?.guidance ?? "hr";
   return bySport.every(({ guidance }) => guidance === shared)
     ? [i18n.t("settings:guidedBy", { guidance: i18n.t(`settings:guidance.${shared}`) })]
-    : bySport.map(({ sport, guidance }) => i18n.t("settings:sportGuidedBy", { sport: nameOf(sport), guidance: i18n.t(`settings:guidance.${guidance}`) }));
+    : bySport.map(({ sport, guidance }) =>
+        i18n.t("settings:sportGuidedBy", {
+          sport: nameOf(sport),
+          guidance: i18n.t(`settings:guidance.${guidance}`),
+        }),
+      );
 }
 
 /** The line under each of the profile's rows. */
 export function summariesOf(user: User, format: Format): Record<Topic, string> {
   const t = i18n.getFixedT(null, "settings");
   const { ftpW, thresholdPaceSecPerKm: runPace, swimPaceSecPer100m: swimPace, daysPerWeek } = user;
-  const dayName = (weekday: number | null): string => (weekday === null ? t("anyDay") : format.weekday(weekday));
+  const dayName = (weekday: number | null): string =>
+    weekday === null ? t("anyDay") : format.weekday(weekday);
   const hours = backgroundOf(user)
     .filter(({ weeklyHours }) => weeklyHours > 0)
     .map(({ sport, weeklyHours }) => `${nameOf(sport)} ${format.minutes(weeklyHours * 60)}`);
@@ -30,8 +39,14 @@ export function summariesOf(user: User, format: Format): Record<Topic, string> {
     crossTraining: user.crossTraining.map(nameOf).join(", ") || t("none"),
     body: listed([user.birthYear, format.weight(user.weightKg ?? 0)]),
     heart: listed([
-      t("heartSummary", { restHr: user.restHr ?? 0, thresholdHr: user.thresholdHr ?? 0, maxHr: user.maxHr ?? 0 }),
-      ...Object.entries(user.thresholdHrBySport).map(([sport, bpm]) => t("sportThreshold", { sport: nameOf(sport as Sport), bpm })),
+      t("heartSummary", {
+        restHr: user.restHr ?? 0,
+        thresholdHr: user.thresholdHr ?? 0,
+        maxHr: user.maxHr ?? 0,
+      }),
+      ...Object.entries(user.thresholdHrBySport).map(([sport, bpm]) =>
+        t("sportThreshold", { sport: nameOf(sport as Sport), bpm }),
+      ),
     ]),
     performance: listed([
       ftpW && format.quantity(ftpW, "w"),

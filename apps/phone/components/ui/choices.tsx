@@ -1,4 +1,4 @@
-import type { Sport } from "@tlp/core";
+import type { Activity } from "@tlp/core";
 import { clsx } from "clsx";
 import type { ReactElement } from "react";
 import { View } from "react-native";
@@ -13,7 +13,7 @@ export interface Option<Value> {
   label: string;
   /** A second line; only option rows show it. */
   detail?: string;
-  sport?: Sport;
+  sport?: Activity;
 }
 
 interface ChoiceProps extends Omit<Option<unknown>, "value"> {

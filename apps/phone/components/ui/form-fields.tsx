@@ -1,4 +1,4 @@
-import { type IsoDate, type Sport, SPORTS, typedDate } from "@tlp/core";
+import { type Activity, type IsoDate, SPORTS, typedDate } from "@tlp/core";
 import type { ComponentProps, ReactElement } from "react";
 import { type Control, type FieldPath, type FieldValues, useController, useFormState } from "react-hook-form";
 
@@ -101,7 +101,7 @@ export function ChoiceField<Values extends FieldValues, Output>(
 export function SportField<Values extends FieldValues, Output>({
   sports = SPORTS,
   ...props
-}: Bound<Values, Output> & { sports?: readonly Sport[] }): ReactElement {
+}: Bound<Values, Output> & { sports?: readonly Activity[] }): ReactElement {
   const { t } = useTranslation();
   const options = sports.map((sport) => ({ value: sport, sport, label: t(`sport.${sport}`) }));
   return <ChoiceField label={t("field.sport")} options={options} {...props} />;

@@ -1,4 +1,4 @@
-import type { Sport } from "@tlp/core";
+import type { Activity } from "@tlp/core";
 import { clsx } from "clsx";
 import type { ReactElement } from "react";
 import { View } from "react-native";
@@ -8,7 +8,7 @@ import { SportIcon } from "./sport-icon";
 
 const GROUNDS = { ink: "bg-ink/5", done: "bg-done/10", warning: "bg-warning/10", danger: "bg-danger/10" };
 
-type IconDiscProps = ({ icon: IconName } | { sport: Sport }) & {
+type IconDiscProps = ({ icon: IconName } | { sport: Activity }) & {
   tone?: keyof typeof GROUNDS;
   large?: boolean;
 };

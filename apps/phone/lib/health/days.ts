@@ -1,4 +1,5 @@
 import { addDays, type DailyHealth, type IsoDate, startOfLocalDay } from "@tlp/core";
+
 import { deviceTimeZone } from "@/utils/device-time-zone";
 
 /** It runs to the coming midnight, not to now, or a record that spans the whole day would be prorated. */

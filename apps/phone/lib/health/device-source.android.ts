@@ -56,7 +56,9 @@ async function allSessions(since: Date): Promise<SessionChanges> {
 
 /** The library lists saves and deletions apart, so only the store knows which came last under one id. */
 async function settled({ sessions, deletedIds, cursor }: SessionChanges): Promise<SessionChanges> {
-  const starts = deletedIds.flatMap((id) => sessions.get(id) ?? []).map(({ startTime }) => Date.parse(startTime));
+  const starts = deletedIds
+    .flatMap((id) => sessions.get(id) ?? [])
+    .map(({ startTime }) => Date.parse(startTime));
   const present = starts.length > 0 ? await sessionsSince(Math.min(...starts) - SESSION_LEAD_MS) : new Map();
   const gone = new Set(deletedIds.filter((id) => !present.has(id)));
   return { sessions: new Map([...sessions].filter(([id]) => !gone.has(id))), deletedIds: [...gone], cursor };
@@ -76,13 +78,21 @@ async function changedSessions(since: Date, cursor: string): Promise<SessionChan
   }
 }
 
-async function readEach(sessions: [string, Session][], readable: Set<string>, sports: Sport[]): Promise<HealthWorkout[]> {
+async function readEach(
+  sessions: [string, Session][],
+  readable: Set<string>,
+  sports: Sport[],
+): Promise<HealthWorkout[]> {
   const workouts: HealthWorkout[] = [];
   for (const [id, session] of sessions) workouts.push(await readSession(id, session, readable, sports));
   return workouts;
 }
 
-async function readWorkouts(since: Date, cursor: string | undefined, sports: Sport[] = []): Promise<WorkoutChanges> {
+async function readWorkouts(
+  since: Date,
+  cursor: string | undefined,
+  sports: Sport[] = [],
+): Promise<WorkoutChanges> {
   const readable = await readableTypes();
   if (!readable.has("ExerciseSession")) return { workouts: [], deletedIds: [], cursor };
 
@@ -95,7 +105,11 @@ async function readAgain(ids: string[], since: Date, sports: Sport[] = []): Prom
   const readable = await readableTypes();
   if (!readable.has("ExerciseSession") || !readable.has("HeartRate")) return [];
   const sessions = await sessionsSince(+since - SESSION_LEAD_MS);
-  return readEach([...sessions].filter(([id]) => ids.includes(id)), readable, sports);
+  return readEach(
+    [...sessions].filter(([id]) => ids.includes(id)),
+    readable,
+    sports,
+  );
 }
 
 async function readDays(from: IsoDate, to: IsoDate): Promise<DailyHealth[]> {

@@ -13,8 +13,9 @@ import {
   requestAuthorization,
 } from "@kingstinct/react-native-healthkit";
 import { type DailyHealth, type IsoDate, localDateOf } from "@tlp/core";
-import { deviceTimeZone } from "@/utils/device-time-zone";
 import { Linking } from "react-native";
+
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import { joinDays, wholeDays } from "./days";
 import {
@@ -126,7 +127,7 @@ export const deviceSource: HealthSource = {
   checkAccess,
   readWorkouts: (since, cursor) => whileUnlocked(() => readWorkouts(since, cursor)),
   readAgain: (uuids, since) =>
- whileUnlocked(async () => readEach(await queryWorkoutSamples({ limit: 0, filter: { uuids } }), since)),
+    whileUnlocked(async () => readEach(await queryWorkoutSamples({ limit: 0, filter: { uuids } }), since)),
   readDays: (from, to) => whileUnlocked(() => readDays(from, to)),
   openSettings: () => Linking.openURL("x-apple-health://"),
 };

@@ -1,8 +1,8 @@
 import { addDays, type IsoDate, localDateOf, type Sport, uuid } from "@tlp/core";
-import { deviceTimeZone } from "@/utils/device-time-zone";
 import { randomUUID } from "expo-crypto";
 
 import type { enqueue } from "@/lib/outbox";
+import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import type { HealthSource, WorkoutChanges } from "./health-source";
 import { type Awaited, awaitedAfter, withLatePulse } from "./late-pulse";

@@ -14,17 +14,29 @@ export interface Awaited {
 }
 
 const pulseMinutesOf = ({ legs }: HealthWorkout): number =>
-  sumOf(legs, ({ samples }) => new Set(samples?.filter(({ hr }) => hr).map(({ t }) => Math.floor(t / 60))).size);
+  sumOf(
+    legs,
+    ({ samples }) => new Set(samples?.filter(({ hr }) => hr).map(({ t }) => Math.floor(t / 60))).size,
+  );
 
 const isUntouchedBy = ({ workouts, deletedIds }: WorkoutChanges, { id }: Awaited): boolean =>
   !deletedIds.includes(id) && !workouts.some((workout) => workout.id === id);
 
 /** Adds the awaited workouts that now have more heart rate than was imported. */
-export async function withLatePulse(source: HealthSource, changes: WorkoutChanges, awaited: Awaited[], sports: Sport[]): Promise<WorkoutChanges> {
+export async function withLatePulse(
+  source: HealthSource,
+  changes: WorkoutChanges,
+  awaited: Awaited[],
+  sports: Sport[],
+): Promise<WorkoutChanges> {
   const waiting = awaited.filter((one) => isUntouchedBy(changes, one));
   if (waiting.length === 0) return changes;
   const since = new Date(Math.min(...waiting.map(({ start }) => Date.parse(start))));
-  const again = await source.readAgain(waiting.map(({ id }) => id), since, sports);
+  const again = await source.readAgain(
+    waiting.map(({ id }) => id),
+    since,
+    sports,
+  );
   const grown = again.filter((workout) =>
     waiting.some(({ id, pulseMinutes }) => id === workout.id && pulseMinutesOf(workout) > pulseMinutes),
   );

@@ -67,11 +67,19 @@ export function buildLeg(raw: RawLeg): Leg {
   const pool = raw.pool?.laps.length ? raw.pool : undefined;
   const moving = without(raw, [...raw.pauses, ...(pool ? restsOf(raw, pool.laps) : [])]);
   const durationSec = Math.min(overlapSec(raw, moving), raw.durationSec || Infinity);
-  const readings = (Object.entries(raw.readings) as [Sensor, Reading[]][]).map(([sensor, series]): [Sensor, Reading[]] => {
-    const whileMoving = series.filter(({ at }) => moving.some(({ start, end }) => at >= start && at < end));
-    // No pulse is a lost signal, whereas no power is coasting.
-    return [sensor, fromOneApp(whileMoving.filter(({ value }) => sensor !== "hr" || value > 0), raw.app)];
-  });
+  const readings = (Object.entries(raw.readings) as [Sensor, Reading[]][]).map(
+    ([sensor, series]): [Sensor, Reading[]] => {
+      const whileMoving = series.filter(({ at }) => moving.some(({ start, end }) => at >= start && at < end));
+      // No pulse is a lost signal, whereas no power is coasting.
+      return [
+        sensor,
+        fromOneApp(
+          whileMoving.filter(({ value }) => sensor !== "hr" || value > 0),
+          raw.app,
+        ),
+      ];
+    },
+  );
 
   return {
     sport: raw.sport,

@@ -1,4 +1,5 @@
 import { addDays, type DailyHealth, dayOf, type IsoDate, type Sport, startOfLocalDay } from "@tlp/core";
+
 import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import type { HealthWorkout } from "./health-source";

@@ -1,5 +1,6 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { addDays, daysBetween, localDateOf } from "@tlp/core";
+
 import { deviceTimeZone } from "@/utils/device-time-zone";
 
 import type { HealthSource } from "./health-source";

@@ -10,5 +10,8 @@ const PASTIMES =
 export function otherTraining(storeName = "other"): Kind | undefined {
   const words = storeName.replace(/([a-z])([A-Z])|_/g, "$1 $2").toLowerCase();
   if (PASTIMES.test(words)) return undefined;
-  return { sport: "other", label: words.startsWith("other") ? undefined : words.replace(/^./, (first) => first.toUpperCase()) };
+  return {
+    sport: "other",
+    label: words.startsWith("other") ? undefined : words.replace(/^./, (first) => first.toUpperCase()),
+  };
 }

@@ -16,10 +16,15 @@ export const SAMPLE_SEC = 5;
  * Two apps' sensors disagree, and their counts would add up, so one app speaks for a workout: the one that
  * recorded it, unless another has readings in over twice as many of its minutes.
  */
-export function fromOneApp<Item extends Pick<Reading, "at" | "app">>(items: Item[], recorder: Reading["app"]): Item[] {
+export function fromOneApp<Item extends Pick<Reading, "at" | "app">>(
+  items: Item[],
+  recorder: Reading["app"],
+): Item[] {
   const weightOf = (own: Item[]): number =>
     new Set(own.map(({ at }) => Math.floor(at / 60_000))).size * (own[0]?.app === recorder ? 2 : 1);
-  const byApp = [...new Set([recorder, ...items.map(({ app }) => app)])].map((app) => items.filter((item) => item.app === app));
+  const byApp = [...new Set([recorder, ...items.map(({ app }) => app)])].map((app) =>
+    items.filter((item) => item.app === app),
+  );
   return byApp.reduce((best, own) => (weightOf(own) > weightOf(best) ? own : best));
 }
 

@@ -90,7 +90,9 @@ async function sync(account: Account): Promise<void> {
   // Workouts are scored against thresholds, so they wait for the end of onboarding.
   if (account.saved.access !== "granted" || !user?.onboarded) return;
   const sports = [...user.sports, ...user.crossTraining];
-  await account.save(await importChanges(healthSource, account.saved, account.store, { now: new Date(), sports }));
+  await account.save(
+    await importChanges(healthSource, account.saved, account.store, { now: new Date(), sports }),
+  );
 }
 
 /** Imports what is new, if the athlete asked for sync. Access given or taken in the phone's settings shows now. */

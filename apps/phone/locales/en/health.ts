@@ -1,7 +1,11 @@
 import { Platform } from "react-native";
 
 // A bundle keeps only its own platform's branch, and the App Store allows no word of another platform.
-const store = Platform.select({ ios: "Apple Health", android: "Health Connect", default: "your phone’s health store" });
+const store = Platform.select({
+  ios: "Apple Health",
+  android: "Health Connect",
+  default: "your phone’s health store",
+});
 
 export const health = {
   title: "Health data",
@@ -20,10 +24,10 @@ export const health = {
   refusal: {
     denied:
       "Permission to read health data was denied. Allow it in your phone’s health settings to import workouts and steps. You can still log workouts by hand.",
-    noData:
-      `${store} gave no data: either it has none, or permission was denied. To check, open Health and tap your picture, then Apps. You can still log workouts by hand.`,
+    noData: `${store} gave no data: either it has none, or permission was denied. To check, open Health and tap your picture, then Apps. You can still log workouts by hand.`,
     unavailable: Platform.select({
-      android: "Install or update Health Connect to import workouts and steps. You can still log workouts by hand.",
+      android:
+        "Install or update Health Connect to import workouts and steps. You can still log workouts by hand.",
       default: `This device does not have ${store}. You can still log workouts by hand.`,
     }),
     needsPhone: "Health data needs the phone app. In the browser you can log workouts by hand.",

@@ -9,7 +9,8 @@ export const profile = {
     crossTraining: {
       title: "Glad to do other sports?",
       name: "Cross-training",
-      subtitle: "The plan may use these to add fitness with less strain, and in place of snow. Choosing none is fine.",
+      subtitle:
+        "The plan may use these to add fitness with less strain, and in place of snow. Choosing none is fine.",
     },
     body: {
       title: "About you",
@@ -29,7 +30,8 @@ export const profile = {
     background: {
       title: "Your recent training",
       name: "Training before you joined",
-      subtitle: "A usual week in the six weeks before you joined. A rough answer will do. Leave a sport empty to start it as a beginner.",
+      subtitle:
+        "A usual week in the six weeks before you joined. A rough answer will do. Leave a sport empty to start it as a beginner.",
     },
     days: {
       title: "When can you train?",
@@ -72,15 +74,30 @@ export const profile = {
     weeklyHours: "If you leave it empty, a usual workout counts as {{minutes}} minutes.",
   },
   background: {
-    triathlon: { sessions: "Triathlon workouts a week", weeklyHours: "Hours of triathlon training a week", longestMin: "Longest triathlon workout" },
+    triathlon: {
+      sessions: "Triathlon workouts a week",
+      weeklyHours: "Hours of triathlon training a week",
+      longestMin: "Longest triathlon workout",
+    },
     run: { sessions: "Runs a week", weeklyHours: "Hours of running a week", longestMin: "Longest run" },
     bike: { sessions: "Rides a week", weeklyHours: "Hours of cycling a week", longestMin: "Longest ride" },
-    mtb: { sessions: "Mountain bike rides a week", weeklyHours: "Hours of mountain biking a week", longestMin: "Longest mountain bike ride" },
+    mtb: {
+      sessions: "Mountain bike rides a week",
+      weeklyHours: "Hours of mountain biking a week",
+      longestMin: "Longest mountain bike ride",
+    },
     swim: { sessions: "Swims a week", weeklyHours: "Hours of swimming a week", longestMin: "Longest swim" },
-    xcski: { sessions: "Ski workouts a week", weeklyHours: "Hours of skiing a week", longestMin: "Longest ski workout" },
+    xcski: {
+      sessions: "Ski workouts a week",
+      weeklyHours: "Hours of skiing a week",
+      longestMin: "Longest ski workout",
+    },
   },
   sameGuidance: "Same",
-  unmeasured: { power: "It goes by heart rate until you enter an FTP.", pace: "It goes by heart rate until you enter that pace." },
+  unmeasured: {
+    power: "It goes by heart rate until you enter an FTP.",
+    pace: "It goes by heart rate until you enter that pace.",
+  },
   guidanceHint: {
     hr: "Works for every sport.",
     power: "For riding, once you have entered an FTP. Everything else goes by heart rate.",
@@ -89,7 +106,11 @@ export const profile = {
   },
   units: { metric: "Metric", imperial: "Imperial" },
   anyDay: "Any",
-  zone: { search: "Search for a city or country", device: "This phone’s time zone", none: "No time zone found. Try the country, or its largest city." },
+  zone: {
+    search: "Search for a city or country",
+    device: "This phone’s time zone",
+    none: "No time zone found. Try the country, or its largest city.",
+  },
   useDeviceZone: "Use {{zone}}",
   heartHelp: {
     open: "I do not know these",

@@ -23,26 +23,6 @@ export const settings = {
     share: "Share the log",
     notShared: "The log could not be shared.",
   },
-  thresholdChange: {
-    title: "Why the change?",
-    message:
-      "A new threshold counts from now, and past workouts keep their load. Correcting a mistake works out their load again.",
-    new: "It is new from now",
-    mistake: "The old one was a mistake",
-  },
-  thresholds: {
-    title: "Threshold history",
-    subtitle: "Each workout is scored with the thresholds that held on its day.",
-    add: "Add thresholds",
-    correct: "Correct thresholds",
-    from: "Held since",
-    since: "Since {{date}}",
-    earliest: "From the beginning",
-    current: "Current",
-    rescoring: "The load of the workouts that these cover will be worked out again.",
-    deleteTitle: "Delete these thresholds?",
-    deleteMessage: "The workouts that they cover will be scored with your other thresholds.",
-  },
   export: {
     label: "Export my data",
     detail: "Everything in your account, as a JSON file",

@@ -75,21 +75,36 @@ describe("a sport's background", () => {
     ["3", "", "20", [1]],
     ["3", "", "90", [2.5]],
     ["5", "7:30", "2h", [7.5]],
-  ])("of %j sessions, %j hours and a longest of %j comes to %j hours", (sessions, hours, longest, expected) => {
-    expect(readRunning(sessions, hours, longest).data?.background?.map(({ weeklyHours }) => weeklyHours)).toEqual(expected);
-  });
+  ])(
+    "of %j sessions, %j hours and a longest of %j comes to %j hours",
+    (sessions, hours, longest, expected) => {
+      expect(
+        readRunning(sessions, hours, longest).data?.background?.map(({ weeklyHours }) => weeklyHours),
+      ).toEqual(expected);
+    },
+  );
 
   it.each([
     ["3", "30", ""],
     ["", "25", "60"],
     ["3", "3", "10"],
   ])("refuses kilometres typed as times: %j, %j, %j", (sessions, hours, longest) => {
-    expect(readRunning(sessions, hours, longest).error?.issues).toMatchObject([{ path: ["background", "run", "weeklyHours"] }]);
+    expect(readRunning(sessions, hours, longest).error?.issues).toMatchObject([
+      { path: ["background", "run", "weeklyHours"] },
+    ]);
   });
 
   it.each([7.25, 7.3, 1 / 3])("of %d hours is no change while it is not edited", (weeklyHours) => {
-    const user = aUser({ sports: ["triathlon"], background: [{ sport: "run", weeklyHours, sessions: 2 }, { sport: "swim", weeklyHours: 1 }] });
-    expect(changesTo(user, draftSchema(["background"], user, "metric").parse(draftOf(user, "metric")))).toEqual({});
+    const user = aUser({
+      sports: ["triathlon"],
+      background: [
+        { sport: "run", weeklyHours, sessions: 2 },
+        { sport: "swim", weeklyHours: 1 },
+      ],
+    });
+    expect(
+      changesTo(user, draftSchema(["background"], user, "metric").parse(draftOf(user, "metric"))),
+    ).toEqual({});
   });
 });
 

@@ -7,11 +7,19 @@ import { useTranslation } from "@/lib/i18n";
 import { SHORT_SESSION_MIN } from "../background-draft";
 import type { ProfileForm } from "../use-profile-form";
 
-export function BackgroundFields({ control, sport }: Pick<ProfileForm, "control"> & { sport: Sport }): ReactElement {
+export function BackgroundFields({
+  control,
+  sport,
+}: Pick<ProfileForm, "control"> & { sport: Sport }): ReactElement {
   const { t } = useTranslation(["profile", "common"]);
   return (
     <Section title={t(`common:sport.${sport}`)} action={<SportIcon sport={sport} size={24} tone="muted" />}>
-      <TextField control={control} name={`background.${sport}.sessions`} label={t(`background.${sport}.sessions`)} keypad="whole" />
+      <TextField
+        control={control}
+        name={`background.${sport}.sessions`}
+        label={t(`background.${sport}.sessions`)}
+        keypad="whole"
+      />
       <TextField
         control={control}
         name={`background.${sport}.weeklyHours`}
@@ -20,7 +28,13 @@ export function BackgroundFields({ control, sport }: Pick<ProfileForm, "control"
         keypad="punctuated"
         unit={t("common:unit.h")}
       />
-      <TextField control={control} name={`background.${sport}.longestMin`} label={t(`background.${sport}.longestMin`)} keypad="whole" unit={t("common:unit.min")} />
+      <TextField
+        control={control}
+        name={`background.${sport}.longestMin`}
+        label={t(`background.${sport}.longestMin`)}
+        keypad="whole"
+        unit={t("common:unit.min")}
+      />
     </Section>
   );
 }

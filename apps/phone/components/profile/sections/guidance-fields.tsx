@@ -46,7 +46,10 @@ export function SportGuidanceField({ control, sport }: Props & { sport: Sport })
       look="segmented"
       label={t("field.guidanceBySport", { sport: t(`common:sport.${sport}`) })}
       hint={isUnmeasured ? t(`unmeasured.${measure}`) : undefined}
-      options={[{ value: "", label: t("sameGuidance") }, ...guidances.map((value) => ({ value, label: t(`common:guidance.${value}`) }))]}
+      options={[
+        { value: "", label: t("sameGuidance") },
+        ...guidances.map((value) => ({ value, label: t(`common:guidance.${value}`) })),
+      ]}
     />
   );
 }

@@ -19,7 +19,13 @@ export function SportsField({ control, name, options }: SportsFieldProps): React
   return (
     <View className="gap-2">
       <FieldError message={fieldState.error?.message} />
-      <MultiChoices look="rows" label={t(`topic.${name}.name`)} options={options.map((sport) => ({ value: sport, sport, label: t(`common:sport.${sport}`) }))} values={field.value} onChange={field.onChange} />
+      <MultiChoices
+        look="rows"
+        label={t(`topic.${name}.name`)}
+        options={options.map((sport) => ({ value: sport, sport, label: t(`common:sport.${sport}`) }))}
+        values={field.value}
+        onChange={field.onChange}
+      />
     </View>
   );
 }

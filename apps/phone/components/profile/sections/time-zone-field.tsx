@@ -22,9 +22,22 @@ export function TimeZoneField({ control }: Pick<ProfileForm, "control">): ReactE
   }));
   return (
     <>
-      <Field label={t("zone.search")} keypad="code" maxLength={64} value={search} error={fieldState.error?.message} onChangeText={setSearch} />
+      <Field
+        label={t("zone.search")}
+        keypad="code"
+        maxLength={64}
+        value={search}
+        error={fieldState.error?.message}
+        onChangeText={setSearch}
+      />
       {zones.length > 0 ? (
-        <Choices look="rows" label={t("field.timeZone")} options={options} value={field.value} onChange={field.onChange} />
+        <Choices
+          look="rows"
+          label={t("field.timeZone")}
+          options={options}
+          value={field.value}
+          onChange={field.onChange}
+        />
       ) : (
         <Text tone="muted">{t("zone.none")}</Text>
       )}

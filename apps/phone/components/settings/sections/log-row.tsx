@@ -21,11 +21,22 @@ export function LogRow(): ReactElement {
 
   return (
     <>
-      <Row icon="bug-outline" label={t("log.title")} detail={t("log.detail")} onPress={() => logReport().then(setReport)} />
+      <Row
+        icon="bug-outline"
+        label={t("log.title")}
+        detail={t("log.detail")}
+        onPress={() => logReport().then(setReport)}
+      />
       {report && (
-        <Sheet title={t("log.title")} onClose={() => setReport(undefined)} footer={<Button label={t("log.share")} onPress={() => share(report)} />}>
+        <Sheet
+          title={t("log.title")}
+          onClose={() => setReport(undefined)}
+          footer={<Button label={t("log.share")} onPress={() => share(report)} />}
+        >
           <Text tone="secondary">{t("log.about")}</Text>
-          <Text selectable variant="caption" tone="muted">{report}</Text>
+          <Text selectable variant="caption" tone="muted">
+            {report}
+          </Text>
         </Sheet>
       )}
     </>

@@ -36,7 +36,8 @@ function TopicRow({ topic, detail }: { topic: Topic; detail: string }): ReactEle
 export function ProfileSections({ user }: { user: User }): ReactElement {
   const { t } = useTranslation("settings");
   const summaries = summariesOf(user, useFormat());
-  const rows = (...topics: Topic[]): ReactElement[] => topics.map((topic) => <TopicRow key={topic} topic={topic} detail={summaries[topic]} />);
+  const rows = (...topics: Topic[]): ReactElement[] =>
+    topics.map((topic) => <TopicRow key={topic} topic={topic} detail={summaries[topic]} />);
 
   return (
     <>

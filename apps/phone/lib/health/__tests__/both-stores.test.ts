@@ -1,4 +1,12 @@
-import { changeRecord, type CompletedWorkout, type DailyHealth, type RecordChange, recordingSchema, type RecordSetting, summaryOf } from "@tlp/core";
+import {
+  changeRecord,
+  type CompletedWorkout,
+  type DailyHealth,
+  type RecordChange,
+  recordingSchema,
+  type RecordSetting,
+  summaryOf,
+} from "@tlp/core";
 import { Settings } from "luxon";
 
 import type { enqueue } from "@/lib/outbox";
@@ -24,7 +32,18 @@ const SETTING: RecordSetting = {
   maxHr: 190,
   planned: [],
   thresholds: [
-    { id: idOf(1), from: "2027-01-01T00:00:00.000Z", date: "2027-01-01", thresholdHr: 170, ftpW: 250, thresholdPaceSecPerKm: null, swimPaceSecPer100m: null, defaultGuidance: "power", guidanceBySport: {}, thresholdHrBySport: {} },
+    {
+      id: idOf(1),
+      from: "2027-01-01T00:00:00.000Z",
+      date: "2027-01-01",
+      thresholdHr: 170,
+      ftpW: 250,
+      thresholdPaceSecPerKm: null,
+      swimPaceSecPer100m: null,
+      defaultGuidance: "power",
+      guidanceBySport: {},
+      thresholdHrBySport: {},
+    },
   ],
 };
 
@@ -57,7 +76,8 @@ async function syncAfter(hours: number) {
 const train = (type: WorkoutType, minutes = 60) => mockPhone.save(ID, type, START, START + minutes * MINUTE);
 
 function pulse(bpm: number, { from = 0, to = 60, everySec = 10, app = "watch" } = {}) {
-  for (let at = from * MINUTE; at < to * MINUTE; at += everySec * 1000) mockPhone.measure("hr", bpm, START + at, app);
+  for (let at = from * MINUTE; at < to * MINUTE; at += everySec * 1000)
+    mockPhone.measure("hr", bpm, START + at, app);
 }
 
 async function pickUp(phone: typeof iPhone) {
@@ -168,15 +188,18 @@ describe.each([iPhone, androidPhone])("$name", (phone) => {
   });
 });
 
-it.each([false, true])("Health Connect keeps a workout that is deleted and saved again (a sync between: %s)", async (syncsBetween) => {
-  await pickUp(androidPhone);
-  train("run", 30);
-  await syncAfter(2);
-  androidPhone.remove(ID);
-  if (syncsBetween) await syncAfter(3);
-  train("run", 60);
-  expect(await syncAfter(4)).toEqual([ESTIMATED_HOUR]);
-});
+it.each([false, true])(
+  "Health Connect keeps a workout that is deleted and saved again (a sync between: %s)",
+  async (syncsBetween) => {
+    await pickUp(androidPhone);
+    train("run", 30);
+    await syncAfter(2);
+    androidPhone.remove(ID);
+    if (syncsBetween) await syncAfter(3);
+    train("run", 60);
+    expect(await syncAfter(4)).toEqual([ESTIMATED_HOUR]);
+  },
+);
 
 it.each([
   ["the workout", 0, 81],

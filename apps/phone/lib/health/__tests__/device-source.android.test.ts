@@ -81,16 +81,19 @@ describe("workouts", () => {
     expect((await source.readWorkouts(SINCE, second.cursor)).workouts).toEqual([]);
   });
 
-  it.each([0, 25])("keeps a workout that is deleted and saved again under one id, %d changes later", async (between) => {
-    save("run", Type.RUNNING, 1800);
-    const { cursor } = await source.readWorkouts(SINCE, undefined);
-    remove("run");
-    for (let index = 0; index < between; index++) remove(`other-${index}`);
-    save("run", Type.RUNNING, 2400);
-    const { workouts, deletedIds } = await source.readWorkouts(SINCE, cursor);
-    expect(workouts).toMatchObject([{ id: "run", legs: [{ durationSec: 2400 }] }]);
-    expect(deletedIds).not.toContain("run");
-  });
+  it.each([0, 25])(
+    "keeps a workout that is deleted and saved again under one id, %d changes later",
+    async (between) => {
+      save("run", Type.RUNNING, 1800);
+      const { cursor } = await source.readWorkouts(SINCE, undefined);
+      remove("run");
+      for (let index = 0; index < between; index++) remove(`other-${index}`);
+      save("run", Type.RUNNING, 2400);
+      const { workouts, deletedIds } = await source.readWorkouts(SINCE, cursor);
+      expect(workouts).toMatchObject([{ id: "run", legs: [{ durationSec: 2400 }] }]);
+      expect(deletedIds).not.toContain("run");
+    },
+  );
 
   it.each([
     [null, 2, "run", "other"],
@@ -98,10 +101,15 @@ describe("workouts", () => {
     [null, 6, "xcski", "other"],
     ["Alpine skiing", 2, "xcski", "other"],
     ["Cross-country skiing", 6, "run", "xcski"],
-  ] as const)("skiing titled %s, of %d hours, by one who trains %s, is %s", async (title, hours, trains, sport) => {
-    save("ski", Type.SKIING, hours * 3600, { title });
-    expect((await source.readWorkouts(SINCE, undefined, [trains])).workouts).toMatchObject([{ legs: [{ sport }] }]);
-  });
+  ] as const)(
+    "skiing titled %s, of %d hours, by one who trains %s, is %s",
+    async (title, hours, trains, sport) => {
+      save("ski", Type.SKIING, hours * 3600, { title });
+      expect((await source.readWorkouts(SINCE, undefined, [trains])).workouts).toMatchObject([
+        { legs: [{ sport }] },
+      ]);
+    },
+  );
 
   it("does not miss a workout that is saved during the first read", async () => {
     store.afterRead = () => {

@@ -23,11 +23,24 @@ const span = (fromSec: number, toSec = fromSec) => ({
 
 function save(uuid: string, workoutActivityType: number, seconds: number, more: Partial<FakeWorkout> = {}) {
   const duration = { quantity: seconds, unit: "s" };
-  store.journal.push({ uuid, workoutActivityType, duration, metadata: {}, ...writtenBy("watch"), ...span(0, seconds), ...more });
+  store.journal.push({
+    uuid,
+    workoutActivityType,
+    duration,
+    metadata: {},
+    ...writtenBy("watch"),
+    ...span(0, seconds),
+    ...more,
+  });
 }
 
 function measure(type: string, quantity: number, when: ReturnType<typeof span>) {
-  store.quantities.push({ type: `HKQuantityTypeIdentifier${type}`, quantity, ...writtenBy("watch"), ...when });
+  store.quantities.push({
+    type: `HKQuantityTypeIdentifier${type}`,
+    quantity,
+    ...writtenBy("watch"),
+    ...when,
+  });
 }
 
 const at = (time: string) => ({ startDate: new Date(time), endDate: new Date(time) });

@@ -119,7 +119,11 @@ export async function aggregateRecord({ recordType, timeRangeFilter, dataOriginF
 export async function aggregateGroupByPeriod({ recordType, timeRangeFilter }: Request) {
   const end = DateTime.fromISO(timeRangeFilter.endTime);
   const groups = [];
-  for (let day = DateTime.fromISO(timeRangeFilter.startTime, { zone: store.zone }); day < end; day = day.plus({ days: 1 })) {
+  for (
+    let day = DateTime.fromISO(timeRangeFilter.startTime, { zone: store.zone });
+    day < end;
+    day = day.plus({ days: 1 })
+  ) {
     const range = { startTime: `${day}`, endTime: `${DateTime.min(day.plus({ days: 1 }), end)}` };
     const result = await aggregateRecord({ recordType, timeRangeFilter: range });
     groups.push({ startTime: day.toFormat("yyyy-MM-dd'T'HH:mm"), result });

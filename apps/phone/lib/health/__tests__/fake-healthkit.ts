@@ -25,7 +25,9 @@ interface Dated {
 interface Sourced {
   sourceRevision: { source: { bundleIdentifier: string } };
 }
-export const writtenBy = (bundleIdentifier: string): Sourced => ({ sourceRevision: { source: { bundleIdentifier } } });
+export const writtenBy = (bundleIdentifier: string): Sourced => ({
+  sourceRevision: { source: { bundleIdentifier } },
+});
 
 interface Quantity extends Dated, Sourced {
   type: string;
@@ -159,7 +161,9 @@ export async function queryStatisticsCollectionForQuantity(
   const anchor = DateTime.fromJSDate(anchorDate, { zone: store.zone });
   const days = new Map<number, Quantity[]>();
   for (const sample of await queryQuantitySamples(type, query)) {
-    const day = Math.floor(DateTime.fromJSDate(sample.startDate, { zone: store.zone }).diff(anchor, "days").days);
+    const day = Math.floor(
+      DateTime.fromJSDate(sample.startDate, { zone: store.zone }).diff(anchor, "days").days,
+    );
     days.set(day, [...(days.get(day) ?? []), sample]);
   }
   return [...days].map(([day, samples]) => ({

@@ -21,10 +21,18 @@ const TYPES = {
 export type WorkoutType = keyof typeof TYPES;
 
 const dated = (start: number, end: number) => ({ startDate: new Date(start), endDate: new Date(end) });
-const timed = (start: number, end: number) => ({ startTime: new Date(start).toISOString(), endTime: new Date(end).toISOString() });
+const timed = (start: number, end: number) => ({
+  startTime: new Date(start).toISOString(),
+  endTime: new Date(end).toISOString(),
+});
 
 function saveQuantity(type: string, quantity: number, start: number, end: number, app: string) {
-  healthKit.store.quantities.push({ type: `HKQuantityTypeIdentifier${type}`, quantity, ...dated(start, end), ...healthKit.writtenBy(app) });
+  healthKit.store.quantities.push({
+    type: `HKQuantityTypeIdentifier${type}`,
+    quantity,
+    ...dated(start, end),
+    ...healthKit.writtenBy(app),
+  });
 }
 
 /** Times are in milliseconds. Workouts are recorded by the app "watch". */
@@ -36,14 +44,22 @@ export const iPhone = {
   remove: healthKit.deleteWorkout,
   save(uuid: string, type: WorkoutType, start: number, end: number) {
     const duration = { quantity: (end - start) / 1000, unit: "s" };
-    healthKit.store.journal.push({ uuid, workoutActivityType: TYPES[type][0], duration, metadata: {}, ...dated(start, end), ...healthKit.writtenBy("watch") });
+    healthKit.store.journal.push({
+      uuid,
+      workoutActivityType: TYPES[type][0],
+      duration,
+      metadata: {},
+      ...dated(start, end),
+      ...healthKit.writtenBy("watch"),
+    });
   },
   measure: (sensor: "hr" | "power", value: number, at: number, app: string) =>
     saveQuantity(sensor === "hr" ? "HeartRate" : "CyclingPower", value, at, at, app),
   countSteps: (steps: number, at: number) => saveQuantity("StepCount", steps, at, at + 60_000, "phone"),
 };
 
-export const saveMeanHeartRate = (bpm: number, start: number, end: number) => saveQuantity("HeartRate", bpm, start, end, "watch");
+export const saveMeanHeartRate = (bpm: number, start: number, end: number) =>
+  saveQuantity("HeartRate", bpm, start, end, "watch");
 
 export const androidPhone: typeof iPhone = {
   name: "Health Connect",
@@ -52,7 +68,12 @@ export const androidPhone: typeof iPhone = {
   reset: () => void healthConnect.reset(),
   remove: healthConnect.remove,
   save: (id, type, start, end) =>
-    healthConnect.insert({ recordType: "ExerciseSession", exerciseType: TYPES[type][1], metadata: { id, dataOrigin: "watch" }, ...timed(start, end) }),
+    healthConnect.insert({
+      recordType: "ExerciseSession",
+      exerciseType: TYPES[type][1],
+      metadata: { id, dataOrigin: "watch" },
+      ...timed(start, end),
+    }),
   measure(sensor, value, at, dataOrigin) {
     const reading = sensor === "hr" ? { beatsPerMinute: value } : { power: { inWatts: value } };
     healthConnect.insert({
@@ -63,5 +84,10 @@ export const androidPhone: typeof iPhone = {
     });
   },
   countSteps: (amount, at) =>
-    healthConnect.insert({ recordType: "Steps", amount, metadata: { id: `steps ${at}`, dataOrigin: "phone" }, ...timed(at, at + 60_000) }),
+    healthConnect.insert({
+      recordType: "Steps",
+      amount,
+      metadata: { id: `steps ${at}`, dataOrigin: "phone" },
+      ...timed(at, at + 60_000),
+    }),
 };

@@ -41,5 +41,7 @@ export function kindOf(session: Session, sports: Sport[]): Kind | undefined {
   const { exerciseType } = session;
   if (exerciseType === ExerciseType.SKIING && isCrossCountry(session, sports)) return { sport: "xcski" };
   const sport = ACTIVITIES[exerciseType];
-  return sport ? { sport } : otherTraining(Object.entries(ExerciseType).find(([, type]) => type === exerciseType)?.[0]);
+  return sport
+    ? { sport }
+    : otherTraining(Object.entries(ExerciseType).find(([, type]) => type === exerciseType)?.[0]);
 }

@@ -1,9 +1,5 @@
 import type { Sport } from "@tlp/core";
-import {
-  aggregateRecord,
-  ExerciseSegmentType,
-  ExerciseType,
-} from "react-native-health-connect";
+import { aggregateRecord, ExerciseSegmentType, ExerciseType } from "react-native-health-connect";
 
 import type { HealthWorkout } from "../health-source";
 import { buildLeg, type RawLeg, type Span } from "../leg";
@@ -54,7 +50,11 @@ function asReadings<Sample extends { time: string }>(
   valueOf: (sample: Sample) => number,
 ): Reading[] {
   return series.flatMap(({ samples, metadata }) =>
-    samples.map((sample) => ({ at: Date.parse(sample.time), value: valueOf(sample), app: metadata?.dataOrigin })),
+    samples.map((sample) => ({
+      at: Date.parse(sample.time),
+      value: valueOf(sample),
+      app: metadata?.dataOrigin,
+    })),
   );
 }
 

@@ -55,16 +55,23 @@ async function samplesIn(span: Span, type: QuantityTypeIdentifier, unit: string)
   return [...(await queryQuantitySamples(type, { limit: 0, unit, filter: during(span) }))];
 }
 
-const appOf = ({ sourceRevision }: Pick<Workout, "sourceRevision">): string => sourceRevision.source.bundleIdentifier;
+const appOf = ({ sourceRevision }: Pick<Workout, "sourceRevision">): string =>
+  sourceRevision.source.bundleIdentifier;
 
 /** A sample with a span is the mean of that span. One that reaches far outside the workout says nothing of it. */
 function asReadings(samples: QuantitySample[], part: Span): Reading[] {
   return samples
-    .filter(({ startDate, endDate }) => +startDate >= part.start - SLACK_MS && +endDate <= part.end + SLACK_MS)
+    .filter(
+      ({ startDate, endDate }) => +startDate >= part.start - SLACK_MS && +endDate <= part.end + SLACK_MS,
+    )
     .flatMap((sample) => {
       const { start, end } = spanOf(sample);
       const length = Math.max(1, Math.ceil((end - start) / 1000 / SAMPLE_SEC));
-      return Array.from({ length }, (_, index) => ({ at: start + index * SAMPLE_SEC * 1000, value: sample.quantity, app: appOf(sample) }));
+      return Array.from({ length }, (_, index) => ({
+        at: start + index * SAMPLE_SEC * 1000,
+        value: sample.quantity,
+        app: appOf(sample),
+      }));
     });
 }
 
@@ -142,7 +149,10 @@ async function readPart(workout: Workout, part: Part): Promise<RawLeg> {
   if (part.sport !== "swim") return { ...leg, readings: { hr } };
 
   const counted = await samplesIn(part, STROKES, "count");
-  const strokes = fromOneApp(counted.map((sample) => ({ ...sample, at: +sample.startDate, app: appOf(sample) })), leg.app);
+  const strokes = fromOneApp(
+    counted.map((sample) => ({ ...sample, at: +sample.startDate, app: appOf(sample) })),
+    leg.app,
+  );
   const metres = await samplesIn(part, DISTANCES.swim, "m");
   return {
     ...leg,

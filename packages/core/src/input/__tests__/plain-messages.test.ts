@@ -10,8 +10,13 @@ function messagesForWrongInput(): string[] {
   const schemas = Object.values<Route>(routes).flatMap(({ body, query, params }) => [body, query, params]);
   return schemas.flatMap((schema) => {
     const fields = schema instanceof z.ZodObject ? Object.keys(schema.shape) : [];
-    const inputs = [...WRONG, ...WRONG.map((value) => Object.fromEntries(fields.map((field) => [field, value])))];
-    return inputs.flatMap((input) => schema?.safeParse(input).error?.issues ?? []).map(({ message }) => message);
+    const inputs = [
+      ...WRONG,
+      ...WRONG.map((value) => Object.fromEntries(fields.map((field) => [field, value]))),
+    ];
+    return inputs
+      .flatMap((input) => schema?.safeParse(input).error?.issues ?? [])
+      .map(({ message }) => message);
   });
 }
 
