@@ -2,6 +2,8 @@ import type { User } from "@tlp/core";
 import { type ReactElement, useEffect } from "react";
 import { BackHandler, Platform } from "react-native";
 
+import { MedicalNote } from "@/components/about";
+import { DeleteAccountButton } from "@/components/account";
 import { WeekMinutesFields } from "@/components/availability";
 import { HeartRateHelp, ProfileFields, UnitsChoice } from "@/components/profile";
 import { Button, FormError, Screen } from "@/components/ui";
@@ -55,6 +57,12 @@ export function Questions({ user, kept, onSaved }: QuestionsProps): ReactElement
       )}
       <ProfileFields control={form.control} fields={fields} athlete={athlete} units={units} />
       {topic === "heart" && <HeartRateHelp form={form} />}
+      {!back && (
+        <>
+          <MedicalNote />
+          <DeleteAccountButton />
+        </>
+      )}
     </Screen>
   );
 }

@@ -1,3 +1,2 @@
-export { DeleteAccountScreen } from "./delete-account-screen";
 export { ProfileEditorScreen } from "./profile-editor-screen";
 export { SettingsScreen } from "./settings-screen";

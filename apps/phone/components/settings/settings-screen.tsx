@@ -1,12 +1,13 @@
 import type { ReactElement } from "react";
 
+import { AboutSection } from "@/components/about";
+import { AccountSection } from "@/components/account";
 import { CalendarFeedSection } from "@/components/files";
 import { SubscriptionRow } from "@/components/subscription";
 import { QueryView, RowGroup, Screen } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
 import { useTranslation } from "@/lib/i18n";
 
-import { AccountSection } from "./sections/account-section";
 import { AppSection } from "./sections/app-section";
 import { Identity } from "./sections/identity";
 import { LogRow } from "./sections/log-row";
@@ -32,9 +33,9 @@ export function SettingsScreen(): ReactElement {
       </QueryView>
       <AppSection units={me.data?.units} />
       <CalendarFeedSection />
-      <RowGroup>
+      <AboutSection>
         <LogRow />
-      </RowGroup>
+      </AboutSection>
       <AccountSection />
     </Screen>
   );

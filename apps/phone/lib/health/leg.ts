@@ -27,7 +27,6 @@ export interface RawLeg extends Span, Kind {
   pool?: { lengthM: number; laps: Lap[] };
 }
 
-const SAMPLE_SEC = 5;
 /** A shorter gap between two lengths is the turn. */
 const SHORTEST_REST_MS = 3000;
 

@@ -22,7 +22,7 @@ it.each([
     await press(/^Open the/);
     const picker = screen.UNSAFE_getByType(DateTimePicker).props;
     expect(picker.value.toISOString()).toContain(shownUtc);
-    act(() => picker.onValueChange({}, new Date("2027-03-20T06:15+09:00")));
+    await act(async () => picker.onValueChange({}, new Date("2027-03-20T06:15+09:00")));
     await press("Done");
     expect(onPick).toHaveBeenCalledWith(picked);
   },

@@ -2,7 +2,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import { daysBetween, recordingSchema } from "@tlp/core";
 
 import { sendQueuedWrites } from "@/lib/outbox";
-import { endSession } from "@/lib/session";
+import { forgetDeletedAccount } from "@/lib/session";
 import { aCompletedWorkout, aUser, idOf } from "@/testing/examples";
 import { type FakeApi, signedInApi } from "@/testing/fake-api";
 
@@ -123,7 +123,7 @@ it("stores nothing for an account that is deleted during a sync", async () => {
   const user = aUser();
   await signIn(user);
   checkAccess.mockImplementationOnce(async () => {
-    await endSession({ accountDeleted: true });
+    await forgetDeletedAccount(user.id);
     return "granted";
   });
   await turnOnHealthSync();
