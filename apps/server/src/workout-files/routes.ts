@@ -1,4 +1,4 @@
-import { findWorkout, routes, tierAllows, versionToDo } from "@tlp/core";
+import { findPlanned, routes, tierAllows, versionToDo } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import { readTier } from "../billing/entitlement";
@@ -19,7 +19,7 @@ export function registerWorkoutFiles(app: FastifyInstance, context: Context): vo
         feature: "watchTargets",
       });
     }
-    const planned = findWorkout(await readPlan(db, account.id, now()), params.id);
+    const planned = findPlanned(await readPlan(db, account.id, now()), params.id);
     if (!planned) throw notFound("This workout is no longer in your plan.");
     const workout = versionToDo(planned);
     if (!workout?.intervals.length)
