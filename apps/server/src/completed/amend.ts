@@ -3,7 +3,7 @@ import { setImmediate } from "node:timers/promises";
 import {
   type CompletedWorkout,
   editOf,
-  findWorkout,
+  findCompleted,
   type RecordChange,
   type TrainingRecord,
   traceOf,
@@ -47,7 +47,7 @@ export async function amendCompleted(
 ): Promise<[CompletedWorkout, ...CompletedWorkout[]]> {
   const ids = change.kind === "join" ? [change.id, change.otherId] : [change.id];
   const { edit, workouts } = await makeChange(tx, userId, areRecords(userId, ids), change, now);
-  const own = findWorkout(workouts, change.id)!;
+  const own = findCompleted(workouts, change.id)!;
   const changed = new Set(idsOf(edit.put));
   return [own, ...workouts.filter((workout) => workout !== own && changed.has(workout.id))];
 }

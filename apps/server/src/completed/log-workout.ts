@@ -1,6 +1,6 @@
 import {
   type CompletedWorkout,
-  findWorkout,
+  findCompleted,
   MAX_RECORDS_A_DAY,
   type Recording,
   startProblem,
@@ -33,7 +33,7 @@ export async function logPacked(
       "start",
     );
   }
-  return findWorkout(workouts, packed.summary.id)!;
+  return findCompleted(workouts, packed.summary.id)!;
 }
 
 export const logWorkout = (

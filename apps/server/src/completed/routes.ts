@@ -1,22 +1,17 @@
 import { Readable } from "node:stream";
 
-import {
-  type CompletedDetail,
-  type CompletedWorkout,
-  MAX_RECORDING_BYTES,
-  routes,
-  type WorkoutAmendment,
-} from "@tlp/core";
+import { type CompletedDetail, type CompletedWorkout, routes, type WorkoutAmendment } from "@tlp/core";
 import type { FastifyInstance } from "fastify";
 
 import type { Context } from "../context";
 import { athleteTransaction } from "../database/athlete-transaction";
 import { OK, serve } from "../http/serve";
 import { amendCompleted, deleteForGood, withdrawImports } from "./amend";
-import { checkStart, logWorkout } from "./log-workout";
+import { checkStart } from "./log-workout";
 import { listCompleted, readDetail } from "./queries";
 import { registerRefresh } from "./refresh";
 import { workOnRescoring } from "./rescore";
+import { serveUploads } from "./upload";
 
 /** The samples go out as the text that was stored, piece by piece. */
 function serveDetail(app: FastifyInstance, { db }: Context): void {
@@ -31,13 +26,7 @@ export async function registerCompleted(app: FastifyInstance, context: Context):
   workOnRescoring(context);
   registerRefresh(app, context);
 
-  serve(
-    app,
-    routes.logWorkout,
-    ({ account, body }) =>
-      athleteTransaction(db, account.id, (tx) => logWorkout(tx, account.id, body, now())),
-    { bodyLimit: MAX_RECORDING_BYTES },
-  );
+  await app.register(async (scope) => serveUploads(scope, context));
   await app.register(async (scope) => serveDetail(scope, context));
   serve(app, routes.listCompleted, ({ account, query }) => listCompleted(db, account.id, query));
 

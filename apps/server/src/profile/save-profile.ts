@@ -1,6 +1,9 @@
 import { isDeepStrictEqual } from "node:util";
 
 import {
+  backgroundOf,
+  type StatedBackground,
+  type StatedTraining,
   type DatedThresholds,
   editedThresholds,
   type IsoDate,
@@ -59,8 +62,20 @@ export async function storeProfile(
   if (change) await rescoreWorkouts(tx, after.userId, change.since, now, jobs);
 }
 
+/** A new short answer replaces the background. An old one stays with the sports that it was given for. */
+function backgroundAfter(before: ProfileRow, { sports, weeklyHours }: Partial<Profile>): StatedBackground[] {
+  if (weeklyHours != null && weeklyHours !== before.weeklyHours) return [];
+  const hasOtherSports = sports && !isDeepStrictEqual(new Set(sports), new Set(before.sports));
+  const isShortAnswer = before.background.length === 0 && before.weeklyHours !== null && weeklyHours !== null;
+  return hasOtherSports && isShortAnswer ? backgroundOf(before) : before.background;
+}
+
 function wholeProfile(before: ProfileRow | undefined, change: Partial<Profile>): Required<Profile> {
-  const { data, error } = profileSchema.safeParse({ ...profileFieldsOf(before), ...change });
+  const { data, error } = profileSchema.safeParse({
+    ...profileFieldsOf(before),
+    ...(before && { background: backgroundAfter(before, change) }),
+    ...change,
+  });
   const [issue] = error?.issues ?? [];
   if (issue) throw invalidInput(issue.message, issue.path.join("."));
   return data as Required<Profile>;
@@ -86,11 +101,8 @@ function withThresholds(
   );
 }
 
-const statedHoursOf = ({
-  background,
-  weeklyHours,
-}: Pick<ProfileRow, "background" | "weeklyHours">): unknown =>
-  background.length > 0 ? background.map((stated) => [stated.sport, stated.weeklyHours]) : weeklyHours;
+const statedHoursOf = (stated: StatedTraining): unknown =>
+  backgroundOf(stated).map(({ sport, weeklyHours }) => [sport, weeklyHours]);
 
 export async function updateProfile(
   tx: Queryable,

@@ -2,7 +2,7 @@ import { addDays } from "../calendar";
 import type { CompletedWorkout, BestEfforts } from "../contract/completed";
 import { thresholdsInputSchema, type ThresholdSuggestion } from "../contract/profile";
 import { AVERAGE_FIELD, thresholdHrFor } from "../load/measures";
-import type { Scoring } from "../load/score";
+import { isTooHardToHold, type Scoring } from "../load/sound-data";
 import { type RecordSetting, scoringOn } from "../record/setting";
 import { isPlainMark } from "../record/standing";
 import { isRide, type Measure, type Sport, SPORTS } from "../vocabulary";
@@ -146,12 +146,27 @@ function questionsFor(scoring: Scoring): Question[] {
 }
 
 /** Power or pace that is too hard to hold is just what a stale threshold looks like. Such a pulse is a faulty sensor. */
-const isSpoilt = ({ doubts }: CompletedWorkout, measure: Measure): boolean =>
-  doubts.some(
-    ({ reading, reason, outcome }) =>
-      outcome === "setAside" &&
-      (reason === "tooSlow" || (reading === measure && reason === (measure === "hr" ? "tooHard" : "tooLow"))),
-  );
+function isSpoilt(
+  { doubts, avgHr, sport, durationSec }: CompletedWorkout,
+  measure: Measure,
+  scoring: Scoring,
+): boolean {
+  if (doubts.some(({ reason, outcome }) => reason === "tooSlow" && outcome === "setAside")) return true;
+  if (
+    measure !== "hr" ||
+    !avgHr ||
+    doubts.some(({ reading, outcome }) => reading === "hr" && outcome === "overruled")
+  )
+    return false;
+  return isTooHardToHold({
+    measure,
+    value: avgHr,
+    threshold: thresholdHrFor(sport, scoring),
+    sport,
+    durationSec,
+    isTyped: false,
+  });
+}
 
 const wasAllOut = ({ effort, avgHr, sport }: CompletedWorkout, scoring: Scoring): boolean =>
   (effort ?? 0) >= 8 || (avgHr ?? 0) >= 0.95 * thresholdHrFor(sport, scoring);
@@ -175,7 +190,7 @@ export function suggestThresholds(
     const changedOn = timelineOf(setting.thresholds, name).slice(1).at(-1)?.date ?? since;
     const relevant = measured
       .filter((workout) => (measure === "power" ? isRide(workout.sport) : workout.sport === sport))
-      .filter((workout) => workout.date >= changedOn && !isSpoilt(workout, measure))
+      .filter((workout) => workout.date >= changedOn && !isSpoilt(workout, measure, scoring))
       // With no threshold to beat, an easy workout would pass for a best effort.
       .filter((workout) => current || trials.has(workout.plannedId ?? "") || wasAllOut(workout, scoring));
 

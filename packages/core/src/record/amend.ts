@@ -49,6 +49,17 @@ function keptTogether(records: TrainingRecord[]): TrainingRecord[] {
   });
 }
 
+/** A correction can move a record into another workout, which a repeat of it must then leave alone. */
+export function hasCorrection({ word }: TrainingRecord, { trusted, ...fields }: Correction): boolean {
+  const made: Record<string, unknown> = word?.correction ?? {};
+  const hasTrusted = !trusted || String(listed(trusted)) === String(word?.trusted);
+  return (
+    word !== undefined &&
+    hasTrusted &&
+    Object.entries(compact(fields)).every(([field, value]) => made[field] === value)
+  );
+}
+
 export function correct(
   workout: CompletedWorkout,
   { trusted, ...fields }: Correction,
@@ -104,6 +115,9 @@ export function link(
   workouts: CompletedWorkout[],
   setting: RecordSetting,
 ): Amendment {
+  const isRepeat =
+    ranked(workout.records).word.link === plannedId && Boolean(workout.plannedId) === Boolean(plannedId);
+  if (isRepeat) return [];
   const linked = keptTogether(workout.records).map((record) => saying(record, { link: plannedId }));
   if (plannedId === null) return linked;
 

@@ -1,12 +1,21 @@
 import type { IsoDate } from "../calendar";
 import type { CompletedWorkout, Correction, TrainingRecord } from "../contract/completed";
-import { type Amendment, correct, IN_THE_FUTURE, join, link, type RecordRefusal, split } from "./amend";
+import {
+  type Amendment,
+  correct,
+  hasCorrection,
+  IN_THE_FUTURE,
+  join,
+  link,
+  type RecordRefusal,
+  split,
+} from "./amend";
 import { isRevisionOf, recordOf } from "./arrival";
 import { daysAround, daysOfRecord, daysOfWorkout } from "./days";
 import type { RecordSetting } from "./setting";
 import { isTyped } from "./standing";
 import type { RecordingSummary } from "./summary";
-import { findWorkout, newestFirst, workoutsOf } from "./workouts";
+import { findCompleted, newestFirst, workoutsOf } from "./workouts";
 
 export { LINK_REACH_DAYS, type RecordRefusal } from "./amend";
 export { isRevisionOf, recordOf } from "./arrival";
@@ -48,12 +57,17 @@ function add(records: TrainingRecord[], summaries: RecordingSummary[], setting: 
 }
 
 function amend(workouts: CompletedWorkout[], change: WorkoutAmendment, setting: RecordSetting): Amendment {
-  const workout = findWorkout(workouts, change.id);
+  const workout = findCompleted(workouts, change.id);
   if (!workout) return NO_SUCH_WORKOUT;
-  if (change.kind === "correct") return correct(workout, change.correction, setting);
+  if (change.kind === "correct") {
+    const isRepeat = workout.records.some(
+      (record) => record.id === change.id && hasCorrection(record, change.correction),
+    );
+    return isRepeat ? [] : correct(workout, change.correction, setting);
+  }
   if (change.kind === "split") return split(workout);
   if (change.kind === "link") return link(workout, change.plannedId, workouts, setting);
-  const other = findWorkout(workouts, change.otherId);
+  const other = findCompleted(workouts, change.otherId);
   return other ? join(workout, other) : NO_SUCH_WORKOUT;
 }
 
@@ -69,7 +83,7 @@ export function editOf(
     case "add":
       return putting(add(records, change.records, setting));
     case "delete":
-      return { put: [], dropped: findWorkout(workouts, change.id)?.records ?? [] };
+      return { put: [], dropped: findCompleted(workouts, change.id)?.records ?? [] };
     case "remove":
       return { put: [], dropped: records.filter(({ id }) => change.ids.includes(id)) };
     case "withdraw":

@@ -124,7 +124,10 @@ export function linkToPlan(workouts: Ranked[], plan: PlanIndex): Linked[] {
     plan,
   );
   for (const mark of workouts.filter(isLooseMark)) {
-    const planned = namedBy(mark.record, mark, plan);
+    // Where the marked workout has left the plan, one that took its place stands in.
+    const planned = plan.find(mark.record.plannedId)
+      ? namedBy(mark.record, mark, plan)
+      : claimsOf(mark, [mark], plan).sort(strongestFirst)[0]?.planned;
     const host = hostOf(mark, planned, linked);
     if (host) linked[linked.indexOf(host)] = { ...ranked([...host.records, mark.record]), planned };
     else linked.push({ ...mark, planned });

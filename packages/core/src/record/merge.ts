@@ -24,10 +24,12 @@ function witnessesOf({ records, record: lead }: Linked): TrainingRecord[] {
   );
 }
 
-/** The watch has no walks: a planned one is recorded as a run. */
 function sportOf({ sport, planned, record, word }: Linked): Activity {
+  if (word.correction?.sport) return sport;
+
+  // The watch has no walks: a planned one is recorded as a run.
   const wasStartedFromWalk = record.source === "watch" && record.plannedId && planned && isWalk(planned);
-  return wasStartedFromWalk && sport === "run" && !word.correction?.sport ? "walk" : sport;
+  return wasStartedFromWalk && sport === "run" ? "walk" : sport;
 }
 
 function offerOf(
@@ -39,7 +41,10 @@ function offerOf(
   const field = AVERAGE_FIELD[measure];
   const { plannedIntensity } = record;
   if (isPlainMark(record) && plannedIntensity?.measure === measure && threshold) {
-    return { value: Math.round(valueAt(measure, plannedIntensity.intensity, threshold)), isTyped: true };
+    return {
+      value: Number(valueAt(measure, plannedIntensity.intensity, threshold).toFixed(1)),
+      isTyped: true,
+    };
   }
   const given = figuresOf(record)[field];
   // A swimmer's speed is zero at the wall and under water alike, so only a run's samples tell its pace.
@@ -60,7 +65,8 @@ function paceWitnesses(
   { word: { correction }, record, distanceM }: Linked,
   witnesses: TrainingRecord[],
 ): TrainingRecord[] {
-  if (correction?.distanceM || (correction?.durationSec && distanceM)) return [];
+  const hasOtherTime = correction?.durationSec ?? record.measured?.swumSec;
+  if (correction?.distanceM || (hasOtherTime && distanceM)) return [];
   return record.distanceM ? [record] : witnesses;
 }
 
@@ -89,9 +95,9 @@ function averageOf(
 
 /** One workout from its records: the first leads, the others fill its gaps, and the athlete has the last word. */
 export function mergeRecords(linked: Linked, scoring: Scoring | undefined): CompletedWorkout {
+  const witnesses = witnessesOf(linked);
   const workout = { ...linked, sport: sportOf(linked) };
   const { record: lead, records, word, sport, movingSec: durationSec } = workout;
-  const witnesses = witnessesOf(workout);
 
   function first<Field extends keyof Effort>(
     field: Field,

@@ -21,6 +21,15 @@ export interface Ranked extends Standing {
 const lengthsOf = (a: Standing, b: Standing): [number, number] =>
   a.distanceM && b.distanceM ? [a.distanceM, b.distanceM] : [a.movingSec, b.movingSec];
 
+/** Equal timers count too: only one of two copies may show that its timer was left running. */
+const areAboutAsLong = (a: Standing, b: Standing): boolean =>
+  isAboutAsLong(...lengthsOf(a, b)) || haveSameTimer(a, b);
+
+const isNearly = (a: number, b: number): boolean => Math.abs(a - b) < 0.05 * Math.max(a, b);
+
+const haveSameTimer = ({ record: a }: Standing, { record: b }: Standing): boolean =>
+  !isTyped(a) && !isTyped(b) && !(a.distanceM && b.distanceM) && isNearly(a.durationSec, b.durationSec);
+
 function longestFirst(a: Standing, b: Standing): number {
   const [one, other] = lengthsOf(a, b);
   return other - one;
@@ -35,10 +44,10 @@ function sensorKinds({ record }: Standing): number {
   return [avgHr, avgPowerW, distanceM || avgPaceSecPerKm, avgCadence || strokeRate].filter(Boolean).length;
 }
 
-/** Of two recordings of the same distance, one that took far longer had its timer left running. */
+/** Of two recordings of the same outing, one that took far longer had its timer left running. */
 function timerStoppedFirst(a: Standing, b: Standing): number {
-  if (!a.distanceM || !b.distanceM || isAboutAsLong(a.movingSec, b.movingSec)) return 0;
-  return Math.abs(a.distanceM / b.distanceM - 1) < 0.05 ? a.movingSec - b.movingSec : 0;
+  const areCopies = isNearly(a.distanceM ?? 0, b.distanceM ?? 0) || haveSameTimer(a, b);
+  return areCopies && !isAboutAsLong(a.movingSec, b.movingSec) ? a.movingSec - b.movingSec : 0;
 }
 
 const richestFirst = (a: Standing, b: Standing): number =>
@@ -58,9 +67,7 @@ export function rankRecords(records: TrainingRecord[]): TrainingRecord[] {
   const byLength = measured
     .map((record) => (areAllCorrected ? asItCame(record) : standingOf(record)))
     .sort(longestFirst);
-  const leading = byLength
-    .filter((standing) => isAboutAsLong(...lengthsOf(standing, byLength[0]!)))
-    .sort(richestFirst);
+  const leading = byLength.filter((standing) => areAboutAsLong(standing, byLength[0]!)).sort(richestFirst);
   return [...new Set([...leading, ...byLength].map(({ record }) => record).concat(byId))];
 }
 
@@ -69,8 +76,7 @@ function wordOn(records: TrainingRecord[]): AthleteWord {
   const lead = asItCame(records[0]!);
   const alike = records.filter(
     (record) =>
-      record === lead.record ||
-      (record.word && !isTyped(record) && isAboutAsLong(...lengthsOf(asItCame(record), lead))),
+      record === lead.record || (record.word && !isTyped(record) && areAboutAsLong(asItCame(record), lead)),
   );
   const { correction, date } = alike.find(({ word }) => word?.correction)?.word ?? {};
   return {
@@ -84,5 +90,9 @@ function wordOn(records: TrainingRecord[]): AthleteWord {
 export function ranked(group: TrainingRecord[]): Ranked {
   const records = rankRecords(group);
   const word = wordOn(records);
-  return { ...standingOf(records[0]!, word), records, word };
+  const lead = standingOf(records[0]!, word);
+  // A source says "other" when it does not know.
+  const named =
+    lead.sport === "other" && !word.correction?.sport && records.find(({ sport }) => sport !== "other");
+  return { ...lead, sport: named ? named.sport : lead.sport, records, word };
 }

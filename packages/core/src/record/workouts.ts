@@ -37,5 +37,5 @@ export const rescored = (
 ): CompletedWorkout => mergeRecords({ ...ranked(records), planned }, scoringOn(setting, date));
 
 /** By the id of any of its records: a phone may know a workout only by the one that it sent. */
-export const findWorkout = (workouts: CompletedWorkout[], id: string): CompletedWorkout | undefined =>
+export const findCompleted = (workouts: CompletedWorkout[], id: string): CompletedWorkout | undefined =>
   workouts.find((workout) => workout.id === id || workout.records.some((record) => record.id === id));

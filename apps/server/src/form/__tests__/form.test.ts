@@ -1,3 +1,4 @@
+import { dayOf, formSeries, trainingDaysOf } from "@tlp/core";
 import { describe, expect, it } from "vitest";
 
 import { aRecording, inDays, onboardedAthlete } from "../../testing/athletes";
@@ -45,6 +46,34 @@ describe("form", () => {
       );
     }
   });
+
+  it("keeps the stated fitness when the time zone changes on the day of sign-up", async () => {
+    const athlete = await onboardedAthlete(server, { weeklyHours: 4 });
+    await athlete.call("updateMe", { body: { timeZone: "Pacific/Honolulu" } });
+    expect((await athlete.call("getForm")).at(-1)).toMatchObject({
+      date: "2027-01-03",
+      fitness: expect.closeTo(40, 0),
+    });
+  });
+
+  it.each([null, 4])(
+    "reads as little as it needs, and gives what the whole history would (stated hours: %s)",
+    async (weeklyHours) => {
+      const athlete = await onboardedAthlete(server, { weeklyHours });
+      for (const daysAgo of [3000, 2000, 1998, 1993, 1990, 20, 18, 12, 10]) {
+        await athlete.call("logWorkout", aRecording(`${inDays(server, -daysAgo)}T10:00:00Z`, { avgHr: 153 }));
+      }
+      const whole = {
+        ...(await athlete.call("getTrainingHistory")),
+        days: trainingDaysOf((await athlete.call("listCompleted")).items),
+      };
+      for (const date of [2500, 1995, 1000, 30, 0].map((daysAgo) => inDays(server, -daysAgo))) {
+        expect(await athlete.call("getForm", { query: { from: date, to: date } })).toEqual(
+          formSeries(whole, dayOf(date), dayOf(date)),
+        );
+      }
+    },
+  );
 
   it.each([{ from: "2027-02-01" }, { from: "1990-01-01" }, { to: "soon" }])(
     "refuses the range %j",

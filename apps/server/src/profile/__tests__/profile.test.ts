@@ -1,7 +1,7 @@
 import { describe, expect, it } from "vitest";
 
 import type { SignedIn } from "../../testing";
-import { aRecording, athleteWithPlan, onboardedAthlete } from "../../testing/athletes";
+import { aRecording, onboardedAthlete } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
 import { PROFILE } from "../../testing/training";
 
@@ -45,11 +45,33 @@ describe("the profile", () => {
     [{ birthYear: 2020 }, "birthYear"],
     [{ timeZone: "Mars/Olympus" }, "timeZone"],
     [{ longDay: 0, restDay: 0 }, "restDay"],
+    [{ daysPerWeek: 8 }, "daysPerWeek"],
+    [{ thresholdHrBySport: { bike: 195 } }, "thresholdHrBySport.bike"],
+    [
+      {
+        background: [
+          { sport: "run", weeklyHours: 2 },
+          { sport: "run", weeklyHours: 3 },
+        ],
+      },
+      "background",
+    ],
+    [{ background: [{ sport: "run", weeklyHours: "lots" }] }, "background.0.weeklyHours"],
   ])("refuses %j and keeps what it had", async (body, field) => {
     const athlete = await onboardedAthlete(server);
     const before = await athlete.call("getMe");
     expect(await athlete.raw("updateMe", { body })).toMatchObject({ status: 400, body: { field } });
     expect(await athlete.call("getMe")).toEqual(before);
+  });
+
+  it("does not turn a cyclist's stated hours into running when they take it up", async () => {
+    const athlete = await onboardedAthlete(server, { sports: ["bike"], weeklyHours: 10 });
+    const { background } = await athlete.call("updateMe", { body: { sports: ["run"] } });
+    expect(background).toMatchObject([
+      { sport: "run", weeklyHours: 0 },
+      { sport: "bike", weeklyHours: 10 },
+    ]);
+    expect((await athlete.call("updateMe", { body: { weeklyHours: 2 } })).background).toEqual([]);
   });
 
   it("names what a first profile lacks", async () => {
@@ -59,15 +81,20 @@ describe("the profile", () => {
     );
   });
 
-  it("leaves the plan stale for new thresholds, but not for a new weight", async () => {
-    const athlete = await athleteWithPlan(server);
-    await athlete.call("updateMe", { body: { ...PROFILE, weightKg: 71 } });
-    expect((await athlete.call("getPlan")).status).toBe("current");
-    await athlete.call("updateMe", { body: { thresholdHr: 172 } });
-    expect(await athlete.call("getPlan")).toMatchObject({
-      status: "stale",
-      pendingChanges: [{ kind: "profile" }],
+  it("keeps the background, the week and each sport's own values", async () => {
+    const fields = {
+      background: [{ sport: "bike" as const, weeklyHours: 10, sessions: 4, longestMin: 240 }],
+      daysPerWeek: 5,
+      crossTraining: ["bike" as const],
+      guidanceBySport: { bike: "power" as const },
+      thresholdHrBySport: { bike: 162 },
+    };
+    const athlete = await onboardedAthlete(server, fields);
+    expect(await athlete.call("updateMe", { body: { weightKg: 71 } })).toMatchObject(fields);
+    const cleared = await athlete.call("updateMe", {
+      body: { background: null, thresholdHrBySport: { bike: "" } },
     });
+    expect([cleared.background, cleared.thresholdHrBySport]).toEqual([[], {}]);
   });
 });
 
@@ -88,10 +115,52 @@ describe("dated thresholds", () => {
     return { athlete, entries: await athlete.call("listThresholds") };
   }
 
-  it("never rewrite the past when they change", async () => {
+  it("count for the whole day on which they change, and never rewrite earlier ones", async () => {
     const { athlete } = await riderWhoImproved();
     await ride(athlete, "2027-01-10T09:00:00Z");
-    expect(await loadsOf(athlete)).toEqual([100, 100, 100, 64]);
+    expect(await loadsOf(athlete)).toEqual([100, 100, 64, 64]);
+  });
+
+  it("score all history by a first FTP", async () => {
+    const athlete = await onboardedAthlete(server);
+    await ride(athlete, "2026-12-01T10:00:00Z");
+    server.clock.set("2027-01-10T12:00:00Z");
+    await athlete.call("updateMe", { body: { ftpW: 200 } });
+    await ride(athlete, "2027-01-10T11:00:00Z");
+    expect(await loadsOf(athlete)).toEqual([100, 100]);
+  });
+
+  it("keep yesterday's load when they change on the day of sign-up", async () => {
+    const athlete = await onboardedAthlete(server, { ftpW: 200 });
+    await ride(athlete, "2027-01-03T10:00:00Z");
+    await athlete.call("updateMe", { body: { ftpW: 250 } });
+    await ride(athlete, "2027-01-04T07:00:00Z");
+    expect(await loadsOf(athlete)).toEqual([100, 64]);
+  });
+
+  it("correct a mistake although another threshold has changed since", async () => {
+    const { athlete } = await riderWhoImproved();
+    server.clock.set("2027-01-20T12:00:00Z");
+    await athlete.call("updateMe", { body: { thresholdHr: 172 } });
+    await athlete.call("updateMe", { body: { ftpW: 400, wasMistake: true } });
+    expect(await loadsOf(athlete)).toEqual([100, 100, 25]);
+  });
+
+  it("take a pulse that was set aside once the maximum is raised", async () => {
+    const athlete = await onboardedAthlete(server);
+    await athlete.call("logWorkout", aRecording("2027-01-03T10:00:00Z", { durationSec: 900, avgHr: 204 }));
+    await athlete.call("updateMe", { body: { maxHr: 210 } });
+    expect(await loadsOf(athlete)).toEqual([36]);
+  });
+
+  it("are suggested, and change only when the athlete takes them", async () => {
+    const athlete = await onboardedAthlete(server, { ftpW: 170 });
+    const { id } = await ride(athlete, "2027-01-03T10:00:00Z");
+    expect(await athlete.call("listThresholdSuggestions")).toMatchObject([
+      { name: "ftpW", value: 190, current: 170, evidence: [{ workoutId: id }] },
+    ]);
+    await athlete.call("updateMe", { body: { ftpW: 190 } });
+    expect(await athlete.call("listThresholdSuggestions")).toEqual([]);
   });
 
   it("rescore what a mistake covered", async () => {

@@ -3,13 +3,14 @@ import { describe, expect, it } from "vitest";
 
 import {
   buildPlan,
+  easyHourLoad,
   plannedEffort,
   type ScoredEffort,
   scoreEffort,
   targetRange,
   type Thresholds,
-  thresholdsAt,
 } from "../..";
+import { easyLoad } from "../rating";
 
 const thresholds: Thresholds = {
   thresholdHr: 170,
@@ -26,6 +27,7 @@ describe("load", () => {
     expect(score({ avgHr: 153 })).toEqual({
       load: 81,
       loadBasis: { measure: "hr", value: 153, threshold: 170 },
+      doubts: [],
     });
   });
 
@@ -63,11 +65,37 @@ describe("load", () => {
     expect(score({ ...run, avgPaceSecPerKm: 60 }, { defaultGuidance: "pace" }).loadBasis?.measure).toBe("hr");
   });
 
-  it("uses the thresholds in force, and the first for all earlier history", () => {
-    const history = [{ from: "2027-01-01T00:00:00.000Z" }, { from: "2027-03-01T00:00:00.000Z" }];
-    expect(thresholdsAt(history, "2020-01-01T00:00:00.000Z")).toBe(history[0]);
-    expect(thresholdsAt(history, "2027-02-28T23:59:59.000Z")).toBe(history[0]);
-    expect(thresholdsAt(history, "2027-03-01T00:00:00.000Z")).toBe(history[1]);
+  it("uses each sport's own guidance and threshold heart rate", () => {
+    const own = {
+      guidanceBySport: { bike: "power", run: "pace" },
+      thresholdHrBySport: { mtb: 160 },
+    } as const;
+    const all = { avgHr: 144, avgPowerW: 150, avgPaceSecPerKm: 300 };
+    expect(score({ ...all, sport: "bike" }, own).loadBasis?.measure).toBe("power");
+    expect(score({ ...all, sport: "run" }, own).loadBasis?.measure).toBe("pace");
+    expect(score({ ...all, sport: "mtb" }, own).load).toBe(81);
+    expect(score({ ...all, sport: "walk" }, own).loadBasis).toEqual({
+      measure: "hr",
+      value: 144,
+      threshold: 170,
+    });
+  });
+
+  it("scores a rating last, on the scale that guides the sport", () => {
+    expect(score({ effort: 4, avgHr: 153 }).load).toBe(81);
+    expect(score({ effort: 8 }).load).toBe(100);
+    expect(Math.round(score({ sport: "bike", effort: 4 }).load)).toBe(74);
+    expect(Math.round(score({ sport: "bike", effort: 4 }, { defaultGuidance: "power" }).load)).toBe(48);
+  });
+
+  it.each([
+    ["run", "hr"],
+    ["run", "pace"],
+    ["bike", "power"],
+    ["swim", "pace"],
+  ] as const)("rates an easy %s by %s as the planner writes one", (sport, defaultGuidance) => {
+    const guided = { ...thresholds, defaultGuidance };
+    expect(easyLoad(60, sport, guided)).toBeCloseTo(easyHourLoad(sport, guided));
   });
 });
 

@@ -7,7 +7,7 @@ export type Trace = Float32Array;
 export type Traces = Record<Sensor, Trace>;
 
 /** A reading holds until the next one, unless that is three usual steps away, within these bounds. */
-const LONGEST_STEP_SEC = { least: 60, most: 300 };
+const LONGEST_STEP_SEC = { least: 60, most: 180 };
 const HELD_BEFORE_GAP_SEC = 60;
 /** Pauses make a recording longer than its time. */
 const LONGEST_TRACE_SEC = 1.5 * MAX_RECORDED_SEC;
