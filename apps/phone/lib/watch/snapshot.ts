@@ -3,7 +3,7 @@ import {
   athleteOf,
   type CompletedWorkout,
   type DailyHealth,
-  findWorkout,
+  findPlanned,
   guidanceFor,
   type Plan,
   SPORTS,
@@ -41,7 +41,7 @@ export function snapshotOf({
 }: Sources): WatchSnapshot | undefined {
   const athlete = athleteOf(user);
   if (!athlete) return undefined;
-  const sent = new Set(chosen.map((id) => findWorkout(plan, id)));
+  const sent = new Set(chosen.map((id) => findPlanned(plan, id)));
   const pushedUntil = addDays(plan.today, withTargets ? WATCH_DAYS : 0);
 
   const workouts = plan.workouts.flatMap((workout) => {
