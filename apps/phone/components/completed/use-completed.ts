@@ -1,4 +1,5 @@
 import { type CompletedDetail, type CompletedWorkout, findWorkout, type Recording } from "@tlp/core";
+import { useState } from "react";
 
 import type { Loadable } from "@/components/ui";
 import { useApiQuery } from "@/hooks/use-api";
@@ -12,10 +13,20 @@ export type Streams = Pick<CompletedDetail, "lengths" | "poolLengthM" | "samples
 export const recordingsIn = (writes: Write[]): Recording[] =>
   writes.flatMap((write) => (write.name === "logWorkout" ? write.input.body : []));
 
+/** Stays with the workout when the record that it was opened by is deleted, and others are left. */
+function useListed(id: string): CompletedWorkout | undefined {
+  const { completed = [] } = useTraining();
+  const named = findWorkout(completed, id);
+  const [seen, setSeen] = useState(named);
+  if (named && named !== seen) setSeen(named);
+  const siblings = seen && findWorkout([seen], id)?.records;
+  return named ?? siblings?.map((record) => findWorkout(completed, record.id)).find(Boolean);
+}
+
 /** One completed workout with queued changes made, or null if it is gone. History's copy serves offline. */
 export function useCompleted(id: string): Loadable<CompletedWorkout | null> {
-  const { completed = [], writes, setting } = useTraining();
-  const listed = findWorkout(completed, id);
+  const { writes, setting } = useTraining();
+  const listed = useListed(id);
   const { data, error, refetch } = useApiQuery("getCompleted", { params: { id } }, { enabled: !listed });
   const isGone = error?.status === 404 || error?.status === 400;
   const fetched = data && !isGone ? [data] : [];

@@ -18,7 +18,7 @@ export function UnreadableNotice(): ReactElement | null {
     const agreed = await confirm({
       title: t("unreadable.confirmTitle"),
       message: t("refused.confirmMessage"),
-      confirmLabel: t("refused.discard"),
+      confirmLabel: t("refused.confirm"),
       destructive: true,
     });
     if (agreed) await discardUnreadable();

@@ -24,7 +24,7 @@ function titleOf(write: QueuedWrite, planned: PlannedWorkout | undefined, format
     const sport = recordingSchema.shape.sport.safeParse(write.input.body.sport).data;
     const start = recordingSchema.shape.start.safeParse(write.input.body.start).data;
     if (!sport || !start) return i18n.t("sync:refused.workout");
-    const date = format.date(localDateOf(new Date(start), format.timeZone));
+    const date = format.date(localDateOf(new Date(start), format.timeZone), "medium");
     return i18n.t("sync:refused.logWorkout", { sport: i18n.t(`sport.${sport}`), date });
   }
   return write.name === "changeWorkout" && planned
@@ -48,7 +48,7 @@ const confirmLoss = (): Promise<boolean> =>
   confirm({
     title: i18n.t("sync:refused.confirmTitle"),
     message: i18n.t("sync:refused.confirmMessage"),
-    confirmLabel: i18n.t("sync:refused.discard"),
+    confirmLabel: i18n.t("sync:refused.confirm"),
     destructive: true,
   });
 

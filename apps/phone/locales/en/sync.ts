@@ -33,6 +33,7 @@ export const sync = {
     correct: "Correct",
     open: "Open workout",
     discard: "Discard",
+    confirm: "Discard for good",
     confirmTitle: "Discard this workout?",
     confirmMessage: "It is saved only on this phone, so it will be gone for good.",
   },

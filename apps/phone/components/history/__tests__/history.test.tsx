@@ -1,4 +1,5 @@
 import { act, screen } from "@testing-library/react-native";
+import { dayOf } from "@tlp/core";
 import { FlatList } from "react-native";
 
 import { healthSource } from "@/lib/health";
@@ -13,7 +14,11 @@ import { HistoryScreen } from "..";
 const EMPTY = "No workouts yet – log one or sync health data.";
 
 async function open(handlers: Handlers = {}) {
-  const nothing = { listCompleted: { items: [], nextCursor: null }, getForm: [], listDailyHealth: [] };
+  const nothing = {
+    listCompleted: { items: [], nextCursor: null },
+    getTrainingHistory: { days: [], signUpDay: 0, statedDailyLoad: null },
+    listDailyHealth: [],
+  };
   const api = await signedInApi({ ...nothing, ...handlers });
   renderScreen(<HistoryScreen />);
   return api;
@@ -33,6 +38,17 @@ it("starts empty, and shows a workout and steps at once while they wait for the 
   await press("Daily health", "radio");
   expect(screen.getByText("8,123 steps")).toBeOnTheScreen();
   expect(screen.getByText("51 bpm at rest")).toBeOnTheScreen();
+});
+
+it("draws the time before sign-up as an estimate, and follows a workout logged offline", async () => {
+  const api = await open({
+    getTrainingHistory: { days: [], signUpDay: dayOf(inDays(0)), statedDailyLoad: 42 },
+  });
+  expect(await screen.findByText("Estimated training")).toBeOnTheScreen();
+  expect(screen.getByRole("img", { name: /Fitness starts at 42 and ends at 41/ })).toBeOnTheScreen();
+  api.offline = true;
+  await act(() => enqueue("logWorkout", { body: aCompletedWorkout() }));
+  expect(screen.getByRole("img", { name: /Fitness starts at 42 and ends at 43/ })).toBeOnTheScreen();
 });
 
 it("offers a retry when an older page fails, and keeps the newer one", async () => {

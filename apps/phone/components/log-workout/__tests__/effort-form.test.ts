@@ -78,6 +78,19 @@ describe("a new entry", () => {
     expect(problems({ minutes: "30", date: "2027-03-11" })).toEqual(["date"]);
   });
 
+  it("keeps a start that nobody set a guess on any date, across a change of the clocks", () => {
+    const guessed = { ...fresh, draft: { ...fresh.draft, startIsGuess: true } };
+    const on = (date: string, time = "") => read({ minutes: "30", date, time }, guessed).data;
+    expect(on("2026-10-01")).toMatchObject({ start: "2026-10-01T11:00:00.000Z", startIsGuess: true });
+    expect(on("2026-10-01", "12:00")).toMatchObject({
+      start: "2026-10-01T10:00:00.000Z",
+      startIsGuess: false,
+    });
+    expect(on("2027-03-11")).toBeUndefined();
+    guessed.draft.start = "2027-03-09T22:30:00.000Z";
+    expect(on("2026-10-01")?.start).toBe("2026-10-01T10:00:00.000Z");
+  });
+
   it("drops a planned run's pace when a ride was done instead", () => {
     const planned = { ...fresh, draft: { ...fresh.draft, durationSec: 3600, avgPaceSecPerKm: 330 } };
     expect(read({}, planned).data?.avgPaceSecPerKm).toBe(330);

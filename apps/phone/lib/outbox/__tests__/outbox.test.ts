@@ -47,6 +47,17 @@ test("a write that is under way when the app ends is sent again, with the same i
   expect(queue().waiting).toEqual([]);
 });
 
+test("a move that is sent after midnight says on which day it was made", async () => {
+  jest.setSystemTime(Date.parse("2027-01-06T23:50:00Z"));
+  const api = await signedInApi({ changeWorkout: aPlan() });
+  api.offline = true;
+  await enqueue("changeWorkout", { params: { id: idOf(100) }, body: { date: "2027-01-06" } });
+  await settle(20 * 60_000);
+  api.offline = false;
+  await sendQueuedWrites();
+  expect(api.inputsOf("changeWorkout")[0]?.body).toEqual({ date: "2027-01-06", madeOn: "2027-01-06" });
+});
+
 test("the order holds when the clock is set back", async () => {
   const api = await signedInApi(acceptsLogs);
   api.offline = true;

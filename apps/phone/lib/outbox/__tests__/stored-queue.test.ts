@@ -49,7 +49,7 @@ test("a queue of version 1 opens whole, and today's API takes each of its writes
   ]);
 });
 
-test("a damaged row, or one from a later release, is kept and holds nothing up", async () => {
+test("a damaged row, or one from a later release, is kept, reported, and holds nothing up", async () => {
   const strangers: [string, string][] = [
     [`outbox/${idOf(1)}/1`, '{"version":1,"id":1,"na'],
     [`outbox/${idOf(1)}/2`, '{"version":2,"id":2,"name":"logWorkout"}'],
@@ -59,5 +59,6 @@ test("a damaged row, or one from a later release, is kept and holds nothing up",
   await sendQueuedWrites();
 
   expect(api.calls).toHaveLength(8);
+  expect(useQueue.getState().unreadable).toEqual(strangers.map(([key]) => key));
   expect(await storedKeys("outbox/")).toEqual(expect.arrayContaining(strangers.map(([key]) => key)));
 });
