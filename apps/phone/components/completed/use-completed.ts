@@ -1,4 +1,10 @@
-import { type CompletedDetail, type CompletedWorkout, findWorkout, type Recording } from "@tlp/core";
+import {
+  type CompletedDetail,
+  type CompletedWorkout,
+  findCompleted,
+  type Recording,
+  type TrainingRecord,
+} from "@tlp/core";
 import { useState } from "react";
 
 import type { Loadable } from "@/components/ui";
@@ -16,11 +22,11 @@ export const recordingsIn = (writes: Write[]): Recording[] =>
 /** Stays with the workout when the record that it was opened by is deleted, and others are left. */
 function useListed(id: string): CompletedWorkout | undefined {
   const { completed = [] } = useTraining();
-  const named = findWorkout(completed, id);
+  const named = findCompleted(completed, id);
   const [seen, setSeen] = useState(named);
   if (named && named !== seen) setSeen(named);
-  const siblings = seen && findWorkout([seen], id)?.records;
-  return named ?? siblings?.map((record) => findWorkout(completed, record.id)).find(Boolean);
+  const siblings = seen && findCompleted([seen], id)?.records;
+  return named ?? siblings?.map((record) => findCompleted(completed, record.id)).find(Boolean);
 }
 
 /** One completed workout with queued changes made, or null if it is gone. History's copy serves offline. */
@@ -30,9 +36,12 @@ export function useCompleted(id: string): Loadable<CompletedWorkout | null> {
   const { data, error, refetch } = useApiQuery("getCompleted", { params: { id } }, { enabled: !listed });
   const isGone = error?.status === 404 || error?.status === 400;
   const fetched = data && !isGone ? [data] : [];
-  const found = listed ?? (setting && findWorkout(overlayCompleted(fetched, writes, setting), id));
+  const found = listed ?? (setting && findCompleted(overlayCompleted(fetched, writes, setting), id));
   return { data: found ?? (isGone || data ? null : undefined), error, refetch };
 }
+
+const mayHaveStreams = ({ source, measured, poolLengthM }: TrainingRecord): boolean =>
+  source !== "manual" || Boolean(measured ?? poolLengthM);
 
 /** A workout's samples and lengths, from the queue while they are still there. */
 export function useStreams({ records }: CompletedWorkout): Loadable<Streams> {
@@ -41,7 +50,7 @@ export function useStreams({ records }: CompletedWorkout): Loadable<Streams> {
   const own = queued.find(({ samples, lengths }) => samples?.length || lengths?.length);
   const sent = own
     ? undefined
-    : records.find(({ id, source }) => source !== "manual" && !queued.some((one) => one.id === id));
+    : records.filter(mayHaveStreams).find(({ id }) => !queued.some((one) => one.id === id));
   const { data, error, refetch } = useApiQuery(
     "getCompleted",
     { params: { id: sent?.id ?? "" } },

@@ -1,4 +1,4 @@
-import { type CompletedWorkout, findWorkout, type Recording } from "@tlp/core";
+import { type CompletedWorkout, findCompleted, type Recording } from "@tlp/core";
 import { notificationAsync, NotificationFeedbackType } from "expo-haptics";
 import { router } from "expo-router";
 
@@ -32,8 +32,8 @@ export function useSaving(corrected?: CompletedWorkout): Saving {
 
   function outcomeOf(write: Write): Outcome | undefined {
     const id = subjectOf(write) ?? "";
-    const known = corrected && !findWorkout(completed, id) ? [...completed, corrected] : completed;
-    const workout = setting && findWorkout(overlayCompleted(known, [write], setting), id);
+    const known = corrected && !findCompleted(completed, id) ? [...completed, corrected] : completed;
+    const workout = setting && findCompleted(overlayCompleted(known, [write], setting), id);
     const ownIds = corrected?.records.map((record) => record.id) ?? [id];
     const joins = workout?.records.some((record) => !record.asPlanned && !ownIds.includes(record.id));
     return workout && { workout, joins: Boolean(joins) };

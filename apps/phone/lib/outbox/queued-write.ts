@@ -74,7 +74,7 @@ export function subjectOf(write: Write): string | undefined {
 }
 
 /** A move says on which day it was made, so that it holds even if it is sent after its new day has passed. */
-export function dated(write: QueuedWrite, timeZone: string): QueuedWrite {
+export function dated<Queued extends QueuedWrite>(write: Queued, timeZone: string): Queued {
   if (write.name !== "changeWorkout" || !write.input.body.date) return write;
   const body = { madeOn: localDateOf(new Date(write.id), timeZone), ...write.input.body };
   return { ...write, input: { ...write.input, body } };

@@ -9,7 +9,11 @@ import {
   trainingDaysOf,
   type TrainingHistory,
   trainingOf,
+  withDoneMarks,
+  withTraining,
 } from "@tlp/core";
+
+import { subjectOf, type Write } from "../outbox/queued-write";
 
 // After a lost reply, some cached replies count a queued write and others do not. So the days that a write
 // touches are replaced in each of them, and never added to.
@@ -18,8 +22,7 @@ import {
 export interface Revision {
   before: CompletedWorkout[];
   after: CompletedWorkout[];
-  /** The ids that the writes name. */
-  ids: Set<string>;
+  deletedIds: string[];
   dates: Set<IsoDate>;
 }
 
@@ -32,22 +35,27 @@ export function changedDates<Item extends { date: IsoDate }>(before: Item[], aft
 export function revisionOf(
   before: CompletedWorkout[],
   after: CompletedWorkout[],
-  ids: Set<string>,
+  writes: Write[],
   training: TrainingDone[],
 ): Revision {
+  const ids = new Set(writes.map(subjectOf));
+  const deletedIds = writes.flatMap(({ name, input }) =>
+    name === "deleteCompleted" || name === "deleteRecord" ? input.params.id : [],
+  );
   const named = [
     ...after.filter(({ records }) => records.some(({ id }) => ids.has(id))),
     ...training.filter(({ id }) => id && ids.has(id)),
   ];
   const dates = new Set([...changedDates(before, after), ...named.map(({ date }) => date)]);
-  return { before, after, ids, dates };
+  return { before, after, deletedIds, dates };
 }
 
-/** The plan's list of what was done. On a day that History has not read whole, what it does not know of stays. */
-export function revisedTraining(plan: Plan, { before, after, ids, dates }: Revision): TrainingDone[] {
+/** The plan with what was done. On a day that History has not read whole, what it does not know of stays. */
+export function revisedPlan(plan: Plan, { before, after, deletedIds, dates }: Revision): Plan {
+  if (dates.size === 0) return plan;
   const revised = after.filter(({ date }) => dates.has(date) && date <= plan.today);
   const known = [...before.filter(({ date }) => dates.has(date)), ...revised];
-  const knownIds = new Set([...ids, ...known.flatMap(({ records }) => records.map(({ id }) => id))]);
+  const knownIds = new Set([...deletedIds, ...known.flatMap(({ records }) => records.map(({ id }) => id))]);
   const oldestRead = before.at(-1)?.date ?? plan.today;
   const isReplaced = ({ id, date }: TrainingDone): boolean =>
     id !== undefined && (knownIds.has(id) || (dates.has(date) && date > oldestRead));
@@ -57,7 +65,8 @@ export function revisedTraining(plan: Plan, { before, after, ids, dates }: Revis
       plan.workouts.find(({ id }) => id === workout.plannedId),
     ),
   );
-  return [...plan.training.filter((done) => !isReplaced(done)), ...counted].sort(byDate);
+  const training = [...plan.training.filter((done) => !isReplaced(done)), ...counted].sort(byDate);
+  return { ...withTraining(plan, training), workouts: withDoneMarks(plan.workouts, training) };
 }
 
 /** The daily loads. Where History knows nothing of a day that has some, they may hold the write already. */

@@ -1,14 +1,25 @@
-import { applyWorkoutChange, applyWorkoutDeletion, type Athlete, type Plan } from "@tlp/core";
+import {
+  applyWorkoutChange,
+  applyWorkoutDeletion,
+  type Athlete,
+  type Plan,
+  withTrueReasons,
+} from "@tlp/core";
 
 import type { QueuedWrite } from "../outbox/queued-write";
 
-/** The very same plan where the write is not to the plan, is already in it, or will be refused. */
-export function withPlanWrite(plan: Plan, { id, name, input }: QueuedWrite, athlete: Athlete): Plan {
-  if (name !== "changeWorkout" && name !== "deleteWorkout") return plan;
+type PlanWrite = QueuedWrite & { name: "changeWorkout" | "deleteWorkout" };
+
+export const isPlanWrite = (write: QueuedWrite): write is PlanWrite =>
+  write.name === "changeWorkout" || write.name === "deleteWorkout";
+
+/** The very same plan where the write is already in it, or will be refused. */
+export function withPlanWrite(plan: Plan, { id, name, input }: PlanWrite, athlete: Athlete): Plan {
   const at = new Date(id).toISOString();
   const outcome =
     name === "changeWorkout"
       ? applyWorkoutChange(plan, input.params.id, input.body, { athlete, at })
       : applyWorkoutDeletion(plan, input.params.id, at);
-  return outcome.refusal ? plan : outcome.plan;
+  if (outcome.refusal || outcome.plan === plan) return plan;
+  return { ...outcome.plan, workouts: withTrueReasons(outcome.plan) };
 }

@@ -12,7 +12,14 @@ const open = () => renderScreen(<CompletedScreen />, { id: run.id });
 
 it("shows a yard-pool swim to an imperial athlete in yards throughout", async () => {
   const loadBasis = { measure: "pace", value: 1094, threshold: 1000 } as const;
-  const swim = aCompletedWorkout({ sport: "swim", distanceM: 45.72, durationSec: 50, load: 1, loadBasis });
+  const swim = aCompletedWorkout({
+    source: "watch",
+    sport: "swim",
+    distanceM: 45.72,
+    durationSec: 50,
+    load: 1,
+    loadBasis,
+  });
   const lengths = [0, 25].map((t) => ({ t, sec: 25, strokes: 10 }));
   await signedInApi(
     { getCompleted: { ...swim, samples: [], lengths, poolLengthM: 22.86 } },

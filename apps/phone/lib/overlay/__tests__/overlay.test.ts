@@ -93,12 +93,22 @@ test("a planned run that is moved onto the day of a run is completed by it", () 
   expect(plan?.workouts[0]).toMatchObject({ id: idOf(102), state: "done" });
 });
 
+test("a done workout can be skipped once what completed it has been deleted", () => {
+  const done = { ...cached, ...overlay(cached, [log(0)]) };
+  const { plan } = overlay(done, [
+    queued("deleteCompleted", { params: { id: idOf(200) } }),
+    queued("changeWorkout", { params: { id: idOf(100) }, body: { state: "skipped" } }),
+  ]);
+  expect(plan?.workouts[0]?.state).toBe("skipped");
+  expect(plan?.form).toMatchObject(formAfter(START, []));
+});
+
 test("a move to today still stands when it is waiting after midnight", () => {
   const { plan } = overlay({ ...cached, today: inDays(1) }, [moveToToday]);
   expect(plan?.workouts).toContainEqual(expect.objectContaining({ id: idOf(102), date: inDays(0) }));
 });
 
-test("a workout added to a day that History has not read leaves that day's others in place", () => {
+test("writes to a day that History has not read leave its other workouts in place", () => {
   const unread = {
     id: idOf(9),
     date: inDays(-40),
@@ -112,7 +122,8 @@ test("a workout added to a day that History has not read leaves that day's other
     plan: aPlan({ training: [unread] }),
     completed: [aCompletedWorkout({ id: idOf(8) })],
   };
-  expect(overlay(partly, [log(-40)]).plan?.training.map(({ load }) => load)).toEqual([50, 81]);
+  const renamed = queued("correctCompleted", { params: { id: idOf(9) }, body: { label: "Commute" } });
+  expect(overlay(partly, [log(-40), renamed]).plan?.training.map(({ load }) => load)).toEqual([50, 81]);
 });
 
 test.each([
