@@ -198,5 +198,10 @@ export function changesOf({ current, training, today }: Situation, draft: Draft)
   const toDo = (workouts: PlannedWorkout[] = []): PlannedWorkout[] =>
     stillToDo({ today, workouts: withDoneMarks(workouts, training) });
   const old = current?.document;
-  return comparePlans(toDo(old?.workouts), toDo(draft.document.workouts), draft.request, old?.inputs);
+  const earlier = old && {
+    ...old.inputs,
+    availability: old.inputs.availability.weekdays,
+    exceptions: old.inputs.availability.exceptions,
+  };
+  return comparePlans(toDo(old?.workouts), toDo(draft.document.workouts), draft.request, earlier);
 }

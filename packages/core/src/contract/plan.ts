@@ -82,7 +82,7 @@ export const planSchema = z.object({
   outlooks: z.array(outlookSchema),
   /** The outlook of `goalId`. */
   raceDay: outlookSchema.nullable(),
-  /** The form that today's remaining workouts would lead to, when it is −30 or below. */
+  /** The form that today's remaining workouts would lead to in the versions in force, when it is −30 or below. */
   overloadForm: z.number().nullable(),
   lastRecalculation: z
     .object({

@@ -4,7 +4,7 @@ import { typedDate } from "../input/dates";
 import { uuid } from "../input/text";
 import { SAFETY_RULE_IDS } from "../planner/rules";
 import { workoutSchema } from "../planner/schemas";
-import { SPORTS } from "../vocabulary";
+import { ACTIVITIES, SPORTS } from "../vocabulary";
 import { durationMinSchema } from "./completed";
 
 const placedWorkoutSchema = workoutSchema.extend({
@@ -24,10 +24,11 @@ export const plannedWorkoutSchema = placedWorkoutSchema.extend({
   changed: z.object({ at: z.iso.datetime(), from: placedWorkoutSchema }).optional(),
   /** What to do today in its place, and the rule that asks for that. No workout means rest. */
   safeVersion: z.object({ rule: z.enum(SAFETY_RULE_IDS), workout: workoutSchema.nullable() }).optional(),
-  /** When done: the completed workout, and its load and length. */
+  /** When done: the completed workout, and its load, length and sport. */
   completedId: z.string().optional(),
   actualLoad: z.number().optional(),
   actualMin: z.number().optional(),
+  actualSport: z.enum(ACTIVITIES).optional(),
   /** It was done after all, and is skipped again if the completed workout goes. */
   wasSkipped: z.boolean().optional(),
   /** Its own day, when it was done on another. */

@@ -7,7 +7,7 @@ const LEFT_BEHIND = ":left";
 
 function unmarked(workout: PlannedWorkout): PlannedWorkout {
   if (workout.state !== "done") return workout;
-  const { completedId, actualLoad, actualMin, plannedFor, wasSkipped, ...planned } = workout;
+  const { completedId, actualLoad, actualMin, actualSport, plannedFor, wasSkipped, ...planned } = workout;
   return { ...planned, date: plannedFor ?? planned.date, state: wasSkipped ? "skipped" : "planned" };
 }
 
@@ -23,6 +23,7 @@ function marked(workout: PlannedWorkout, completions: TrainingDone[]): PlannedWo
     completedId: first.id,
     actualLoad: sumOf(done, ({ load }) => load),
     actualMin: minutesOf(done),
+    actualSport: first.sport,
     ...(planned.state === "skipped" && { wasSkipped: true }),
   };
   const { safeVersion, ...written } = planned;

@@ -38,13 +38,19 @@ export function withMarks(plan: Plan): Plan {
 
 /** Works out all that follows from a plan's facts. The server answers with this, and the phone redoes it offline. */
 export function withFigures(facts: PlanFacts, athlete: Athlete | undefined): Plan {
-  const plan = { ...facts, workouts: withDoneMarks(facts.workouts, facts.training) };
-  const forecast = forecastPlan(plan);
+  const marked = { ...facts, workouts: withDoneMarks(facts.workouts, facts.training) };
+  const plan = athlete ? { ...marked, workouts: withSafeVersions(marked, athlete) } : marked;
+  const isEased = plan.workouts.some(({ safeVersion }) => safeVersion);
+  const inForce = isEased
+    ? { ...plan, workouts: plan.workouts.flatMap((workout) => versionToDo(workout) ?? []) }
+    : plan;
+  const forecast = forecastPlan(inForce);
   const { outlooks } = forecast;
   const raceDay = outlooks.find(({ role }) => role !== "tuneUp") ?? outlooks[0] ?? null;
 
   const pendingChanges = changesMadeTo(plan);
-  const drift = driftOf(plan, forecast, pendingChanges.length > 0);
+  // A safe version mends one day, and not the plan.
+  const drift = driftOf(plan, isEased ? forecastPlan(plan) : forecast, pendingChanges.length > 0);
   if (drift && raceDay && plan.generatedAt) {
     pendingChanges.push({ ...pendingChange("drift", raceDay.goalId, plan.generatedAt), drift });
   }
@@ -52,8 +58,7 @@ export function withFigures(facts: PlanFacts, athlete: Athlete | undefined): Pla
     ...plan,
     goalId: raceDay?.goalId ?? null,
     status: statusOf(plan, pendingChanges),
-    workouts: athlete ? withSafeVersions(plan, athlete) : plan.workouts,
-    weeks: weeksOf(plan, forecast.days),
+    weeks: weeksOf(inForce, forecast.days),
     pendingChanges,
     forecast: forecast.days,
     outlooks,

@@ -1,6 +1,6 @@
-import { type Day, dayOf, mondayOf } from "../calendar";
+import { addDays, type Day, dayOf, type IsoDate, mondayOf } from "../calendar";
 import type { FormDay } from "../contract/daily";
-import type { PlanWeek } from "../contract/plan";
+import type { Plan, PlanWeek } from "../contract/plan";
 import { rewindForm } from "../form/model";
 import { isWalk, type SportMinutes, WEEKLY_GAIN } from "../planner";
 import type { PlanFacts } from "./facts";
@@ -61,5 +61,22 @@ export function weeksOf(plan: PlanFacts, forecast: FormDay[]): PlanWeek[] {
     }
     const isLimited = limit && gain < WEEKLY_GAIN.low;
     return { ...week, load, gain, minutes: minutes.get(monday) ?? {}, ...(isLimited && { limit }) };
+  });
+}
+
+export interface DayLoad {
+  date: IsoDate;
+  done: number;
+  toDo: number;
+}
+
+/** A week's load, day by day. A missed workout is no longer to do. */
+export function dayLoadsOf(plan: Plan, monday: IsoDate): DayLoad[] {
+  const days = daysOf(plan, plan.forecast, dayOf(monday));
+  return Array.from({ length: 7 }, (_, index) => {
+    const date = addDays(monday, index);
+    const load = days.get(dayOf(date))?.load ?? 0;
+    const done = date < plan.today ? load : date === plan.today ? plan.form.load : 0;
+    return { date, done, toDo: load - done };
   });
 }
