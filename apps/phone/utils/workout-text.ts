@@ -29,10 +29,14 @@ export const purposeOf = ({ template }: Workout): string =>
 export const reasonOf = ({ reason }: Workout): string =>
   i18n.t(`plan:reason.${reason as keyof Wording["reason"]}`, { defaultValue: "" });
 
-/** "45 min · Load 52", with the load that it earned once it is done. */
+/** "Easy run, 45 min". */
+export const nameAndLengthOf = (workout: Pick<Workout, "template" | "durationMin">, format: Format): string =>
+  i18n.t("workout:nameAndLength", { name: nameOf(workout), duration: format.minutes(workout.durationMin) });
+
+/** "45 min · Load 52": what was done, once it is. */
 export const outlineOf = (workout: PlannedWorkout, format: Format): string =>
   i18n.t("workout:outline", {
-    duration: format.minutes(workout.durationMin),
+    duration: format.minutes(workout.actualMin ?? workout.durationMin),
     load: format.number(workout.actualLoad ?? workout.targetLoad),
   });
 

@@ -1,11 +1,30 @@
-import type { Interval, IsoDate, PlannedWorkout, Workout } from "@tlp/core";
+import {
+  type Activity,
+  type Interval,
+  type IsoDate,
+  isWalk,
+  type PlannedWorkout,
+  type Workout,
+} from "@tlp/core";
 
-export type WorkoutStatus = "planned" | "done" | "skipped" | "missed";
+/** A workout of today is `eased` or `calledOff` while its safe version is in force. */
+export type WorkoutStatus = "planned" | "eased" | "calledOff" | "done" | "skipped" | "missed";
 
-export function statusOf({ state, date }: PlannedWorkout, today: IsoDate): WorkoutStatus {
+export function statusOf(
+  { state, date, safeVersion, asPlanned }: PlannedWorkout,
+  today: IsoDate,
+): WorkoutStatus {
   if (state === "done" || state === "skipped") return state;
-  return date < today ? "missed" : "planned";
+  if (date < today) return "missed";
+  if (!safeVersion || asPlanned) return "planned";
+  return safeVersion.workout ? "eased" : "calledOff";
 }
+
+/** What the athlete does, or did. The plan holds a walk as a run. */
+export const activityOf = (workout: PlannedWorkout): Activity => {
+  const planned = isWalk(workout) ? "walk" : workout.sport;
+  return workout.goalId ? planned : (workout.actualSport ?? planned);
+};
 
 /** Races follow their goals, and what is done belongs to History. */
 export const canChange = ({ state, goalId }: PlannedWorkout): boolean =>
@@ -17,9 +36,13 @@ export const workoutsOn = (workouts: PlannedWorkout[], date: IsoDate): PlannedWo
 
 /** The interval that sets the workout's tone: its work, or else its steady part. */
 export function mainIntervalOf({ intervals }: Pick<Workout, "intervals">): Interval | undefined {
-  const main =
-    intervals.find(({ type }) => type === "work") ?? intervals.find(({ type }) => type === "endurance");
-  return main ?? intervals[0];
+  const steady = intervals.filter(({ type }) => type === "endurance");
+  return (
+    intervals.find(({ type }) => type === "work") ??
+    steady.find(({ walk }) => !walk) ??
+    steady[0] ??
+    intervals[0]
+  );
 }
 
 /** A swim's whole distance, in its pool's unit. */

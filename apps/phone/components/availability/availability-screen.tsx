@@ -12,10 +12,11 @@ import { goBack } from "@/lib/navigation";
 import { ExceptionList } from "./sections/exception-list";
 import { ExceptionSheet } from "./sections/exception-sheet";
 import { type AvailabilityController, useAvailability } from "./use-availability";
-import { WeekMinutesFields, weekMinutesSchema } from "./week-minutes-fields";
+import { WeekMinutesFields } from "./week-minutes-fields";
+import { weekMinutesSchema } from "./week-schema";
 
 function AvailabilityForm(props: AvailabilityController & { saved: Availability }): ReactElement {
-  const { saved, saveWeek, replaceException } = props;
+  const { saved, sports, saveWeek, replaceException } = props;
   const { t } = useTranslation(["availability", "common"]);
   const today = useToday();
   const [editing, setEditing] = useState<{ exception?: AvailabilityException }>();
@@ -44,7 +45,7 @@ function AvailabilityForm(props: AvailabilityController & { saved: Availability 
         </>
       }
     >
-      <WeekMinutesFields control={form.control} />
+      <WeekMinutesFields control={form.control} sports={sports} />
       <ExceptionList
         exceptions={saved.exceptions}
         today={today}
@@ -55,6 +56,7 @@ function AvailabilityForm(props: AvailabilityController & { saved: Availability 
       {editing && (
         <ExceptionSheet
           exception={editing.exception}
+          sports={sports}
           today={today}
           onSave={(exception) => replaceException(editing.exception, exception)}
           onClose={() => setEditing(undefined)}

@@ -1,29 +1,42 @@
 import type { UseQueryResult } from "@tanstack/react-query";
-import type { Availability, AvailabilityException } from "@tlp/core";
+import type {
+  Availability,
+  AvailabilityChange,
+  AvailabilityException,
+  exceptionSchema,
+  Sport,
+} from "@tlp/core";
+import type { z } from "zod";
 
 import { showSnackbar } from "@/components/ui";
 import { useApiMutation, useApiQuery } from "@/hooks/use-api";
+import { useMe } from "@/hooks/use-me";
+import { useToday } from "@/hooks/use-today";
 import { usePlan } from "@/hooks/use-training";
-import { call } from "@/lib/api";
 import { useTranslation } from "@/lib/i18n";
 
+export type TypedException = z.output<typeof exceptionSchema>;
+
+/** Each save says what it started from, so that the server keeps what another device has changed since. */
 export interface AvailabilityController {
   query: UseQueryResult<Availability>;
-  saveWeek(weekdays: Availability["weekdays"]): Promise<void>;
+  /** All that the athlete's plan may hold. */
+  sports: Sport[];
+  saveWeek(weekdays: AvailabilityChange["weekdays"]): Promise<void>;
   /** Adds, changes or removes an exception: `after` takes the place of `before`. */
-  replaceException(before?: AvailabilityException, after?: AvailabilityException): Promise<void>;
+  replaceException(before?: AvailabilityException, after?: TypedException): Promise<void>;
 }
-
-const isSame = (a: AvailabilityException, b?: AvailabilityException): boolean =>
-  a.start === b?.start && a.end === b.end && a.reason === b.reason && a.maxMinutes === b.maxMinutes;
 
 export function useAvailability(): AvailabilityController {
   const { t } = useTranslation("availability");
   const query = useApiQuery("getAvailability");
+  const user = useMe();
+  const today = useToday();
+  const goals = (useApiQuery("listGoals").data ?? []).filter(({ eventDate }) => eventDate >= today);
   const plan = usePlan();
   const saving = useApiMutation("saveAvailability");
 
-  async function save(body: Partial<Availability>): Promise<void> {
+  async function save(body: AvailabilityChange): Promise<void> {
     await saving.mutateAsync({ body });
     const { data } = await plan.refetch({ cancelRefetch: false });
     showSnackbar(t(data?.status === "stale" ? "savedStale" : "saved"));
@@ -31,12 +44,9 @@ export function useAvailability(): AvailabilityController {
 
   return {
     query,
-    saveWeek: (weekdays) => save({ weekdays }),
-    async replaceException(before, after) {
-      // The list is saved whole, so it must be the server's own, with whatever another phone has added.
-      const { exceptions } = await call("getAvailability");
-      const others = exceptions.filter((other) => !isSame(other, before) && !isSame(other, after));
-      await save({ exceptions: after ? [...others, after] : others });
-    },
+    sports: [...(user?.sports ?? []), ...(user?.crossTraining ?? []), ...goals.map(({ sport }) => sport)],
+    saveWeek: (weekdays) => save({ weekdays, base: { weekdays: query.data?.weekdays } }),
+    replaceException: (before, after) =>
+      save({ exceptions: after ? [after] : [], base: { exceptions: before ? [before] : [] } }),
   };
 }

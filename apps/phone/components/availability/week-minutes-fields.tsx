@@ -1,43 +1,41 @@
-import { availabilitySchema, maxMinutesSchema, MONDAY_FIRST } from "@tlp/core";
+import { disciplinesOf, MONDAY_FIRST, type Sport } from "@tlp/core";
 import { clsx } from "clsx";
-import { type ReactElement, useId } from "react";
+import { type ReactElement, useId, useState } from "react";
 import { type Control, type FieldPath, useController, useWatch } from "react-hook-form";
 import { TextInput, View } from "react-native";
 
-import { FieldError, IconButton, RowGroup, Text } from "@/components/ui";
+import { Button, FieldError, IconButton, RowGroup, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
-export const weekMinutesSchema = availabilitySchema.pick({ weekdays: true });
-
-/** What the form must hold: an entry for each weekday, in any order. */
-export interface WeekValues {
-  weekdays: { weekday: number; maxMinutes: number | string }[];
-}
+import { DISCIPLINES, PossibleSports } from "./sections/possible-sports";
+import { firstDayIn, minutesIn, weeklyMinutes, type WeekValues } from "./week-schema";
 
 interface WeekProps<Values extends WeekValues, Output> {
   control: Control<Values, unknown, Output>;
+  /** The athlete's sports, each of which can then be kept to some weekdays. */
+  sports?: Sport[];
+}
+
+interface DayProps<Values extends WeekValues, Output> extends WeekProps<Values, Output> {
+  day: string;
+  index: number;
+  firstIndex: number;
 }
 
 const STEP_MIN = 15;
 
-const minutesIn = (typed: unknown): number | undefined => maxMinutesSchema.safeParse(typed).data;
-
-export const weeklyMinutes = (weekdays: WeekValues["weekdays"]): number =>
-  weekdays.reduce((total, { maxMinutes }) => total + (minutesIn(maxMinutes) ?? 0), 0);
-
-function DayField<Values extends WeekValues, Output>({
-  control,
-  index,
-  day,
-}: WeekProps<Values, Output> & { index: number; day: string }): ReactElement {
+function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Output>): ReactElement {
+  const { control, sports, day, index, firstIndex } = props;
   const { t } = useTranslation("availability");
   const format = useFormat();
   const errorId = useId();
   const { field, fieldState } = useController({
     control,
     name: `weekdays.${index}.maxMinutes` as FieldPath<Values>,
+    rules: { deps: `weekdays.${firstIndex}.maxMinutes` as FieldPath<Values> },
   });
+  const possible = useController({ control, name: `weekdays.${index}.sports` as FieldPath<Values> }).field;
   const minutes = minutesIn(field.value);
   const steps = (minutes ?? 0) / STEP_MIN;
   const less = minutesIn((Math.ceil(steps) - 1) * STEP_MIN);
@@ -87,17 +85,31 @@ function DayField<Values extends WeekValues, Output>({
         </View>
       </View>
       <FieldError id={errorId} message={fieldState.error?.message} />
+      {sports && minutes !== 0 && (
+        <View className="py-1">
+          <PossibleSports
+            label={t("sportsOn", { day })}
+            offered={sports}
+            value={possible.value}
+            onChange={(chosen) => possible.onChange(chosen.length < DISCIPLINES.length ? chosen : null)}
+          />
+        </View>
+      )}
     </View>
   );
 }
 
-/** The week's grid: each day's minutes, typed or stepped, and their sum. */
+/** The week's grid: each day's minutes, typed or stepped, their sum, and the sports that each day allows. */
 export function WeekMinutesFields<Values extends WeekValues, Output>({
   control,
+  sports = [],
 }: WeekProps<Values, Output>): ReactElement {
   const { t } = useTranslation("availability");
   const format = useFormat();
   const weekdays = useWatch({ control, name: "weekdays" as FieldPath<Values> }) as WeekValues["weekdays"];
+  const [wantsSports, setWantsSports] = useState(false);
+  const showsSports = wantsSports || weekdays.some((day) => day.sports !== undefined);
+  const hasChoice = new Set(sports.flatMap(disciplinesOf)).size > 1;
   return (
     <View className="gap-3">
       <View className="flex-row flex-wrap justify-between gap-x-3 px-1">
@@ -106,16 +118,26 @@ export function WeekMinutesFields<Values extends WeekValues, Output>({
           {t("exceptions.minutes")}
         </Text>
       </View>
+      {showsSports && (
+        <Text variant="small" tone="muted" className="px-1">
+          {t("sportsHint")}
+        </Text>
+      )}
       <RowGroup>
         {MONDAY_FIRST.map((weekday) => (
           <DayField
             key={weekday}
             control={control}
             index={weekdays.findIndex((day) => day.weekday === weekday)}
+            firstIndex={firstDayIn(weekdays)}
+            sports={showsSports ? sports : undefined}
             day={format.weekday(weekday)}
           />
         ))}
       </RowGroup>
+      {hasChoice && !showsSports && (
+        <Button small variant="outline" label={t("chooseSports")} onPress={() => setWantsSports(true)} />
+      )}
     </View>
   );
 }

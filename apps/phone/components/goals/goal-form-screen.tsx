@@ -1,4 +1,4 @@
-import { type Goal, lengthUnitFor, type User } from "@tlp/core";
+import { formatRaceTime, type Goal, lengthUnitFor, type User } from "@tlp/core";
 import { useLocalSearchParams } from "expo-router";
 import type { ReactElement } from "react";
 
@@ -24,10 +24,18 @@ function startingValues({ goals, user, saved }: GoalFormProps): GoalValues {
   if (saved) {
     const { name, sport, eventDate, priority } = saved;
     const distanceKm = distanceText(saved.distanceKm * 1000, lengthUnitFor(sport, user.units));
-    return { name, sport, eventDate, distanceKm, priority };
+    const targetTimeSec = saved.targetTimeSec ? formatRaceTime(saved.targetTimeSec) : "";
+    return { name, sport, eventDate, distanceKm, targetTimeSec, priority };
   }
   const priority = goals.upcoming.some((goal) => goal.priority === "A") ? "B" : "A";
-  return { name: "", sport: user.sports[0] ?? "run", eventDate: "", distanceKm: "", priority };
+  return {
+    name: "",
+    sport: user.sports[0] ?? "run",
+    eventDate: "",
+    distanceKm: "",
+    targetTimeSec: "",
+    priority,
+  };
 }
 
 function GoalForm(props: GoalFormProps): ReactElement {

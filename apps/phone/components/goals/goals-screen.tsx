@@ -16,6 +16,7 @@ import {
 } from "@/components/ui";
 import { useToday } from "@/hooks/use-today";
 import { useTranslation } from "@/lib/i18n";
+import { refreshAll } from "@/lib/reconnect";
 
 import { GoalCard } from "./sections/goal-card";
 import { useGoals } from "./use-goals";
@@ -25,7 +26,7 @@ const addGoal = (): void => router.push("/goal/new");
 export function GoalsScreen(): ReactElement {
   const { t } = useTranslation("goals");
   const today = useToday();
-  const { query, upcoming, past, plannedId, pickMainGoal } = useGoals();
+  const { query, upcoming, past, plan, pickMainGoal } = useGoals();
   const hasGoals = upcoming.length > 0;
 
   const cardOf = (goal: Goal): ReactElement => (
@@ -33,7 +34,7 @@ export function GoalsScreen(): ReactElement {
       key={goal.id}
       goal={goal}
       today={today}
-      isPlanned={goal.id === plannedId}
+      plan={plan}
       onPress={() => router.push(`/goal/${goal.id}`)}
     />
   );
@@ -42,7 +43,7 @@ export function GoalsScreen(): ReactElement {
     <Screen
       title={t("title")}
       actions={hasGoals && <IconButton icon="add" label={t("add")} filled onPress={addGoal} />}
-      onRefresh={query.refetch}
+      onRefresh={refreshAll}
     >
       <QueryView query={query} skeleton={[170, 170]}>
         {() => (

@@ -1,5 +1,5 @@
-import type { UseQueryResult } from "@tanstack/react-query";
-import { type Goal, type GoalInput, goalToAimAt } from "@tlp/core";
+import { useMutation, type UseQueryResult } from "@tanstack/react-query";
+import { type Goal, type GoalInput, goalToAimAt, type Plan } from "@tlp/core";
 import { randomUUID } from "expo-crypto";
 import { router } from "expo-router";
 import { useState } from "react";
@@ -13,14 +13,15 @@ import { goBack } from "@/lib/navigation";
 import { sendQueuedWrites } from "@/lib/outbox";
 import { formatDate } from "@/utils/format-date";
 
+import { deleteGoal } from "./delete-goal";
+
 export interface GoalsController {
   query: UseQueryResult<Goal[]>;
   /** Nearest first. */
   upcoming: Goal[];
   /** Latest first. */
   past: Goal[];
-  /** The goal that the plan is built for. */
-  plannedId?: string | null;
+  plan?: Plan;
   /** Creates a goal, or changes `saved`. Gives the way to move on afterwards. */
   save(input: GoalInput, saved?: Goal): Promise<() => void>;
   /** Asks first. `leaving` is called just before the goal's screen is left. */
@@ -29,10 +30,8 @@ export interface GoalsController {
   pickMainGoal(): Promise<void>;
 }
 
-const PLAN_FIELDS = ["sport", "eventDate", "distanceKm", "priority"] as const;
-
-const changesPlan = (before: Goal, after: GoalInput): boolean =>
-  PLAN_FIELDS.some((field) => before[field] !== after[field]);
+const differs = (stored: Goal, typed: GoalInput): boolean =>
+  (Object.keys(typed) as (keyof GoalInput)[]).some((field) => stored[field] !== (typed[field] ?? undefined));
 
 const openPlan = (): void => router.dismissTo("/plan");
 
@@ -43,25 +42,27 @@ export function useGoals(): GoalsController {
   const plan = usePlan();
   const creating = useApiMutation("createGoal");
   const updating = useApiMutation("updateGoal");
-  const deleting = useApiMutation("deleteGoal");
+  const deleting = useMutation({ mutationFn: deleteGoal });
   const [newId] = useState(randomUUID);
   const goals = query.data ?? [];
   const upcoming = goals.filter((goal) => goal.eventDate >= today);
 
-  async function store(body: GoalInput, saved?: Goal): Promise<void> {
+  /** Gives whether the plan was built anew. */
+  async function store(body: GoalInput, saved?: Goal): Promise<boolean> {
     // The plan is built from the athlete's fitness, so workouts that are still on the phone go first.
     await sendQueuedWrites();
     const goal = saved ?? (await creating.mutateAsync({ body: { ...body, id: newId } }));
     // An earlier try that seemed to fail may have stored the goal as it was then.
-    if (saved || changesPlan(goal, body) || goal.name !== body.name) {
+    if (saved || differs(goal, body)) {
       await updating.mutateAsync({ params: { id: goal.id }, body });
     }
-    await plan.refetch({ cancelRefetch: false });
+    const { data } = await plan.refetch({ cancelRefetch: false });
+    return data?.version !== plan.data?.version;
   }
 
   async function save(input: GoalInput, saved?: Goal): Promise<() => void> {
-    await store(input, saved);
-    if (!saved || (changesPlan(saved, input) && input.eventDate >= today)) return openPlan;
+    const isRebuilt = await store(input, saved);
+    if (isRebuilt || !saved) return openPlan;
     showSnackbar(t("form.saved"));
     return () => goBack("/goals");
   }
@@ -98,7 +99,7 @@ export function useGoals(): GoalsController {
       destructive: true,
     });
     if (!agreed) return;
-    await deleting.mutateAsync({ params: { id: goal.id } });
+    await deleting.mutateAsync(goal);
     leaving();
     goBack("/goals");
     const wasMainGoal = goal.priority === "A" && goalToAimAt(goals, today)?.id === goal.id;
@@ -111,7 +112,7 @@ export function useGoals(): GoalsController {
     query,
     upcoming,
     past: goals.filter((goal) => goal.eventDate < today).reverse(),
-    plannedId: plan.data?.goalId,
+    plan: plan.data,
     save,
     remove,
     isRemoving: deleting.isPending,

@@ -1,16 +1,31 @@
 import {
   addDays,
-  followMoves,
+  type AvailabilityException,
+  findWorkout,
   groupByDate,
   type IsoDate,
   type Plan,
   type PlannedWorkout,
   type PlanWeek,
+  type TrainingDone,
+  type WeekLimit,
   weekStartOf,
 } from "@tlp/core";
 
+import { exceptionOn } from "@/components/availability";
+
+import { activitiesIn } from "./sport-hours";
+
 /** At the normal text size. Rows have known heights, so the list can jump to any day and a drag can find it. */
-export const HEIGHTS = { week: 76, limit: 38, workout: 66, emptyDay: 50 };
+export const HEIGHTS = {
+  week: 76,
+  recovery: 32,
+  hours: 22,
+  limit: 38,
+  workout: 66,
+  exception: 24,
+  emptyDay: 50,
+};
 
 interface Placed {
   key: string;
@@ -23,29 +38,54 @@ export interface WeekRow extends Placed {
   kind: "week";
   week: PlanWeek;
   number: number;
-  /** The goal is still to be raced in it. Its load is not in the week's. */
-  hasGoalRace: boolean;
+  /** The last goal is still to be raced in it. Its load is not in the week's. */
+  hasLastRace: boolean;
 }
 
 export interface DayRow extends Placed {
   kind: "day";
   date: IsoDate;
   workouts: PlannedWorkout[];
-  /** Where this day's workout went, when it left the day empty. */
+  unplanned: TrainingDone[];
+  exception?: AvailabilityException;
+  /** Where this day's workout went. */
   movedTo?: IsoDate;
 }
 
 export type CalendarRow = WeekRow | DayRow;
 
-/** A heading for each week from `firstWeek` on, and a row for each of its days that the plan covers. */
+/** The room that the rows have. */
+export interface Room {
+  textScale: number;
+  /** How many sports' hours fit side by side in a week's heading. */
+  sportsPerLine: number;
+}
+
+/** A recovery week's badge says enough. */
+export const limitToExplain = ({ limit, recovery }: PlanWeek): WeekLimit | undefined =>
+  recovery && limit === "recovery" ? undefined : limit;
+
+const headingHeightOf = (week: PlanWeek, sportsPerLine: number): number =>
+  HEIGHTS.week +
+  HEIGHTS.hours * Math.ceil(activitiesIn([week]).length / sportsPerLine) +
+  (week.recovery ? HEIGHTS.recovery : 0) +
+  (limitToExplain(week) ? HEIGHTS.limit : 0);
+
+function dayHeightOf({ workouts, unplanned, exception }: Omit<DayRow, keyof Placed>): number {
+  const tiles = workouts.length + unplanned.length;
+  return tiles === 0 ? HEIGHTS.emptyDay : tiles * HEIGHTS.workout + (exception ? HEIGHTS.exception : 0);
+}
+
+/** A heading for each week from `firstWeek` on, and a row for each of its days that was planned or trained. */
 export function calendarRowsOf(
-  { weeks, workouts, today, raceDay }: Plan,
+  plan: Plan,
   firstWeek: number,
-  textScale: number,
+  { textScale, sportsPerLine }: Room,
 ): CalendarRow[] {
-  const byDate = groupByDate(workouts);
-  const [start, end] = [workouts[0]?.date ?? today, workouts.at(-1)?.date ?? today];
-  const raceWeek = raceDay && workouts.at(-1)?.state !== "done" && weekStartOf(raceDay.date);
+  const planned = groupByDate(plan.workouts);
+  const unplanned = groupByDate(plan.training.filter(({ id, plannedId }) => id && !plannedId));
+  const last = plan.workouts.at(-1);
+  const raceWeek = plan.raceDay && last?.state === "planned" && weekStartOf(last.date);
   const rows: CalendarRow[] = [];
   let bottom = 0;
   const place = (key: string, size: number): Placed => {
@@ -54,25 +94,32 @@ export function calendarRowsOf(
     return placed;
   };
 
-  for (const [index, week] of weeks.entries()) {
+  function dayRowOn(date: IsoDate, exceptions: AvailabilityException[]): DayRow {
+    const all = planned.get(date) ?? [];
+    const copyId = all.at(-1)?.movedTo;
+    const day = {
+      kind: "day" as const,
+      date,
+      workouts: all.filter(({ state }) => state !== "moved"),
+      unplanned: unplanned.get(date) ?? [],
+      exception: exceptionOn(exceptions, date),
+      movedTo: copyId ? findWorkout(plan, copyId)?.date : undefined,
+    };
+    return { ...day, ...place(date, dayHeightOf(day)) };
+  }
+
+  for (const [index, week] of plan.weeks.entries()) {
     if (index < firstWeek) continue;
-    const heading = place(`week ${week.start}`, HEIGHTS.week + (week.limit ? HEIGHTS.limit : 0));
-    const hasGoalRace = week.start === raceWeek;
-    rows.push({ kind: "week", week, number: index + 1, hasGoalRace, ...heading });
+    const heading = place(`week ${week.start}`, headingHeightOf(week, sportsPerLine));
+    rows.push({ kind: "week", week, number: index + 1, hasLastRace: week.start === raceWeek, ...heading });
+    const sunday = addDays(week.start, 6);
+    const exceptions = plan.availability.exceptions.filter(
+      ({ start, end }) => start <= sunday && end >= week.start,
+    );
     for (let day = 0; day < 7; day++) {
       const date = addDays(week.start, day);
-      if ((date < start && date < today) || date > end) continue;
-      const all = byDate.get(date) ?? [];
-      const here = all.filter(({ state }) => state !== "moved");
-      const copyId = here.length === 0 && all.at(-1)?.movedTo;
-      const movedTo = copyId ? followMoves(workouts, copyId)?.date : undefined;
-      rows.push({
-        kind: "day",
-        date,
-        workouts: here,
-        movedTo,
-        ...place(date, here.length * HEIGHTS.workout || HEIGHTS.emptyDay),
-      });
+      const isCovered = date >= plan.built.firstOn && date <= (last?.date ?? plan.today);
+      if (isCovered || planned.has(date) || unplanned.has(date)) rows.push(dayRowOn(date, exceptions));
     }
   }
   return rows;

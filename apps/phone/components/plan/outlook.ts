@@ -1,51 +1,53 @@
-import { type Advice, RACE_FORM, type RaceDayOutlook, shownForm } from "@tlp/core";
+import { type Advice, formatRaceTime, type Goal, RACE_FORM, type RaceDayOutlook, shownForm } from "@tlp/core";
 
+import type { FindingProps } from "@/components/season";
 import type { Format } from "@/hooks/use-format";
 import { i18n } from "@/lib/i18n";
 
-/** Below this share of the fitness that an event calls for, it is out of reach and not merely a stretch. */
-const WITHIN_REACH = 0.8;
+const t = i18n.getFixedT(null, "season");
 
-export interface Finding {
-  good: boolean;
-  title: string;
-  text: string;
+export function formFinding(outlook: RaceDayOutlook, format: Format): FindingProps {
+  const { fitness, form } = shownForm(outlook);
+  const band = { low: format.signed(RACE_FORM.low), high: format.signed(RACE_FORM.high) };
+  const title = t("outlook.figures", { fitness: format.number(fitness), form: format.signed(form) });
+  // Only a goal with a taper of its own is held to the band.
+  if (outlook.role !== "peak") return { look: "fact", title, text: i18n.t(`plan:goalRole.${outlook.role}`) };
+  // The words follow the figure on the screen, which is rounded.
+  if (form >= RACE_FORM.low && form <= RACE_FORM.high) {
+    return { look: "good", title, text: t("outlook.fresh", band) };
+  }
+  const miss = t(form < RACE_FORM.low ? "outlook.tired" : "outlook.stale", band);
+  const why = outlook.formLimit ? i18n.t(`plan:raceFormLimit.${outlook.formLimit}`) : t("outlook.drifted");
+  return { look: "doubtful", title, text: `${miss} ${why}` };
 }
 
-export function fitnessFinding(raceDay: RaceDayOutlook, format: Format): Finding {
-  const { fitness } = shownForm(raceDay);
-  const needed = Math.round(raceDay.fitnessNeeded);
-  const shortfall = fitness >= needed * WITHIN_REACH ? "short" : "farShort";
-  const verdict = fitness >= needed ? "enough" : shortfall;
+export function targetTimeFinding({ targetTime }: RaceDayOutlook, goal: Goal): FindingProps | undefined {
+  if (!targetTime || !goal.targetTimeSec) return undefined;
   return {
-    good: verdict === "enough",
-    title: i18n.t("season:outlook.fitness", { fitness: format.number(fitness) }),
-    text: i18n.t(`season:outlook.${verdict}`, { needed: format.number(needed) }),
+    look: targetTime === "tooFast" ? "doubtful" : "fact",
+    title: i18n.t("goals:target", { time: formatRaceTime(goal.targetTimeSec) }),
+    text: i18n.t(`plan:targetTime.${targetTime}`),
   };
 }
 
-export function formFinding(raceDay: RaceDayOutlook, format: Format): Finding {
-  const { form } = shownForm(raceDay);
-  const band = { low: format.signed(RACE_FORM.low), high: format.signed(RACE_FORM.high) };
-  const title = i18n.t("season:outlook.form", { form: format.signed(form) });
-  // The words follow the figure on the screen, which is rounded.
-  if (form >= RACE_FORM.low && form <= RACE_FORM.high) {
-    return { good: true, title, text: i18n.t("season:outlook.fresh", band) };
-  }
-  const miss = i18n.t(form < RACE_FORM.low ? "season:outlook.tired" : "season:outlook.stale", band);
-  const why = raceDay.formLimit
-    ? i18n.t(`plan:raceFormLimit.${raceDay.formLimit}`)
-    : i18n.t("season:outlook.drifted");
-  return { good: false, title, text: `${miss} ${why}` };
-}
-
-export function adviceText(advice: Advice, format: Format): string {
-  const gain = format.number(advice.fitnessGain, advice.fitnessGain < 1 ? 1 : 0);
-  return advice.kind === "laterDate"
-    ? i18n.t("season:outlook.laterDate", { count: advice.weeks, gain })
-    : i18n.t("season:outlook.moreTime", {
+function describeAdvice(advice: Advice, { sport }: Goal, format: Format): string {
+  switch (advice.kind) {
+    case "moreTime":
+      return t("advice.moreTime", {
         minutes: format.minutes(advice.minutes),
         weekday: format.weekday(advice.weekday),
-        gain,
       });
+    case "anotherDay":
+      return t("advice.anotherDay");
+    case "laterDate":
+      return t("advice.laterDate", { count: advice.weeks });
+    case "shorterRace":
+      return t("advice.shorterRace", { distance: format.distance(advice.distanceKm * 1000, sport) });
+  }
 }
+
+export const adviceFinding = (advice: Advice, goal: Goal, format: Format): FindingProps => ({
+  look: "advice",
+  title: t("advice.title"),
+  text: t(advice.ready ? "advice.enough" : "advice.closer", { change: describeAdvice(advice, goal, format) }),
+});

@@ -37,11 +37,13 @@ export function PlanCalendar({ plan, goals, advice }: PlanCalendarProps): ReactE
 
   function renderRow({ item }: { item: CalendarRow }): ReactElement {
     if (item.kind === "week") {
-      const { week, number, hasGoalRace, height } = item;
-      return <WeekHeading {...{ week, number, hasGoalRace, height, format }} />;
+      const { week, number, hasLastRace, height } = item;
+      return <WeekHeading {...{ week, number, hasLastRace, height, format }} />;
     }
-    const { date, workouts, movedTo, height } = item;
-    return <DayLine {...{ date, workouts, movedTo, height, today, goals, format, drag }} />;
+    const { date, workouts, unplanned, exception, movedTo, height } = item;
+    return (
+      <DayLine {...{ date, workouts, unplanned, exception, movedTo, height, today, goals, format, drag }} />
+    );
   }
 
   return (
@@ -79,6 +81,7 @@ export function PlanCalendar({ plan, goals, advice }: PlanCalendarProps): ReactE
             <View onLayout={calendar.onOverviewLayout}>
               <PlanOverview
                 plan={plan}
+                goals={goals}
                 advice={advice}
                 hiddenWeeks={calendar.hiddenWeeks}
                 onShowEarlier={calendar.showEarlierWeeks}

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 
-import { GoalOffer } from "@/components/today";
+import { GoalOffer } from "@/components/season";
 import { QueryView, Screen } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
 import { refreshAll } from "@/lib/reconnect";

@@ -10,6 +10,9 @@ import { useWorkoutDrag, type WorkoutDrag } from "./use-workout-drag";
 
 /** As far as `Text` grows. */
 const LARGEST_TEXT_SCALE = 2;
+const MARGINS = 40;
+/** A sport's icon and "10 h 30 min", at the normal text size. */
+const SPORT_HOURS_WIDTH = 105;
 
 export interface Calendar {
   list: RefObject<FlatList<CalendarRow> | null>;
@@ -27,7 +30,12 @@ export function useCalendar(plan: Plan): Calendar {
   const viewport = useRef({ scroll: 0, height: 0 });
   const [overviewHeight, setOverviewHeight] = useState(0);
   const [showsPast, setShowsPast] = useState(false);
-  const textScale = Math.min(Math.max(useWindowDimensions().fontScale, 1), LARGEST_TEXT_SCALE);
+  const { fontScale, width } = useWindowDimensions();
+  const textScale = Math.min(Math.max(fontScale, 1), LARGEST_TEXT_SCALE);
+  const sportsPerLine = Math.min(
+    Math.max(Math.floor((width - MARGINS) / (SPORT_HOURS_WIDTH * textScale)), 1),
+    3,
+  );
   const changes = useWorkoutChanges(plan);
 
   const monday = weekStartOf(plan.today);
@@ -36,7 +44,10 @@ export function useCalendar(plan: Plan): Calendar {
     plan.weeks.findLastIndex(({ start }) => start <= monday),
   );
   const hiddenWeeks = showsPast ? 0 : thisWeek;
-  const rows = useMemo(() => calendarRowsOf(plan, hiddenWeeks, textScale), [plan, hiddenWeeks, textScale]);
+  const rows = useMemo(
+    () => calendarRowsOf(plan, hiddenWeeks, { textScale, sportsPerLine }),
+    [plan, hiddenWeeks, textScale, sportsPerLine],
+  );
   const tileHeight = HEIGHTS.workout * textScale;
 
   const scrollTo = (top: number, animated = false): void =>
@@ -46,7 +57,11 @@ export function useCalendar(plan: Plan): Calendar {
     tileHeight,
     viewport: () => ({ top: viewport.current.scroll - overviewHeight, height: viewport.current.height }),
     scrollTo,
-    allows: (workout, date) => !changes.obstacleTo(workout, date),
+    verdictOn(workout, date) {
+      const { refusal, warnings } = changes.tryOut(workout, { date });
+      if (refusal) return "refused";
+      return warnings.length > 0 ? "unwise" : "fine";
+    },
     onDrop: (workout, date) => void changes.move(workout, date),
   });
   useStillWhileDragging(drag);

@@ -14,9 +14,11 @@ const FARTHEST_SCROLL_SCREENS = 2;
 /** A browser follows the end of a drag with a click. */
 const CLICK_AFTER_DROP_MS = 300;
 
+export type DropVerdict = "fine" | "unwise" | "refused";
+
 export interface DragState {
   lifted?: PlannedWorkout;
-  over?: { date: IsoDate; allowed: boolean };
+  over?: { date: IsoDate; verdict: DropVerdict };
 }
 
 /** The list as it is now. Positions are from the top of its first row. */
@@ -25,7 +27,7 @@ export interface DragGround {
   tileHeight: number;
   viewport(): { top: number; height: number };
   scrollTo(top: number): void;
-  allows(workout: PlannedWorkout, date: IsoDate): boolean;
+  verdictOn(workout: PlannedWorkout, date: IsoDate): DropVerdict;
   onDrop(workout: PlannedWorkout, date: IsoDate): void;
 }
 
@@ -48,14 +50,14 @@ function createDrag(ground: () => DragGround, tileTop: SharedValue<number>): Wor
   let releasedAt = 0;
 
   function aim(workout: PlannedWorkout): void {
-    const { rows, tileHeight, viewport, allows } = ground();
+    const { rows, tileHeight, viewport, verdictOn } = ground();
     const { top, height } = viewport();
     const middle = start.tileTop + travel + tileHeight / 2;
     // Letting go outside the list is the way to change one's mind.
     const isInside = middle >= -tileHeight && middle <= height + tileHeight;
     const date = isInside ? dayAt(rows, top + Math.min(Math.max(middle, 0), height))?.date : undefined;
     if (date === store.getState().over?.date) return;
-    store.setState({ over: date ? { date, allowed: allows(workout, date) } : undefined });
+    store.setState({ over: date ? { date, verdict: verdictOn(workout, date) } : undefined });
   }
 
   function scrollAtEdges(workout: PlannedWorkout): void {

@@ -1,8 +1,8 @@
 import type { Plan } from "@tlp/core";
-import { router } from "expo-router";
 import type { ReactElement, ReactNode } from "react";
 
-import { Button, EmptyState, Notice, QueryView, Screen } from "@/components/ui";
+import { GoalOffer } from "@/components/season";
+import { Button, Notice, QueryView, Screen } from "@/components/ui";
 import { useAnnouncement } from "@/hooks/use-announcement";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
@@ -23,17 +23,7 @@ export function RecalculateScreen(): ReactElement {
 
   function content(known: Plan): ReactNode {
     const { raceDay, version, lastRecalculation: last } = known;
-    if (!raceDay) {
-      const action = { label: t("noGoal.action"), onPress: () => router.dismissTo("/goals") };
-      return (
-        <EmptyState
-          icon="flag-outline"
-          title={t("noGoal.title")}
-          message={t("noGoal.message")}
-          action={action}
-        />
-      );
-    }
+    if (!raceDay) return <GoalOffer plan={known} />;
     const undoButton = last?.canUndo && (
       <Button
         small
@@ -50,7 +40,7 @@ export function RecalculateScreen(): ReactElement {
           <Notice tone="done" title={t("saved.title")} message={t("saved.message", { version })}>
             {undoButton}
           </Notice>
-          <Comparison {...saved} changesTitle={t("changes.title.saved")} />
+          <Comparison plan={known} {...saved} stage="saved" />
         </>
       );
     }
@@ -68,6 +58,7 @@ export function RecalculateScreen(): ReactElement {
     }
     return (
       <>
+        {known.freeRebuild && <Notice tone="info" title={t("rebuild.free")} message={t("rebuild.terms")} />}
         <PendingChanges plan={known} />
         <Outlook plan={known} {...outlook} />
         {undoButton}

@@ -1,29 +1,17 @@
-import AsyncStorage from "@react-native-async-storage/async-storage";
 import { localDateOf } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
-import { create } from "zustand";
-import { createJSONStorage, persist } from "zustand/middleware";
 
 import { Button, Notice } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { usePlan } from "@/hooks/use-training";
 import { useTranslation } from "@/lib/i18n";
 
+import { useAcknowledged } from "./acknowledgements";
 import { useUndo } from "./use-undo";
 import { describeChange } from "./wording";
 
 const MOST_LINES = 5;
-
-/** When the last overnight run that the athlete has acknowledged was made. Undefined until it has been read. */
-const useAcknowledged = create<{ at?: string }>()(
-  persist(() => ({}), {
-    name: "overnight-acknowledged",
-    version: 1,
-    storage: createJSONStorage(() => AsyncStorage),
-    merge: (stored) => ({ at: "", ...(stored as object) }),
-  }),
-);
 
 /** Says what PT Plus changed overnight, with undo, until the athlete has acknowledged it. */
 export function RecalculationNotice(): ReactElement | null {

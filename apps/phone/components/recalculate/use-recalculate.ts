@@ -11,6 +11,7 @@ import { cachedReply, keyOf, refresh } from "@/lib/cache";
 
 import { afterQueuedWrites } from "./after-queued-writes";
 import { resumeRecalculation, useResumption } from "./resumption";
+import { useMayRecalculate } from "./use-may-recalculate";
 
 export type Problem = "offline" | "failed" | "outdated";
 
@@ -49,7 +50,7 @@ function problemOf(failure: ApiError | null): Problem | undefined {
 export function useRecalculate(): Recalculation {
   const plan = usePlan();
   const entitlement = useEntitlement();
-  const isAllowed = entitlement.allows("recalculate");
+  const isAllowed = useMayRecalculate();
   const isOnline = useOnline();
   const isResumed = useResumption(({ isDue }) => isDue);
   const { mutateAsync: save } = useApiMutation("recalculate");
@@ -95,7 +96,8 @@ export function useRecalculate(): Recalculation {
   }
 
   const isRunning = run.isPending || isResumed;
-  const hasNothingNew = isAllowed === false || preview.data?.changes.length === 0;
+  const hasNothingNew =
+    isAllowed === false || (preview.data?.changes.length === 0 && !plan.data?.freeRebuild);
   return {
     plan,
     entitlement,

@@ -1,19 +1,15 @@
-import type { PendingChange, PlanChange, PlannedWorkout, planWording } from "@tlp/core";
+import type { Drift, PendingChange, PlanChange, PlannedWorkout, planWording } from "@tlp/core";
 
 import type { Format } from "@/hooks/use-format";
 import { i18n } from "@/lib/i18n";
-import { nameOf } from "@/utils/workout-text";
+import { nameAndLengthOf, nameOf } from "@/utils/workout-text";
 
 const t = i18n.getFixedT(null, "recalculate");
 
 type Cause = keyof typeof planWording.cause;
-type Outline = NonNullable<PlanChange["after"]>;
 
 export const describeCause = ({ cause }: PlanChange): string =>
   i18n.t(`plan:cause.${cause as Cause}`, { defaultValue: "" });
-
-export const describeOutline = (outline: Outline, format: Format): string =>
-  t("changes.outline", { workout: nameOf(outline), duration: format.minutes(outline.durationMin) });
 
 /** One change of a recalculation, on one line. */
 export function describeChange(change: PlanChange, format: Format): string {
@@ -21,17 +17,28 @@ export function describeChange(change: PlanChange, format: Format): string {
   const kind = before && after ? "changed" : after ? "added" : "removed";
   return t(`changes.line.${kind}`, {
     date: format.date(change.date),
-    before: before ? describeOutline(before, format) : "",
-    after: after ? describeOutline(after, format) : "",
+    before: before ? nameAndLengthOf(before, format) : "",
+    after: after ? nameAndLengthOf(after, format) : "",
     cause: describeCause(change),
   });
 }
 
+function describeDrift(drift: Drift, format: Format): string {
+  if (!("days" in drift)) return t(`drift.${drift.cause}`);
+  const { cause, days, doneMin, plannedMin } = drift;
+  return t(`drift.${doneMin === 0 ? "noTraining" : cause}`, {
+    when: t("drift.lately", { count: days }),
+    done: format.minutes(doneMin),
+    planned: format.minutes(plannedMin),
+  });
+}
+
 export function describePending(
-  { kind, refId }: PendingChange,
+  { kind, refId, drift }: PendingChange,
   workouts: PlannedWorkout[],
   format: Format,
 ): string {
+  if (drift) return describeDrift(drift, format);
   if (kind !== "skipped" && kind !== "moved" && kind !== "edited") return t(`pending.${kind}`);
 
   const withId = (id: string | undefined): PlannedWorkout | undefined =>

@@ -1,2 +1,1 @@
-export { GoalOffer } from "./sections/goal-offer";
 export { TodayScreen } from "./today-screen";

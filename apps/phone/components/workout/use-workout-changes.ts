@@ -1,25 +1,48 @@
-import { type IsoDate, type Plan, type PlannedWorkout, type WorkoutChange } from "@tlp/core";
+import {
+  applyWorkoutChange,
+  athleteOf,
+  type ChangeOutcome,
+  findWorkout,
+  type IsoDate,
+  type Plan,
+  type PlannedWorkout,
+  type WarningId,
+  warningsFor,
+  type WorkoutChange,
+} from "@tlp/core";
 import { randomUUID } from "expo-crypto";
 import * as Haptics from "expo-haptics";
 import { router } from "expo-router";
 
 import { confirm, showSnackbar } from "@/components/ui";
+import { useFormat } from "@/hooks/use-format";
 import { useMe } from "@/hooks/use-me";
 import { i18n, translateMessage } from "@/lib/i18n";
+import { log } from "@/lib/log";
 import { enqueue } from "@/lib/outbox";
-import { outcomeOf } from "@/lib/overlay";
 import { formatDate } from "@/utils/format-date";
 import { nameOf } from "@/utils/workout-text";
 
-/** Each gives whether the change was made. When it was not, the athlete has been told why. */
+import { describeWarning } from "./warnings";
+
+/** What a change would lead to, by the server's own rules. */
+export interface Trial {
+  /** Why it cannot be made. */
+  refusal?: string;
+  workout?: PlannedWorkout;
+  warnings: WarningId[];
+}
+
+/** Each gives whether the change was made. When it was not, the athlete has been told why, or thought better of it. */
 export interface WorkoutChanges {
   skip(workout: PlannedWorkout): Promise<boolean>;
   restore(workout: PlannedWorkout): Promise<boolean>;
   move(workout: PlannedWorkout, date: IsoDate): Promise<boolean>;
   edit(workout: PlannedWorkout, change: Pick<WorkoutChange, "durationMin" | "sport">): Promise<boolean>;
   remove(workout: PlannedWorkout): Promise<boolean>;
-  /** Why the workout cannot go on that day, if it cannot. */
-  obstacleTo(workout: PlannedWorkout, date: IsoDate): string | undefined;
+  /** Chooses the workout as it was planned over its safe version, or takes that back. */
+  chooseOriginal(workout: PlannedWorkout, asPlanned: boolean): Promise<boolean>;
+  tryOut(workout: PlannedWorkout, change: WorkoutChange): Trial;
 }
 
 export const openWorkout = ({ id }: PlannedWorkout): void => router.push(`/workout/${id}`);
@@ -27,7 +50,8 @@ export const openWorkout = ({ id }: PlannedWorkout): void => router.push(`/worko
 async function report(storing: Promise<void>, message?: string, undo?: () => unknown): Promise<boolean> {
   try {
     await storing;
-  } catch {
+  } catch (error) {
+    log.write("plan change not stored", error);
     showSnackbar(i18n.t("workout:notStored"));
     return false;
   }
@@ -67,31 +91,57 @@ async function remove(workout: PlannedWorkout): Promise<boolean> {
 /** Changes to the plan. They are queued, so they show at once and need no network. */
 export function useWorkoutChanges(plan: Plan): WorkoutChanges {
   const user = useMe();
+  const format = useFormat();
+  const athlete = user && athleteOf(user);
 
-  function obstacleTo(workout: PlannedWorkout, date: IsoDate): string | undefined {
-    const refusal = user && outcomeOf(plan, workout.id, { date, copyId: "trial" }, user).refusal;
-    return refusal && translateMessage(refusal.message);
+  function outcomeOf(before: Plan, id: string, change: WorkoutChange): ChangeOutcome<Plan> {
+    if (!athlete) return { plan: before };
+    return applyWorkoutChange(before, id, { copyId: "trial", ...change }, { athlete, at: "" });
+  }
+
+  function tryOut({ id }: PlannedWorkout, change: WorkoutChange): Trial {
+    const outcome = outcomeOf(plan, id, change);
+    if (outcome.refusal) return { refusal: translateMessage(outcome.refusal.message), warnings: [] };
+    return {
+      workout: findWorkout(outcome.plan, id),
+      warnings: athlete ? warningsFor(plan, id, change, athlete) : [],
+    };
+  }
+
+  async function goesAhead(action: "move" | "edit", { refusal, workout, warnings }: Trial): Promise<boolean> {
+    if (refusal) showSnackbar(refusal);
+    if (!workout) return false;
+    if (warnings.length === 0) return true;
+    return confirm({
+      icon: "warning-outline",
+      title: i18n.t(`workout:${action}.question`, { date: formatDate(workout.date, "long") }),
+      message: warnings.map((warning) => describeWarning(warning, workout, plan, format)).join("\n\n"),
+      confirmLabel: i18n.t(`workout:${action}.anyway`),
+    });
   }
 
   async function move(workout: PlannedWorkout, date: IsoDate): Promise<boolean> {
-    const obstacle = obstacleTo(workout, date);
-    if (obstacle) showSnackbar(obstacle);
-    if (obstacle || date === workout.date) return false;
-    const copyId = randomUUID();
-    const moveBack = (): Promise<boolean> =>
-      report(queueChange(copyId, { date: workout.date, copyId: randomUUID() }));
-    // A missed workout cannot go back to its day in the past.
-    const undo = workout.date >= plan.today ? moveBack : undefined;
-    const message = i18n.t("workout:moved", { date: formatDate(date, "long") });
-    return report(queueChange(workout.id, { date, copyId }), message, undo);
+    if (date === workout.date || !(await goesAhead("move", tryOut(workout, { date })))) return false;
+    const there = { date, copyId: randomUUID() };
+    const back = { date: workout.date, copyId: randomUUID() };
+    const moved = outcomeOf(plan, workout.id, there);
+    const canGoBack = !moved.refusal && !outcomeOf(moved.plan, there.copyId, back).refusal;
+    return report(
+      queueChange(workout.id, there),
+      i18n.t("workout:moved", { date: formatDate(date, "long") }),
+      canGoBack ? () => report(queueChange(there.copyId, back)) : undefined,
+    );
   }
 
   return {
     skip,
     restore,
     move,
-    edit: ({ id }, change) => report(queueChange(id, change), i18n.t("workout:edited")),
+    edit: async (workout, change) =>
+      (await goesAhead("edit", tryOut(workout, change))) &&
+      report(queueChange(workout.id, change), i18n.t("workout:edited")),
     remove,
-    obstacleTo,
+    chooseOriginal: ({ id }, asPlanned) => report(queueChange(id, { asPlanned })),
+    tryOut,
   };
 }

@@ -1,9 +1,8 @@
-import { type CompletedWorkout, followMoves, type Goal, type PlannedWorkout } from "@tlp/core";
+import { type CompletedWorkout, findWorkout, type Goal, type PlannedWorkout } from "@tlp/core";
 import { useLocalSearchParams } from "expo-router";
 
 import { useApiQuery } from "@/hooks/use-api";
-import { useTraining } from "@/hooks/use-training";
-import { type PlanQuery, usePlan } from "@/hooks/use-training";
+import { type PlanQuery, usePlan, useTraining } from "@/hooks/use-training";
 
 interface WorkoutDetail {
   plan: PlanQuery;
@@ -17,7 +16,7 @@ export function useWorkoutDetail(): WorkoutDetail {
   const { id } = useLocalSearchParams<{ id: string }>();
   const plan = usePlan();
   // The link keeps working after the workout has moved.
-  const workout = plan.data && followMoves(plan.data.workouts, id);
+  const workout = plan.data && findWorkout(plan.data, id);
   const goal = useApiQuery("listGoals").data?.find((candidate) => candidate.id === workout?.goalId);
 
   const completedId = workout?.completedId;

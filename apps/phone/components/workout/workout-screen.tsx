@@ -1,3 +1,4 @@
+import { versionToDo } from "@tlp/core";
 import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { View } from "react-native";
@@ -8,7 +9,7 @@ import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 import { nameOf } from "@/utils/workout-text";
-import { statusOf } from "@/utils/workouts";
+import { activityOf, statusOf } from "@/utils/workouts";
 
 import { StatusBadge } from "./sections/status-badge";
 import { WorkoutBody } from "./sections/workout-body";
@@ -33,11 +34,13 @@ export function WorkoutScreen(): ReactElement {
   }
 
   const { today } = plan.data;
+  const shown = versionToDo(workout) ?? workout;
+  const isRaceAhead = Boolean(workout.goalId) && workout.date > today;
   const when = format.relativeDate(workout.date, today, "long");
   return (
     <Screen
-      title={goal?.name ?? nameOf(workout)}
-      subtitle={t("where", { sport: t(`common:sport.${workout.sport}`), when })}
+      title={goal?.name ?? nameOf(shown)}
+      subtitle={t("where", { sport: t(`common:sport.${activityOf(shown)}`), when })}
       back={back}
       actions={
         <View className="pr-3">
@@ -45,8 +48,9 @@ export function WorkoutScreen(): ReactElement {
         </View>
       }
       footer={
-        workout.state !== "done" && (
-          <MarkDoneButton workout={workout} variant={workout.date <= today ? "solid" : "outline"} />
+        workout.state !== "done" &&
+        !isRaceAhead && (
+          <MarkDoneButton workout={shown} variant={workout.date <= today ? "solid" : "outline"} />
         )
       }
     >

@@ -20,8 +20,33 @@ export const recalculate = {
     workout: "You changed a workout",
     availability: "Your availability changed",
     goal: "Your goals changed",
-    profile: "Your thresholds or preferences changed",
+    profile: "Your background or training days changed",
     drift: "Your training has drifted from the plan",
+  },
+  drift: {
+    lately_one: "Yesterday",
+    lately_other: "In the last {{count}} days",
+    noTraining: "{{when}} you logged none of the {{planned}} planned",
+    missedTraining: "{{when}} you trained {{done}} of the {{planned}} planned",
+    extraTraining: "{{when}} you trained {{done}}, well over the {{planned}} planned",
+    overload: "After your recent training, the workouts ahead would leave you too tired",
+    raceForm: "After your recent training, the plan no longer brings you to the start in race form",
+  },
+  rebuild: {
+    title: "A safer plan is waiting",
+    message:
+      "Plans now grow from what you have really done in each sport. Yours was built before that, so rebuilding it is free.",
+    action: "Preview the new plan",
+    free: "This rebuild is free",
+    terms: "What you have done stays. The old plan cannot be brought back afterwards.",
+  },
+  displaced: {
+    preview_one: "A workout that you moved or edited would go",
+    preview_other: "{{count}} workouts that you moved or edited would go",
+    saved_one: "A workout that you moved or edited had to go",
+    saved_other: "{{count}} workouts that you moved or edited had to go",
+    line: "{{date}}: {{workout}}. {{why}}",
+    race: "You race on that day.",
   },
   problem: {
     offline: "Recalculation needs a connection",
@@ -35,11 +60,9 @@ export const recalculate = {
   locked: {
     title: "Recalculation is a paid feature",
     message: "Subscribe to see how the weeks ahead would change, and to rebuild them.",
-  },
-  noGoal: {
-    title: "No goal to plan for",
-    message: "Add a goal, and a new plan is built for it.",
-    action: "Go to Goals",
+    impact_zero: "It would change no workout now, so your plan is good to follow as it is.",
+    impact_one: "It would change {{count}} workout. Subscribe to see how, and to rebuild your plan.",
+    impact_other: "It would change {{count}} workouts. Subscribe to see how, and to rebuild your plan.",
   },
   current: {
     title: "Your plan is up to date",
@@ -69,7 +92,6 @@ export const recalculate = {
     removed: "Removed",
     was: "Was {{before}}",
     load: "Load {{after}}, was {{before}}",
-    outline: "{{workout}}, {{duration}}",
     line: {
       added: "{{date}}: {{after}} added. {{cause}}",
       removed: "{{date}}: {{before}} removed. {{cause}}",

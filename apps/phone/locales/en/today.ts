@@ -12,17 +12,21 @@ export const today = {
     next: "Up next · {{date}}",
   },
   alsoToday: "Also today",
-  noGoal: {
+  firstGoal: {
     title: "What are you training for?",
     message: "Set a goal, and get a plan that fits your week and brings you to its start line in form.",
     action: "Set a goal",
   },
   nextGoal: {
     title: "Ready for the next one?",
-    message: "{{name}} is on {{date}}. A new plan starts from the fitness that you have now.",
-    action: "Plan for this goal",
-    none: "Your plan has no goal ahead. Set the next one, and it starts from the fitness that you have now.",
-    set: "Set your next goal",
+    message:
+      "Your plan has no goal ahead. Set the next one, and it starts from the fitness that you have now.",
+    action: "Set your next goal",
+  },
+  unloaded: {
+    title: "Your plan has not loaded yet",
+    message: "{{name}} is on {{date}}. Its plan needs a connection to reach this phone.",
+    action: "Load the plan",
   },
   form: {
     title: "Your form",

@@ -1,25 +1,11 @@
-import type { AvailabilityException, ExceptionReason, IsoDate } from "@tlp/core";
+import type { AvailabilityException, IsoDate } from "@tlp/core";
 import type { ReactElement } from "react";
 
-import { Button, IconDisc, type IconName, Row, RowGroup, Section, Text } from "@/components/ui";
+import { Button, IconDisc, Row, RowGroup, Section, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { i18n, useTranslation } from "@/lib/i18n";
-import { formatDate } from "@/utils/format-date";
+import { useTranslation } from "@/lib/i18n";
 
-const ICONS: Record<ExceptionReason, IconName> = {
-  work: "briefcase-outline",
-  weather: "rainy-outline",
-  travel: "airplane-outline",
-  illness: "thermometer-outline",
-  other: "calendar-outline",
-};
-
-export function datesOf({ start, end }: AvailabilityException): string {
-  const last = formatDate(end, "medium");
-  if (start === end) return last;
-  const first = formatDate(start, start.slice(0, 4) === end.slice(0, 4) ? "short" : "medium");
-  return i18n.t("availability:exceptions.range", { start: first, end: last });
-}
+import { datesOf, describeException, EXCEPTION_ICONS } from "../exception-text";
 
 interface RowsProps {
   exceptions: AvailabilityException[];
@@ -27,18 +13,15 @@ interface RowsProps {
 }
 
 function Rows({ exceptions, onEdit }: RowsProps): ReactElement {
-  const { t } = useTranslation(["availability", "common"]);
   const format = useFormat();
-  const limitOf = (minutes: number): string =>
-    minutes === 0 ? t("restDay") : t("exceptions.limit", { time: format.minutes(minutes) });
   return (
     <RowGroup>
       {exceptions.map((exception, index) => (
         <Row
           key={index}
-          leading={<IconDisc icon={ICONS[exception.reason]} />}
+          leading={<IconDisc icon={EXCEPTION_ICONS[exception.reason]} />}
           label={datesOf(exception)}
-          detail={`${t(`common:reason.${exception.reason}`)} · ${limitOf(exception.maxMinutes)}`}
+          detail={describeException(exception, format)}
           onPress={() => onEdit(exception)}
         />
       ))}

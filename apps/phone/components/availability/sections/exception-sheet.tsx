@@ -1,34 +1,41 @@
-import {
-  type AvailabilityException,
-  EXCEPTION_REASONS,
-  exceptionSchema,
-  type IsoDate,
-  typedDate,
-} from "@tlp/core";
+import { type AvailabilityException, exceptionSchema, type IsoDate, type Sport } from "@tlp/core";
 import type { ReactElement } from "react";
 
-import { Button, ChoiceField, confirm, DateField, FormError, Sheet, TextField } from "@/components/ui";
+import { Button, confirm, FormError, Sheet } from "@/components/ui";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { messageOf, useTranslation } from "@/lib/i18n";
 
-import { datesOf } from "./exception-list";
+import { datesOf } from "../exception-text";
+import type { TypedException } from "../use-availability";
+import { ExceptionFields } from "./exception-fields";
 
 interface ExceptionSheetProps {
   /** None for a new one. */
   exception?: AvailabilityException;
+  sports: Sport[];
   today: IsoDate;
   /** Given nothing, it removes the exception. */
-  onSave: (exception?: AvailabilityException) => Promise<void>;
+  onSave: (exception?: TypedException) => Promise<void>;
   onClose: () => void;
 }
 
-export function ExceptionSheet({ exception, today, onSave, onClose }: ExceptionSheetProps): ReactElement {
+export function ExceptionSheet({
+  exception,
+  sports,
+  today,
+  onSave,
+  onClose,
+}: ExceptionSheetProps): ReactElement {
   const { t } = useTranslation(["availability", "common"]);
-  const form = useSchemaForm(exceptionSchema, exception ?? { start: today, end: "", maxMinutes: 0 });
+  const form = useSchemaForm(exceptionSchema, {
+    maxMinutes: "",
+    sports: null,
+    ...(exception ?? { start: today, end: "", maxMinutes: 0 }),
+  });
   const { control, formState } = form;
   const { isDirty, isSubmitting } = formState;
 
-  async function save(values?: AvailabilityException): Promise<void> {
+  async function save(values?: TypedException): Promise<void> {
     await onSave(values);
     onClose();
   }
@@ -55,27 +62,7 @@ export function ExceptionSheet({ exception, today, onSave, onClose }: ExceptionS
         </>
       }
     >
-      <ChoiceField
-        control={control}
-        name="reason"
-        label={t("exceptions.reason")}
-        options={EXCEPTION_REASONS.map((value) => ({ value, label: t(`common:reason.${value}`) }))}
-      />
-      <DateField control={control} name="start" label={t("exceptions.start")} />
-      <DateField
-        control={control}
-        name="end"
-        label={t("exceptions.end")}
-        min={typedDate.safeParse(form.watch("start")).data}
-      />
-      <TextField
-        control={control}
-        name="maxMinutes"
-        label={t("exceptions.minutes")}
-        hint={t("exceptions.minutesHint")}
-        keypad="whole"
-        unit={t("common:unit.min")}
-      />
+      <ExceptionFields form={form} ownSports={sports} />
       {exception && (
         <Button
           label={t("exceptions.remove")}

@@ -1,8 +1,9 @@
-import { daysBetween, type Goal, type IsoDate } from "@tlp/core";
+import { daysBetween, formatRaceTime, type Goal, type IsoDate, type Plan } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { Badge, Card, Icon, IconDisc, Text } from "@/components/ui";
+import { ReadinessMeters, ReadinessVerdict } from "@/components/season";
+import { Badge, Card, Divider, Icon, IconDisc, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
@@ -12,16 +13,17 @@ const THREE_WEEKS = 21;
 interface GoalCardProps {
   goal: Goal;
   today: IsoDate;
-  isPlanned: boolean;
+  plan?: Plan;
   onPress: () => void;
 }
 
-export function GoalCard({ goal, today, isPlanned, onPress }: GoalCardProps): ReactElement {
-  const { t } = useTranslation(["goals", "common"]);
+export function GoalCard({ goal, today, plan, onPress }: GoalCardProps): ReactElement {
+  const { t } = useTranslation(["goals", "common", "plan"]);
   const format = useFormat();
   const days = daysBetween(today, goal.eventDate);
   const timeToGo =
     days < THREE_WEEKS ? t("daysToGo", { count: days }) : t("weeksToGo", { count: Math.round(days / 7) });
+  const outlook = plan?.outlooks.find(({ goalId }) => goalId === goal.id);
   return (
     <Card onPress={onPress}>
       <View className="flex-row items-center gap-3">
@@ -45,8 +47,23 @@ export function GoalCard({ goal, today, isPlanned, onPress }: GoalCardProps): Re
           label={t("priorityBadge", { priority: goal.priority })}
           look={goal.priority === "A" && days >= 0 ? "solid" : "plain"}
         />
-        {isPlanned && days >= 0 && <Badge label={t("planTarget")} icon="flag" />}
+        {outlook && <Badge label={t(`role.${outlook.role}`)} icon="flag" />}
+        {goal.targetTimeSec ? (
+          <Badge label={t("target", { time: formatRaceTime(goal.targetTimeSec) })} icon="stopwatch-outline" />
+        ) : null}
       </View>
+      {outlook?.targetTime === "tooFast" && goal.targetTimeSec ? (
+        <Text variant="small" tone="warning">
+          {t("plan:targetTime.tooFast")}
+        </Text>
+      ) : null}
+      {outlook?.readiness && (
+        <>
+          <Divider />
+          <ReadinessVerdict readiness={outlook.readiness} isStale={plan?.status === "stale"} />
+          <ReadinessMeters readiness={outlook.readiness} />
+        </>
+      )}
     </Card>
   );
 }

@@ -1,4 +1,12 @@
-import { addDays, GOAL_DAYS_AHEAD, type GoalInput, type IsoDate, lengthUnitFor, PRIORITIES } from "@tlp/core";
+import {
+  addDays,
+  formatRaceTime,
+  GOAL_DAYS_AHEAD,
+  type GoalInput,
+  type IsoDate,
+  lengthUnitFor,
+  PRIORITIES,
+} from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
@@ -10,7 +18,7 @@ import { createFormat } from "@/utils/format";
 import { distanceText } from "@/utils/typed-distance";
 
 import { commonDistances } from "../common-distances";
-import type { GoalValues } from "../goal-schema";
+import { type GoalValues, targetIn } from "../goal-schema";
 
 interface GoalFieldsProps {
   form: SchemaForm<GoalValues, GoalInput>;
@@ -19,9 +27,11 @@ interface GoalFieldsProps {
 
 export function GoalFields({ form, today }: GoalFieldsProps): ReactElement {
   const { t } = useTranslation(["goals", "common"]);
-  const { units, timeZone } = useFormat();
+  const format = useFormat();
+  const { units, timeZone } = format;
   const { control } = form;
   const [sport, priority, distance] = form.watch(["sport", "priority", "distanceKm"]);
+  const target = targetIn(form.watch(), units);
   const unit = lengthUnitFor(sport, units);
   const quickPicks = commonDistances(sport, units).map(({ metres, name, only = "metric" }) => ({
     value: distanceText(metres, unit),
@@ -54,6 +64,21 @@ export function GoalFields({ form, today }: GoalFieldsProps): ReactElement {
           onChange={(text) => form.setValue("distanceKm", text, { shouldDirty: true, shouldValidate: true })}
         />
       </View>
+      <TextField
+        control={control}
+        name="targetTimeSec"
+        label={t("form.targetTime")}
+        placeholder={t("form.targetTimePlaceholder")}
+        keypad="punctuated"
+        hint={
+          target
+            ? t(sport === "triathlon" ? "form.targetRead" : "form.targetPace", {
+                time: formatRaceTime(target.timeSec),
+                pace: format.paceOrSpeed(target.secPerKm, sport),
+              })
+            : t("form.targetTimeHint")
+        }
+      />
       <ChoiceField
         control={control}
         name="priority"

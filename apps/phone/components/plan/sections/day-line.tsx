@@ -1,11 +1,13 @@
 import type { Goal, IsoDate } from "@tlp/core";
 import { clsx } from "clsx";
+import { router } from "expo-router";
 import { memo, type ReactElement } from "react";
 import { View } from "react-native";
 import { useStore } from "zustand";
 import { shallow } from "zustand/shallow";
 
-import { Text } from "@/components/ui";
+import { describeException, EXCEPTION_ICONS } from "@/components/availability";
+import { Icon, Text } from "@/components/ui";
 import { openWorkout } from "@/components/workout";
 import type { Format } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
@@ -14,22 +16,27 @@ import { canChange } from "@/utils/workouts";
 import type { DayRow } from "../calendar-rows";
 import type { WorkoutDrag } from "../use-workout-drag";
 import { Draggable } from "./draggable";
+import { UnplannedTile } from "./unplanned-tile";
 import { WorkoutTile } from "./workout-tile";
 
-interface DayLineProps extends Pick<DayRow, "date" | "workouts" | "movedTo" | "height"> {
+interface DayLineProps extends Omit<DayRow, "kind" | "key" | "offset"> {
   today: IsoDate;
   goals: Goal[] | undefined;
   format: Format;
   drag: WorkoutDrag;
 }
 
-const GROUNDS = { none: "bg-transparent", allowed: "bg-ink/10", refused: "bg-danger/10" };
+const GROUNDS = {
+  none: "bg-transparent",
+  fine: "bg-ink/10",
+  unwise: "bg-warning/20",
+  refused: "bg-danger/10",
+};
 
-function Day({ date, workouts, movedTo, height, today, goals, format, drag }: DayLineProps): ReactElement {
+function Day(props: DayLineProps): ReactElement {
+  const { date, workouts, unplanned, exception, movedTo, height, today, goals, format, drag } = props;
   const { t } = useTranslation(["season", "workout"]);
-  const ground = useStore(drag.store, ({ over }) =>
-    over?.date !== date ? "none" : over.allowed ? "allowed" : "refused",
-  );
+  const ground = useStore(drag.store, ({ over }) => (over?.date === date ? over.verdict : "none"));
   const isToday = date === today;
   return (
     <View
@@ -49,7 +56,7 @@ function Day({ date, workouts, movedTo, height, today, goals, format, drag }: Da
         </Text>
       </View>
       <View className="flex-1 justify-center gap-1.5 self-stretch">
-        {workouts.length === 0 && (
+        {workouts.length + unplanned.length === 0 && (movedTo || !exception) && (
           <Text variant="small" tone="muted" numberOfLines={1} className="px-3">
             {movedTo ? t("movedTo", { date: format.date(movedTo) }) : t("workout:rested")}
           </Text>
@@ -73,6 +80,22 @@ function Day({ date, workouts, movedTo, height, today, goals, format, drag }: Da
             tile
           );
         })}
+        {unplanned.map((workout) => (
+          <UnplannedTile
+            key={workout.id}
+            workout={workout}
+            format={format}
+            onPress={() => drag.isUnderWay() || router.push(`/completed/${workout.id}`)}
+          />
+        ))}
+        {exception && (
+          <View className="flex-row items-center gap-1.5 px-3">
+            <Icon name={EXCEPTION_ICONS[exception.reason]} size={16} tone="secondary" />
+            <Text variant="caption" tone="secondary" numberOfLines={1} className="flex-1">
+              {describeException(exception, format)}
+            </Text>
+          </View>
+        )}
       </View>
     </View>
   );
@@ -81,6 +104,6 @@ function Day({ date, workouts, movedTo, height, today, goals, format, drag }: Da
 /** A change to one day draws no other again. */
 export const DayLine = memo(
   Day,
-  ({ workouts: before, ...restBefore }, { workouts: after, ...restAfter }) =>
-    shallow(before, after) && shallow(restBefore, restAfter),
+  ({ workouts, unplanned, ...rest }, { workouts: nextWorkouts, unplanned: nextUnplanned, ...nextRest }) =>
+    shallow(workouts, nextWorkouts) && shallow(unplanned, nextUnplanned) && shallow(rest, nextRest),
 );

@@ -1,42 +1,22 @@
-import { PHASES, type Plan, weekStartOf } from "@tlp/core";
+import { daysBetween, type IsoDate, type Plan } from "@tlp/core";
 import { memo, type ReactElement } from "react";
 
-import { BarChart, FormChart } from "@/components/charts";
+import { FormChart } from "@/components/charts";
 import { Card, Divider, Text } from "@/components/ui";
-import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
-import { useColors } from "@/lib/theme";
 
-function Charts({ weeks, forecast, today }: Pick<Plan, "weeks" | "forecast" | "today">): ReactElement {
-  const { t } = useTranslation(["season", "common"]);
-  const format = useFormat();
-  const colors = useColors();
-  const monday = weekStartOf(today);
-  const bars = weeks.map(({ start, phase, load }) => {
-    const label = format.date(start, "short");
-    return {
-      label,
-      title: t("weekOf", { date: label, phase: t(`common:phase.${phase}`) }),
-      value: load,
-      color: colors.phases[phase],
-    };
-  });
-  const legend = PHASES.filter((phase) => weeks.some((week) => week.phase === phase && week.load > 0)).map(
-    (phase) => ({
-      name: t(`common:phase.${phase}`),
-      color: colors.phases[phase],
-    }),
-  );
+import { WeeksChart } from "./weeks-chart";
+
+interface SeasonChartsProps extends Pick<Plan, "weeks" | "forecast" | "today"> {
+  /** That of the goal which the plan aims at next. */
+  raceDate?: IsoDate;
+}
+
+function Charts({ weeks, forecast, today, raceDate }: SeasonChartsProps): ReactElement {
+  const { t } = useTranslation("season");
   return (
     <Card>
-      <BarChart
-        label={t("weeklyLoad")}
-        name={t("weeklyLoad")}
-        bars={bars}
-        legend={legend}
-        restingIndex={weeks.findLastIndex(({ start }) => start <= monday)}
-        height={120}
-      />
+      <WeeksChart weeks={weeks} today={today} />
       {forecast.length > 1 && (
         <>
           <Divider />
@@ -48,7 +28,7 @@ function Charts({ weeks, forecast, today }: Pick<Plan, "weeks" | "forecast" | "t
             label={t("forecast")}
             days={forecast}
             raceBand
-            restingIndex={forecast.length - 2}
+            restingIndex={Math.max(0, daysBetween(today, raceDate ?? today) - 1)}
             height={150}
           />
         </>
@@ -57,5 +37,5 @@ function Charts({ weeks, forecast, today }: Pick<Plan, "weeks" | "forecast" | "t
   );
 }
 
-/** The season at a glance: weekly load by phase, and where it takes fitness and form. */
+/** The season at a glance: its weeks by phase, and where they take fitness and form. */
 export const SeasonCharts = memo(Charts);

@@ -5,8 +5,9 @@ import { View } from "react-native";
 import { Badge, Button, IconDisc, RowGroup, Section, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
+import { nameAndLengthOf } from "@/utils/workout-text";
 
-import { describeCause, describeOutline } from "../wording";
+import { describeCause } from "../wording";
 
 const FIRST_SHOWN = 6;
 const MORE_SHOWN = 30;
@@ -18,10 +19,10 @@ function ChangeRow({ change }: { change: PlanChange }): ReactElement | null {
   const workout = after ?? before;
   if (!workout) return null;
 
-  const was = before && after && describeOutline(before, format);
+  const was = before && after && nameAndLengthOf(before, format);
   return (
     <View accessible className="flex-row gap-3 py-3">
-      <IconDisc sport={workout.sport} />
+      <IconDisc sport={workout.template === "walk" ? "walk" : workout.sport} />
       <View className="flex-1 gap-0.5">
         <View className="flex-row flex-wrap items-center justify-between gap-x-2">
           <Text variant="caption" tone="muted">
@@ -32,11 +33,11 @@ function ChangeRow({ change }: { change: PlanChange }): ReactElement | null {
           )}
         </View>
         <Text variant="strong" tone={after ? "ink" : "muted"} className={after ? undefined : "line-through"}>
-          {describeOutline(workout, format)}
+          {nameAndLengthOf(workout, format)}
         </Text>
         {was ? (
           <Text variant="small" tone="secondary">
-            {was === describeOutline(after, format)
+            {was === nameAndLengthOf(after, format)
               ? t("changes.load", {
                   before: format.number(before.targetLoad),
                   after: format.number(after.targetLoad),

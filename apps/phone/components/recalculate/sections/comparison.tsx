@@ -1,23 +1,29 @@
-import type { PlanPreview, RaceDayOutlook } from "@tlp/core";
+import type { Plan, PlanPreview, RaceDayOutlook } from "@tlp/core";
 import type { ReactElement } from "react";
 
+import { useTranslation } from "@/lib/i18n";
+
 import { ChangeList } from "./change-list";
+import { DisplacedWorkouts } from "./displaced-workouts";
 import { RaceOutlook } from "./race-outlook";
 import { WeeklyLoad } from "./weekly-load";
 
 interface ComparisonProps {
+  plan: Plan;
   preview: PlanPreview;
   raceDayBefore: RaceDayOutlook | null;
-  changesTitle: string;
+  stage: "preview" | "saved";
 }
 
 /** The plan before and after a recalculation. */
-export function Comparison({ preview, raceDayBefore, changesTitle }: ComparisonProps): ReactElement {
+export function Comparison({ plan, preview, raceDayBefore, stage }: ComparisonProps): ReactElement {
+  const { t } = useTranslation("recalculate");
   return (
     <>
+      <DisplacedWorkouts plan={plan} displaced={preview.displaced} stage={stage} />
       <WeeklyLoad weeks={preview.weeks} />
       {preview.raceDay && <RaceOutlook before={raceDayBefore} after={preview.raceDay} />}
-      <ChangeList title={changesTitle} changes={preview.changes} />
+      <ChangeList title={t(`changes.title.${stage}`)} changes={preview.changes} />
     </>
   );
 }

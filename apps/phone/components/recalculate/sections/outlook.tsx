@@ -2,11 +2,12 @@ import type { Plan } from "@tlp/core";
 import type { ReactNode } from "react";
 
 import { Skeleton } from "@/components/skeletons";
-import { EmptyState, QueryView } from "@/components/ui";
-import { useTranslation } from "@/lib/i18n";
+import { QueryView } from "@/components/ui";
 
+import { useMayRecalculate } from "../use-may-recalculate";
 import type { Recalculation } from "../use-recalculate";
 import { Comparison } from "./comparison";
+import { LockedOutlook } from "./locked-outlook";
 
 const SKELETON = [260, 140, 200];
 
@@ -16,27 +17,17 @@ interface OutlookProps extends Pick<Recalculation, "entitlement" | "preview" | "
 
 /** What recalculating would do, as far as the athlete's tier and connection let it be shown. */
 export function Outlook({ plan, entitlement, preview, problem, isRunning }: OutlookProps): ReactNode {
-  const { t } = useTranslation("recalculate");
+  const isAllowed = useMayRecalculate();
   if (!preview.data && problem === "offline") return null;
   if (!preview.data && isRunning) return <Skeleton heights={SKELETON} />;
 
-  return (
+  return isAllowed ? (
+    <QueryView query={preview} skeleton={SKELETON}>
+      {(shown) => <Comparison plan={plan} preview={shown} raceDayBefore={plan.raceDay} stage="preview" />}
+    </QueryView>
+  ) : (
     <QueryView query={entitlement} skeleton={SKELETON}>
-      {() =>
-        entitlement.allows("recalculate") ? (
-          <QueryView query={preview} skeleton={SKELETON}>
-            {(shown) => (
-              <Comparison
-                preview={shown}
-                raceDayBefore={plan.raceDay}
-                changesTitle={t("changes.title.preview")}
-              />
-            )}
-          </QueryView>
-        ) : (
-          <EmptyState icon="lock-closed-outline" title={t("locked.title")} message={t("locked.message")} />
-        )
-      }
+      {() => <LockedOutlook />}
     </QueryView>
   );
 }

@@ -2,6 +2,7 @@ import { type RaceDayOutlook, shownForm } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
+import { ReadinessVerdict } from "@/components/season";
 import { Card, Section, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
@@ -15,7 +16,6 @@ export function RaceOutlook({ before, after }: RaceOutlookProps): ReactElement {
   const { t } = useTranslation(["recalculate", "common", "plan"]);
   const format = useFormat();
   const [was, now] = [before && shownForm(before), shownForm(after)];
-  const needed = Math.round(after.fitnessNeeded);
 
   return (
     <Section title={t("raceDay.title", { date: format.date(after.date, "short") })}>
@@ -40,10 +40,12 @@ export function RaceOutlook({ before, after }: RaceOutlookProps): ReactElement {
             );
           })}
         </View>
-        <Text variant="small" tone="secondary">
-          {now.fitness >= needed ? t("raceDay.enough") : t("raceDay.short", { needed })}
-          {after.formLimit && ` ${t(`plan:raceFormLimit.${after.formLimit}`)}`}
-        </Text>
+        {after.formLimit && (
+          <Text variant="small" tone="secondary">
+            {t(`plan:raceFormLimit.${after.formLimit}`)}
+          </Text>
+        )}
+        {after.readiness && <ReadinessVerdict readiness={after.readiness} />}
       </Card>
     </Section>
   );

@@ -2,26 +2,28 @@ import type { Plan } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
+import { describeException, EXCEPTION_ICONS, exceptionOn } from "@/components/availability";
 import { Card, Divider, Icon, IconDisc, Text, Touchable } from "@/components/ui";
 import { openWorkout } from "@/components/workout";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 import { nameOf, outlineOf } from "@/utils/workout-text";
 
-export function RestCard({ plan: { workouts, today } }: { plan: Plan }): ReactElement {
+export function RestCard({ plan: { workouts, today, availability } }: { plan: Plan }): ReactElement {
   const { t } = useTranslation("today");
   const format = useFormat();
   const next = workouts.find(({ date, state }) => date > today && state === "planned");
+  const exception = exceptionOn(availability.exceptions, today);
   return (
     <Card className="gap-4">
       <View className="flex-row items-center gap-3">
-        <IconDisc icon="moon-outline" large />
+        <IconDisc icon={exception ? EXCEPTION_ICONS[exception.reason] : "moon-outline"} large />
         <View className="flex-1 gap-0.5">
           <Text variant="heading" level={2}>
             {t("rest.title")}
           </Text>
           <Text variant="small" tone="muted">
-            {t("rest.message")}
+            {exception ? describeException(exception, format) : t("rest.message")}
           </Text>
         </View>
       </View>

@@ -1,4 +1,4 @@
-import { type CompletedWorkout, type IsoDate, type Plan, weekStartOf } from "@tlp/core";
+import { type DayLoad, dayLoadsOf, type IsoDate, type Plan, sumOf, weekStartOf } from "@tlp/core";
 import { clsx } from "clsx";
 import type { ReactElement } from "react";
 import { View } from "react-native";
@@ -8,8 +8,6 @@ import { Badge, Card, Section, Text } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 import { useColors } from "@/lib/theme";
-
-import { type DayLoad, totalsOf, weekLoadsOf } from "../week-loads";
 
 const TALLEST_BAR = 80;
 const SHORTEST_BAR = 6;
@@ -42,22 +40,18 @@ function DayBar({ date, done, toDo, today, most }: DayLoad & { today: IsoDate; m
   );
 }
 
-export function WeekCard({
-  plan,
-  completed,
-}: {
-  plan: Plan;
-  completed: CompletedWorkout[];
-}): ReactElement | null {
-  const { t } = useTranslation(["today", "common"]);
+export function WeekCard({ plan }: { plan: Plan }): ReactElement | null {
+  const { t } = useTranslation(["today", "season", "common"]);
   const format = useFormat();
   const colors = useColors();
-  const days = weekLoadsOf(plan, completed);
-  const { done, total } = totalsOf(days);
+  const monday = weekStartOf(plan.today);
+  const days = dayLoadsOf(plan, monday);
+  const done = sumOf(days, (day) => day.done);
+  const total = done + sumOf(days, (day) => day.toDo);
   if (total === 0) return null;
 
-  const monday = weekStartOf(plan.today);
-  const phase = plan.weeks.find(({ start }) => start === monday)?.phase;
+  const week = plan.weeks.find(({ start }) => start === monday);
+  const kind = week && (week.recovery ? t("season:week.recovery") : t(`common:phase.${week.phase}`));
   const most = Math.max(...days.map((day) => day.done + day.toDo));
   const spoken = days.map((day) =>
     t("week.day", {
@@ -67,7 +61,7 @@ export function WeekCard({
     }),
   );
   return (
-    <Section title={t("week.title")} action={phase && <Badge label={t(`common:phase.${phase}`)} />}>
+    <Section title={t("week.title")} action={kind ? <Badge label={kind} /> : null}>
       <Card>
         <View className="flex-row flex-wrap items-center justify-between gap-x-3 gap-y-1">
           <Text variant="strong">

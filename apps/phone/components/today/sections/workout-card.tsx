@@ -1,14 +1,21 @@
-import type { Plan, PlannedWorkout } from "@tlp/core";
+import { type Plan, type PlannedWorkout, versionToDo } from "@tlp/core";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
 import { MarkDoneButton } from "@/components/log-workout";
 import { Card, Icon, IconDisc, Text, Touchable } from "@/components/ui";
 import { SendToWatch } from "@/components/watch";
-import { ChangeButtons, IntervalChart, openWorkout, StatusBadge, WorkoutFigures } from "@/components/workout";
+import {
+  ChangeButtons,
+  IntervalChart,
+  openWorkout,
+  SafeVersionNotice,
+  StatusBadge,
+  WorkoutFigures,
+} from "@/components/workout";
 import { useTranslation } from "@/lib/i18n";
 import { nameOf } from "@/utils/workout-text";
-import { statusOf } from "@/utils/workouts";
+import { activityOf, statusOf } from "@/utils/workouts";
 
 interface WorkoutCardProps {
   plan: Plan;
@@ -22,29 +29,39 @@ interface WorkoutCardProps {
 export function WorkoutCard({ plan, workout, goalName, isNext }: WorkoutCardProps): ReactElement {
   const { t } = useTranslation();
   const status = statusOf(workout, plan.today);
-  const toDo = status === "planned";
+  const shown = versionToDo(workout) ?? workout;
+  const activity = activityOf(shown);
+  const toDo = status === "planned" || status === "eased";
+  const isDone = status === "done";
   return (
     <Card className="gap-4">
       <Touchable className="flex-row items-center gap-3" onPress={() => openWorkout(workout)}>
-        <IconDisc sport={workout.sport} tone={status === "done" ? "done" : "ink"} large />
+        <IconDisc sport={activity} tone={isDone ? "done" : "ink"} large />
         <View className="flex-1 gap-0.5">
-          <Text variant="heading">{goalName ?? nameOf(workout)}</Text>
+          <Text
+            variant="heading"
+            tone={toDo || isDone ? "ink" : "muted"}
+            className={toDo || isDone ? undefined : "line-through"}
+          >
+            {goalName ?? nameOf(shown)}
+          </Text>
           <View className="flex-row flex-wrap items-center gap-x-2">
             <Text variant="small" tone="muted">
-              {t(`sport.${workout.sport}`)}
+              {t(`sport.${activity}`)}
             </Text>
             <StatusBadge status={status} />
           </View>
         </View>
         <Icon name="chevron-forward" tone="muted" />
       </Touchable>
-      {toDo && workout.intervals.length > 1 && <IntervalChart workout={workout} height={50} />}
-      {status !== "skipped" && <WorkoutFigures workout={workout} />}
-      {status !== "done" && (
+      {toDo && shown.intervals.length > 1 && <IntervalChart workout={shown} height={50} />}
+      {(toDo || isDone) && <WorkoutFigures workout={shown} />}
+      <SafeVersionNotice plan={plan} workout={workout} />
+      {!isDone && (
         <View className="gap-2">
-          {toDo && <MarkDoneButton workout={workout} variant={isNext ? "solid" : "outline"} />}
+          {toDo && <MarkDoneButton workout={shown} variant={isNext ? "solid" : "outline"} />}
           <ChangeButtons plan={plan} workout={workout} />
-          <SendToWatch workout={workout} />
+          {toDo && <SendToWatch workout={shown} />}
         </View>
       )}
     </Card>

@@ -1,40 +1,45 @@
-import { athleteOf, durationMinSchema, type PlannedWorkout, reviseWorkout, SPORTS } from "@tlp/core";
+import { durationMinSchema, isWalk, type PlannedWorkout, SPORTS } from "@tlp/core";
 import type { ReactElement } from "react";
+import { View } from "react-native";
 import { z } from "zod";
 
-import { Button, Sheet, SportField, Text, TextField } from "@/components/ui";
+import { Button, ChoiceField, Sheet, Text, TextField } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
-import { useMe } from "@/hooks/use-me";
 import { useSchemaForm } from "@/hooks/use-schema-form";
 import { useTranslation } from "@/lib/i18n";
 import { nameOf } from "@/utils/workout-text";
 
 import type { WorkoutChanges } from "../use-workout-changes";
+import { IntervalChart } from "./interval-chart";
+import { WarningFlag } from "./warning-flag";
 
 const sportSchema = z.enum(SPORTS).exclude(["triathlon"]);
 const editSchema = z.object({ durationMin: durationMinSchema, sport: sportSchema });
 
 interface EditSheetProps {
   workout: PlannedWorkout;
-  onSave: WorkoutChanges["edit"];
+  changes: WorkoutChanges;
   onClose: () => void;
 }
 
-export function EditSheet({ workout, onSave, onClose }: EditSheetProps): ReactElement {
+export function EditSheet({ workout, changes, onClose }: EditSheetProps): ReactElement {
   const { t } = useTranslation(["workout", "common"]);
   const format = useFormat();
-  const user = useMe();
   const form = useSchemaForm(editSchema, {
     durationMin: String(workout.durationMin),
     sport: sportSchema.safeParse(workout.sport).data,
   });
   const { isDirty, isSubmitting } = form.formState;
   const change = editSchema.safeParse(form.watch()).data;
-  const athlete = user && athleteOf(user);
-  const revised = change && athlete && (isDirty ? reviseWorkout(workout, change, athlete) : workout);
+  const trial = change && changes.tryOut(workout, change);
+  const revised = trial?.workout;
+  const sports = sportSchema.options.map((value) => {
+    const sport = value === "run" && isWalk(workout) ? ("walk" as const) : value;
+    return { value, sport, label: t(`common:sport.${sport}`) };
+  });
 
   const save = form.submit(async (values) => {
-    if (!isDirty || (await onSave(workout, values))) onClose();
+    if (!isDirty || (await changes.edit(workout, values))) onClose();
   });
 
   return (
@@ -52,12 +57,16 @@ export function EditSheet({ workout, onSave, onClose }: EditSheetProps): ReactEl
         keypad="whole"
         onSubmitEditing={save}
       />
-      <SportField control={form.control} name="sport" sports={sportSchema.options} />
+      <ChoiceField control={form.control} name="sport" label={t("common:field.sport")} options={sports} />
+      <View className="h-10 justify-end">{revised && <IntervalChart workout={revised} height={40} />}</View>
       <Text variant="small" tone="secondary" aria-live="polite">
         {revised
           ? t("edit.preview", { name: nameOf(revised), load: format.number(revised.targetLoad) })
           : " "}
       </Text>
+      <View aria-live="polite" className="min-h-5">
+        <WarningFlag warnings={trial?.warnings ?? []} />
+      </View>
     </Sheet>
   );
 }

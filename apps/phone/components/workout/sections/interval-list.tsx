@@ -16,6 +16,13 @@ import { useColors } from "@/lib/theme";
 
 import { useTargetText } from "../use-target-text";
 
+/** Beside walking, a step that is run has to say so too. */
+function mannerOf({ walk, drill }: Interval, { intervals }: Workout): "walk" | "run" | "drill" | undefined {
+  if (drill) return "drill";
+  if (walk) return "walk";
+  return intervals.some((other) => other.walk) ? "run" : undefined;
+}
+
 function Step({
   step,
   times = 1,
@@ -39,17 +46,20 @@ function Step({
     step.distance && workout.poolUnit
       ? format.quantity(step.distance, workout.poolUnit)
       : format.duration(step.durationSec);
+  const amount = times > 1 ? t("set", { times, size }) : size;
+  const type = t(`common:interval.${step.type}`);
+  const manner = mannerOf(step, workout);
   return (
     <View accessible className="flex-row gap-3">
       <View className="w-1 rounded-full" style={{ backgroundColor: colors.zones[zone - 1] }} />
       <View className="flex-1 gap-0.5">
         <View className="flex-row flex-wrap justify-between gap-x-3">
-          <Text variant="strong">{times > 1 ? t("set", { times, size }) : size}</Text>
+          <Text variant="strong">{manner ? t(`manner.${manner}`, { amount }) : amount}</Text>
           <Text>{targetText(step)}</Text>
         </View>
         <View className="flex-row flex-wrap justify-between gap-x-3">
           <Text variant="small" tone="muted">
-            {t("stepDetail", { type: t(`common:interval.${step.type}`), zone })}
+            {t("stepDetail", { type, zone })}
           </Text>
           <Text variant="small" tone="muted">
             {step.restSec ? t("rest", { duration: format.duration(step.restSec) }) : t(`zoneName.z${zone}`)}

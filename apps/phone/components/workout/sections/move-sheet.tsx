@@ -1,14 +1,11 @@
 import { addDays, daysBetween, type IsoDate, type Plan, type PlannedWorkout } from "@tlp/core";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, useRef, useState } from "react";
 
-import { Button, Row, RowGroup, Sheet, Text } from "@/components/ui";
-import { useFormat } from "@/hooks/use-format";
-import { useSheetSave } from "@/hooks/use-sheet-save";
+import { Button, RowGroup, Sheet, Text } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
-import { nameOf } from "@/utils/workout-text";
-import { workoutsOn } from "@/utils/workouts";
 
 import { useWorkoutChanges } from "../use-workout-changes";
+import { MoveDay } from "./move-day";
 
 const DAYS_BEFORE = 3;
 const DAYS_AFTER = 10;
@@ -20,12 +17,11 @@ interface MoveSheetProps {
   onClose: () => void;
 }
 
-/** The days around the workout, each with what already stands on it. One tap moves it. */
+/** The days around the workout. One tap moves it, after a question if the day does not suit it. */
 export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElement {
   const { t } = useTranslation("workout");
-  const format = useFormat();
   const changes = useWorkoutChanges(plan);
-  const saveAndClose = useSheetSave(onClose);
+  const isMoving = useRef(false);
   const ahead = Math.max(0, daysBetween(plan.today, workout.date));
   const [reach, setReach] = useState({
     from: Math.max(0, ahead - DAYS_BEFORE),
@@ -35,15 +31,18 @@ export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElem
   const dates = Array.from({ length: reach.to - reach.from + 1 }, (_, index) =>
     addDays(plan.today, reach.from + index),
   );
-  const open = dates.filter((date) => date !== workout.date && !changes.obstacleTo(workout, date));
+  const open = dates
+    .filter((date) => date !== workout.date)
+    .map((date) => ({ date, ...changes.tryOut(workout, { date }) }))
+    .filter(({ refusal }) => !refusal);
   const hasLater = addDays(plan.today, reach.to + 1) < (plan.workouts.at(-1)?.date ?? "");
 
-  function describe(date: IsoDate): string {
-    const there = workoutsOn(plan.workouts, date).filter(({ state }) => state !== "skipped");
-    const lines = there.map((other) =>
-      t("move.day", { name: nameOf(other), duration: format.minutes(other.durationMin) }),
-    );
-    return lines.join("\n") || t("rested");
+  // The sheet stays open for an athlete who heeds a warning.
+  async function moveTo(date: IsoDate): Promise<void> {
+    if (isMoving.current) return;
+    isMoving.current = true;
+    if (await changes.move(workout, date)) onClose();
+    else isMoving.current = false;
   }
 
   return (
@@ -60,12 +59,13 @@ export function MoveSheet({ plan, workout, onClose }: MoveSheetProps): ReactElem
         <Text tone="secondary">{t("move.none")}</Text>
       ) : (
         <RowGroup>
-          {open.map((date) => (
-            <Row
+          {open.map(({ date, warnings }) => (
+            <MoveDay
               key={date}
-              label={format.relativeDate(date, plan.today, "long")}
-              detail={describe(date)}
-              onPress={() => saveAndClose(() => changes.move(workout, date))}
+              plan={plan}
+              date={date}
+              warnings={warnings}
+              onPress={() => void moveTo(date)}
             />
           ))}
         </RowGroup>

@@ -6,6 +6,8 @@ import type { WorkoutStatus } from "@/utils/workouts";
 
 export const STATUS_LOOKS = {
   done: { look: "done", tone: "done", icon: "checkmark-circle" },
+  eased: { look: "plain", tone: "secondary", icon: "shield-checkmark-outline" },
+  calledOff: { look: "plain", tone: "secondary", icon: "moon-outline" },
   skipped: { look: "plain", tone: "muted", icon: "remove-circle-outline" },
   missed: { look: "warning", tone: "warning", icon: "alert-circle-outline" },
 } as const;

@@ -1,4 +1,4 @@
-import type { CompletedWorkout, Plan, PlannedWorkout } from "@tlp/core";
+import { type CompletedWorkout, type Plan, type PlannedWorkout, versionToDo } from "@tlp/core";
 import { router } from "expo-router";
 import { type ReactElement, useState } from "react";
 import { View } from "react-native";
@@ -8,13 +8,14 @@ import { SendToWatch } from "@/components/watch";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 import { purposeOf, reasonOf } from "@/utils/workout-text";
-import { canChange, statusOf } from "@/utils/workouts";
+import { activityOf, canChange, statusOf } from "@/utils/workouts";
 
 import { useWorkoutChanges } from "../use-workout-changes";
 import { ChangeButtons } from "./change-buttons";
 import { EditSheet } from "./edit-sheet";
 import { IntervalChart } from "./interval-chart";
 import { IntervalList } from "./interval-list";
+import { SafeVersionNotice } from "./safe-version-notice";
 import { WorkoutFigures } from "./workout-figures";
 import { WorkoutResult } from "./workout-result";
 
@@ -37,38 +38,42 @@ function Editing({ plan, workout }: WorkoutBodyProps): ReactElement {
         <Row icon="create-outline" label={t("action.edit")} onPress={() => setEditing(true)} />
         <Row icon="trash-outline" tone="danger" label={t("action.delete")} trailing={null} onPress={remove} />
       </RowGroup>
-      {editing && <EditSheet workout={workout} onSave={changes.edit} onClose={() => setEditing(false)} />}
+      {editing && <EditSheet workout={workout} changes={changes} onClose={() => setEditing(false)} />}
     </>
   );
 }
 
 export function WorkoutBody({ plan, workout, completed }: WorkoutBodyProps): ReactElement {
   const { t } = useTranslation(["workout", "common"]);
-  const { sport, phase, goalId } = workout;
+  const { phase, goalId } = workout;
   const status = statusOf(workout, plan.today);
-  const reason = reasonOf(workout);
+  const toDo = versionToDo(workout);
+  const shown = toDo ?? workout;
+  // The plan's reason speaks of the original.
+  const reason = status === "eased" ? "" : reasonOf(workout);
   return (
     <>
       <Card className="gap-4">
         <View className="flex-row items-center gap-3">
-          <IconDisc sport={sport} tone={status === "done" ? "done" : "ink"} />
+          <IconDisc sport={activityOf(shown)} tone={status === "done" ? "done" : "ink"} />
           <Text variant="small" tone="secondary" className="flex-1">
-            {purposeOf(workout)}
+            {purposeOf(shown)}
           </Text>
         </View>
-        <WorkoutFigures workout={workout} />
+        <WorkoutFigures workout={shown} />
+        <SafeVersionNotice plan={plan} workout={workout} />
         {status !== "done" && (
           <View className="gap-2">
             <ChangeButtons plan={plan} workout={workout} />
-            <SendToWatch workout={workout} />
+            {toDo && <SendToWatch workout={toDo} />}
           </View>
         )}
       </Card>
       {completed && <WorkoutResult completed={completed} />}
       {!goalId && (
         <Section title={t("intervals")}>
-          <IntervalChart workout={workout} height={96} />
-          <IntervalList workout={workout} />
+          <IntervalChart workout={shown} height={96} />
+          <IntervalList workout={shown} />
         </Section>
       )}
       {reason ? (

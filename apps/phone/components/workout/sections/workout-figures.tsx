@@ -9,27 +9,33 @@ import { mainIntervalOf, poolDistanceOf } from "@/utils/workouts";
 
 import { useTargetText } from "../use-target-text";
 
-/** How long, how much load, and what to hold in the main set. */
+/** How long, how much load, and what to hold in the main set. Once done: what was done, over what was planned. */
 export function WorkoutFigures({ workout }: { workout: PlannedWorkout }): ReactElement {
   const { t } = useTranslation(["workout", "common"]);
   const format = useFormat();
   const targetText = useTargetText(workout);
-  const { durationMin, targetLoad, actualLoad, poolUnit, guidance, goalId } = workout;
+  const { durationMin, targetLoad, actualMin, actualLoad, poolUnit, guidance, goalId } = workout;
   const distance = poolDistanceOf(workout);
   // A race's intensity is only an estimate for its load, and no advice on pacing.
-  const main = goalId ? undefined : mainIntervalOf(workout);
+  const main = goalId || actualLoad !== undefined ? undefined : mainIntervalOf(workout);
   return (
     <View className="gap-3">
       <View className="flex-row flex-wrap gap-x-4 gap-y-2">
-        <Stat label={t("figure.duration")} value={format.minutes(durationMin)} />
+        <Stat label={t("figure.duration")} value={format.minutes(actualMin ?? durationMin)} />
         {poolUnit && distance > 0 && actualLoad === undefined && (
           <Stat label={t("figure.distance")} value={format.quantity(distance, poolUnit)} />
         )}
-        <Stat label={t("figure.targetLoad")} value={format.number(targetLoad)} />
-        {actualLoad !== undefined && (
+        {actualLoad === undefined ? (
+          <Stat label={t("figure.targetLoad")} value={format.number(targetLoad)} />
+        ) : (
           <Stat label={t("figure.actualLoad")} value={format.number(actualLoad)} />
         )}
       </View>
+      {actualLoad !== undefined && (
+        <Text variant="small" tone="muted">
+          {t("figure.planned", { duration: format.minutes(durationMin), load: format.number(targetLoad) })}
+        </Text>
+      )}
       {main && (
         <View
           accessible
