@@ -23,8 +23,8 @@ export function datesOf({ start, end }: AvailabilityException): string {
 
 /** The most that it leaves of a day. */
 function minutesLeftBy({ reason, maxMinutes, sports }: AvailabilityException): number {
-  if (sports ? sports.length === 0 : reason === "injury") return 0;
-  return maxMinutes ?? (reason === "illness" ? 0 : Number.MAX_SAFE_INTEGER);
+  const allowsNoSport = sports ? sports.length === 0 : reason === "injury";
+  return reason === "illness" || allowsNoSport ? 0 : (maxMinutes ?? Number.MAX_SAFE_INTEGER);
 }
 
 /** Of those that cover the day, the one that says most about it. */

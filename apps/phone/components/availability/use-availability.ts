@@ -1,10 +1,11 @@
 import type { UseQueryResult } from "@tanstack/react-query";
-import type {
-  Availability,
-  AvailabilityChange,
-  AvailabilityException,
-  exceptionSchema,
-  Sport,
+import {
+  allowsSport,
+  type Availability,
+  type AvailabilityChange,
+  type AvailabilityException,
+  type exceptionSchema,
+  type Sport,
 } from "@tlp/core";
 import type { z } from "zod";
 
@@ -35,6 +36,12 @@ export function useAvailability(): AvailabilityController {
   const goals = (useApiQuery("listGoals").data ?? []).filter(({ eventDate }) => eventDate >= today);
   const plan = usePlan();
   const saving = useApiMutation("saveAvailability");
+  const updatingMe = useApiMutation("updateMe");
+  const sports = [
+    ...(user?.sports ?? []),
+    ...(user?.crossTraining ?? []),
+    ...goals.map(({ sport }) => sport),
+  ];
 
   async function save(body: AvailabilityChange): Promise<void> {
     await saving.mutateAsync({ body });
@@ -44,9 +51,15 @@ export function useAvailability(): AvailabilityController {
 
   return {
     query,
-    sports: [...(user?.sports ?? []), ...(user?.crossTraining ?? []), ...goals.map(({ sport }) => sport)],
+    sports,
     saveWeek: (weekdays) => save({ weekdays, base: { weekdays: query.data?.weekdays } }),
-    replaceException: (before, after) =>
-      save({ exceptions: after ? [after] : [], base: { exceptions: before ? [before] : [] } }),
+    async replaceException(before, after) {
+      // A plan holds only the athlete's own sports, and an injured runner who ticks cycling expects rides.
+      const takenUp = (after?.sports ?? []).filter((sport) => !allowsSport({ sports }, sport));
+      if (user && after?.reason === "injury" && takenUp.length > 0) {
+        await updatingMe.mutateAsync({ body: { sports: [...user.sports, ...takenUp] } });
+      }
+      await save({ exceptions: after ? [after] : [], base: { exceptions: before ? [before] : [] } });
+    },
   };
 }

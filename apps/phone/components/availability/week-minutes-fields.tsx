@@ -54,6 +54,7 @@ function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Out
         </View>
         <View className="flex-row items-center">
           <IconButton
+            repeatable
             icon="remove"
             label={t("less", { day })}
             disabled={less === undefined}
@@ -77,6 +78,7 @@ function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Out
             )}
           />
           <IconButton
+            repeatable
             icon="add"
             label={t("more", { day })}
             disabled={more === undefined}

@@ -1,7 +1,7 @@
 import {
   addDays,
   type AvailabilityException,
-  findWorkout,
+  findPlanned,
   groupByDate,
   type IsoDate,
   type Plan,
@@ -103,7 +103,7 @@ export function calendarRowsOf(
       workouts: all.filter(({ state }) => state !== "moved"),
       unplanned: unplanned.get(date) ?? [],
       exception: exceptionOn(exceptions, date),
-      movedTo: copyId ? findWorkout(plan, copyId)?.date : undefined,
+      movedTo: copyId ? findPlanned(plan, copyId)?.date : undefined,
     };
     return { ...day, ...place(date, dayHeightOf(day)) };
   }

@@ -2,7 +2,7 @@ import {
   applyWorkoutChange,
   athleteOf,
   type ChangeOutcome,
-  findWorkout,
+  findPlanned,
   type IsoDate,
   type Plan,
   type PlannedWorkout,
@@ -103,7 +103,7 @@ export function useWorkoutChanges(plan: Plan): WorkoutChanges {
     const outcome = outcomeOf(plan, id, change);
     if (outcome.refusal) return { refusal: translateMessage(outcome.refusal.message), warnings: [] };
     return {
-      workout: findWorkout(outcome.plan, id),
+      workout: findPlanned(outcome.plan, id),
       warnings: athlete ? warningsFor(plan, id, change, athlete) : [],
     };
   }

@@ -1,4 +1,4 @@
-import { type CompletedWorkout, findWorkout, type Goal, type PlannedWorkout } from "@tlp/core";
+import { type CompletedWorkout, findPlanned, type Goal, type PlannedWorkout } from "@tlp/core";
 import { useLocalSearchParams } from "expo-router";
 
 import { useApiQuery } from "@/hooks/use-api";
@@ -16,7 +16,7 @@ export function useWorkoutDetail(): WorkoutDetail {
   const { id } = useLocalSearchParams<{ id: string }>();
   const plan = usePlan();
   // The link keeps working after the workout has moved.
-  const workout = plan.data && findWorkout(plan.data, id);
+  const workout = plan.data && findPlanned(plan.data, id);
   const goal = useApiQuery("listGoals").data?.find((candidate) => candidate.id === workout?.goalId);
 
   const completedId = workout?.completedId;

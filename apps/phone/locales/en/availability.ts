@@ -31,8 +31,10 @@ export const availability = {
     minutes: "Minutes a day",
     minutesHint: "0 means no training on those days.",
     usualMinutesHint: "Leave it empty to keep your usual time.",
+    illnessHint: "No training while you are ill, and a gentle return afterwards.",
     possible: "Possible sports",
     stillPossible: "What you can still do",
-    stillPossibleHint: "Choose none for complete rest. The other sports come back gradually afterwards.",
+    stillPossibleHint:
+      "Choose none for complete rest. A sport that is new to you joins your sports, and the others come back gradually.",
   },
 } as const;

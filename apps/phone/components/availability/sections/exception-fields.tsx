@@ -3,6 +3,7 @@ import {
   EXCEPTION_REASONS,
   type ExceptionReason,
   type exceptionSchema,
+  isAilment,
   type Sport,
   typedDate,
 } from "@tlp/core";
@@ -30,19 +31,25 @@ export function ExceptionFields({ form, ownSports }: ExceptionFieldsProps): Reac
   const sports = useController({ control, name: "sports" }).field;
   const [start, minutes] = form.watch(["start", "maxMinutes"]);
   const isInjury = reason.field.value === "injury";
+  const isIllness = reason.field.value === "illness";
   const hasChoice = new Set(ownSports.flatMap(disciplinesOf)).size > 1 && minutesIn(minutes) !== 0;
 
-  // Both kinds start from no training: an injury by allowing no sport, the others by leaving no time.
+  // Each starts from no training: an injury by allowing no sport, the others by leaving no time.
   function changeReason(chosen: ExceptionReason): void {
+    if (chosen === reason.field.value) return;
     reason.field.onChange(chosen);
-    if ((chosen === "injury") === isInjury) return;
-    sports.onChange(isInjury ? null : []);
-    if (!minutesIn(minutes)) form.setValue("maxMinutes", isInjury ? 0 : "");
+    if (!isAilment(chosen) && !isInjury) return;
+    sports.onChange(chosen === "injury" ? [] : null);
+    form.setValue("maxMinutes", chosen === "injury" ? "" : 0);
   }
 
   return (
     <>
-      <FieldFrame label={t("exceptions.reason")} error={reason.fieldState.error?.message}>
+      <FieldFrame
+        label={t("exceptions.reason")}
+        hint={isIllness ? t("exceptions.illnessHint") : undefined}
+        error={reason.fieldState.error?.message}
+      >
         <Choices
           label={t("exceptions.reason")}
           options={EXCEPTION_REASONS.map((value) => ({ value, label: t(`common:reason.${value}`) }))}
@@ -67,19 +74,21 @@ export function ExceptionFields({ form, ownSports }: ExceptionFieldsProps): Reac
         label={t("exceptions.end")}
         min={typedDate.safeParse(start).data}
       />
-      <TextField
-        control={control}
-        name="maxMinutes"
-        label={t("exceptions.minutes")}
-        hint={t(isInjury ? "exceptions.usualMinutesHint" : "exceptions.minutesHint")}
-        keypad="whole"
-        unit={t("common:unit.min")}
-      />
-      {!isInjury && (hasChoice || sports.value) && (
+      {!isIllness && (
+        <TextField
+          control={control}
+          name="maxMinutes"
+          label={t("exceptions.minutes")}
+          hint={t(isInjury ? "exceptions.usualMinutesHint" : "exceptions.minutesHint")}
+          keypad="whole"
+          unit={t("common:unit.min")}
+        />
+      )}
+      {!isInjury && !isIllness && (hasChoice || sports.value) && (
         <FieldFrame label={t("exceptions.possible")}>
           <PossibleSports
             label={t("exceptions.possible")}
-            offered={DISCIPLINES}
+            offered={ownSports}
             value={sports.value ?? ownSports}
             onChange={sports.onChange}
           />

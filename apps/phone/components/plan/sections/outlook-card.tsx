@@ -39,6 +39,7 @@ export function OutlookCard({
   const pager = outlooks.length > 1 && (
     <View className="-my-2 flex-row items-center">
       <IconButton
+        repeatable
         icon="chevron-back"
         label={t("outlook.earlier")}
         disabled={!earlier}
@@ -48,6 +49,7 @@ export function OutlookCard({
         {t("outlook.place", { place: place + 1, total: outlooks.length })}
       </Text>
       <IconButton
+        repeatable
         icon="chevron-forward"
         label={t("outlook.later")}
         disabled={!later}
