@@ -1,7 +1,8 @@
-import { expect, type Page, test } from "@playwright/test";
+import { expect, type Page } from "@playwright/test";
 import type { Goal, Plan } from "@tlp/core";
 
 import { createAthlete, inDays, openTab, signIn, tenKilometres } from "./support/athlete";
+import { test } from "./support/test";
 
 const button = (page: Page, name: string | RegExp) => page.getByRole("button", { name });
 
@@ -67,4 +68,37 @@ test("deleting the A goal asks first, then offers a new one and plans for it", a
   await expect(page.getByRole("tab", { name: "Plan" })).toHaveAttribute("aria-selected", "true");
   expect(await athlete.api("GET", "/goals")).toMatchObject([{ id, priority: "A" }]);
   expect(await athlete.api("GET", "/plan")).toMatchObject({ goalId: id, status: "current" });
+});
+
+test("a target time is read with its pace, kept, and taken away again", async ({ page, request }) => {
+  const athlete = await createAthlete(request);
+  const stored = async () => (await athlete.api<Goal[]>("GET", "/goals"))[0]?.targetTimeSec;
+  await signIn(page, athlete);
+  await openTab(page, "Goals");
+  await button(page, /Spring 10 km/).click();
+  await page.getByLabel("Target time").fill("55:00");
+  await expect(page.getByText("0:55:00 means 5:30 /km.")).toBeVisible();
+  await button(page, "Save goal").click();
+
+  await button(page, /Target 0:55:00/).click();
+  expect(await stored()).toBe(3300);
+  await page.getByLabel("Target time").fill("");
+  await button(page, "Save goal").click();
+  await expect.poll(stored).toBeUndefined();
+});
+
+test("a deletion whose reply is lost is still reported as done", async ({ page, request }) => {
+  const athlete = await createAthlete(request, { goal: { priority: "B" } });
+  await page.route("**/api/goals/*", async (route) => {
+    await route.fetch();
+    await route.abort();
+  });
+  await signIn(page, athlete);
+  await openTab(page, "Goals");
+  await button(page, /Spring 10 km/).click();
+  await button(page, "Delete goal").click();
+  await page.getByRole("button", { name: "Delete", exact: true }).click();
+
+  await expect(page.getByText("Goal deleted")).toBeVisible();
+  await expect(button(page, /Spring 10 km/)).toBeHidden();
 });

@@ -1,13 +1,13 @@
 import { randomUUID } from "node:crypto";
 
-import { expect, test } from "@playwright/test";
+import { expect } from "@playwright/test";
 import type { PlanPreview } from "@tlp/core";
-import { DateTime } from "luxon";
 
-import { createAthlete, inDays, openTab, signIn, today } from "./support/athlete";
+import { createAthlete, inDays, openTab, signIn } from "./support/athlete";
 import { button, heading, shownText } from "./support/locators";
-import { giveTier, nextWorkoutOf, skipNextWorkout } from "./support/paid-tiers";
-import { readPlan } from "./support/plan";
+import { giveTier, nextWorkoutOf, skipNextWorkout, tierOf } from "./support/paid-tiers";
+import { ensureWorkoutToday, readPlan, scrollPlanTo, tilesOn } from "./support/plan";
+import { test } from "./support/test";
 
 test("acceptance 3: on the free tier, a skip and Recalculate open the paywall, and the plan stays stale", async ({
   page,
@@ -17,7 +17,8 @@ test("acceptance 3: on the free tier, a skip and Recalculate open the paywall, a
   const workout = await nextWorkoutOf(athlete);
   await signIn(page, athlete);
   await openTab(page, "Plan");
-  await button(page, new RegExp(`, ${DateTime.fromISO(workout.date).toFormat("EEEE d MMMM")},`)).click();
+  await scrollPlanTo(tilesOn(page, workout.date).first());
+  await tilesOn(page, workout.date).first().click();
   await button(page, "Skip").click();
   await button(page, "Back").click();
   await button(page, "Recalculate").click();
@@ -43,15 +44,15 @@ test("acceptance 4: on a paid tier, five days of travel are emptied, and done wo
 }) => {
   const athlete = await createAthlete(request);
   await giveTier(athlete, "fitness");
-  const [first] = (await readPlan(athlete)).workouts;
-  if (first?.date !== today()) await athlete.api("PATCH", `/workouts/${first?.id}`, { date: today() });
+  const planned = await ensureWorkoutToday(athlete);
   const start = new Date().toISOString();
   await athlete.api("POST", "/completed", {
     id: randomUUID(),
     source: "manual",
+    plannedId: planned.id,
     sport: "run",
     start,
-    durationSec: 1800,
+    durationSec: planned.durationMin * 60,
     avgHr: 145,
   });
   const before = await readPlan(athlete);
@@ -142,4 +143,25 @@ test("offline, recalculation needs a connection, and goes on when there is one",
   await expect(heading(page, "What would change")).toBeVisible();
   await button(page, "Recalculate").click();
   await expect(shownText(page, "Version 2 is now your plan.")).toBeVisible();
+});
+
+test("after two recalculations, and on a tier that has lapsed, undo brings the old plan back", async ({
+  page,
+  request,
+}) => {
+  const athlete = await createAthlete(request);
+  await giveTier(athlete, "fitness");
+  await athlete.api("PUT", "/availability", travel(3, 7));
+  const before = await readPlan(athlete);
+  await athlete.api("POST", "/plan/recalculate");
+  await athlete.api("POST", "/plan/recalculate");
+  await athlete.api("POST", "/local/store/event", { event: "lapse" });
+  expect(await tierOf(athlete)).toBe("free");
+
+  await signIn(page, athlete);
+  await openTab(page, "Plan");
+  await button(page, /^Last recalculation/).click();
+  await button(page, "Undo recalculation").click();
+  await expect(shownText(page, /^It would change \d+ workouts\./)).toBeVisible();
+  expect((await readPlan(athlete)).workouts).toEqual(before.workouts);
 });

@@ -92,7 +92,7 @@ function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Out
           <PossibleSports
             label={t("sportsOn", { day })}
             offered={sports}
-            value={possible.value}
+            value={possible.value as WeekValues["weekdays"][number]["sports"]}
             onChange={(chosen) => possible.onChange(chosen.length < DISCIPLINES.length ? chosen : null)}
           />
         </View>

@@ -69,6 +69,7 @@ export const recalculate = {
     message: "Version {{version}} fits all that you have done and changed.",
   },
   saved: { title: "Plan recalculated", message: "Version {{version}} is now your plan." },
+  review: "See what changed, or undo it.",
   undone: "Recalculation undone.",
   load: {
     title: "Weekly load",

@@ -1,12 +1,13 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
-import { addDays, type Plan, planWording, type RaceDayOutlook } from "@tlp/core";
+import { addDays, type Advice, type Plan, planWording, type RaceDayOutlook } from "@tlp/core";
 import { Dimensions, FlatList } from "react-native";
 import { State } from "react-native-gesture-handler";
 import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-handler/jest-utils";
 
 import { FREE } from "@/testing/entitlements";
-import { aGoal, aPlan, aWorkout, idOf } from "@/testing/examples";
+import { aGoal, anOutlook, aPlan, aUser, aWorkout, idOf } from "@/testing/examples";
 import { type Handlers, signedInApi } from "@/testing/fake-api";
+import { press } from "@/testing/gestures";
 import { renderScreen, router } from "@/testing/render";
 
 import { PlanScreen } from "..";
@@ -23,12 +24,14 @@ function seasonOf(weekCount: number, firstWeek = 0): Plan {
   const raceDate = day(starts.at(-1)! + 6);
   return aPlan({
     today: MONDAY,
+    built: { ...aPlan().built, firstOn: day(firstWeek * 7) },
     weeks: starts.map((start) => ({
       start: day(start),
       phase: "base",
       gain: 2.14,
       limit: "time",
       load: 139.4,
+      minutes: { run: 120 },
     })),
     workouts: [
       ...starts.flatMap((start) =>
@@ -36,19 +39,27 @@ function seasonOf(weekCount: number, firstWeek = 0): Plan {
       ),
       aWorkout({ id: idOf(9), date: raceDate, template: "race", goalId: aGoal().id }),
     ],
-    raceDay: { date: raceDate, fitness: 52, fatigue: 40, form: 12, fitnessNeeded: 50 },
+    raceDay: anOutlook({ date: raceDate }),
   });
 }
 
-async function openPlan(plan: Plan, handlers: Handlers = {}) {
-  const api = await signedInApi({
-    getPlan: plan,
-    listGoals: [aGoal()],
-    getAdvice: { advice: null },
-    getEntitlement: FREE,
-    changeWorkout: () => new Promise(() => {}),
-    ...handlers,
-  });
+function withOutlook(plan: Plan, changes: Partial<RaceDayOutlook>): Plan {
+  const raceDay = { ...plan.raceDay!, ...changes };
+  return { ...plan, raceDay, outlooks: [raceDay] };
+}
+
+async function openPlan(plan: Plan, handlers: Handlers = {}, user = aUser()) {
+  const api = await signedInApi(
+    {
+      getPlan: plan,
+      listGoals: [aGoal()],
+      getAdvice: { advice: null },
+      getEntitlement: FREE,
+      changeWorkout: () => new Promise(() => {}),
+      ...handlers,
+    },
+    user,
+  );
   renderScreen(<PlanScreen />);
   return api;
 }
@@ -99,24 +110,75 @@ test("past weeks are folded away until asked for", async () => {
 });
 
 test.each<[Partial<RaceDayOutlook>, RegExp]>([
-  [{}, /^Enough for this event, which calls for about 50/],
-  [{ fitness: 45, fatigue: 33 }, /^A little short of the 50/],
-  [{ fitness: 20, fatigue: 8 }, /^Well short of the 50/],
+  [{}, /^On course$/],
+  [{}, /^Rested and sharp/],
+  [{ role: "sharedPeak" }, new RegExp(planWording.goalRole.sharedPeak)],
   [{ fatigue: 22, formLimit: "time" }, /^Above the ideal of \+5 to \+25\. You have little time to train/],
   [{ fatigue: 55 }, /^More tired than is ideal.* Your training has changed/],
 ])("the outlook for %j is in plain words", async (outlook, words) => {
-  const plan = seasonOf(12);
-  await openPlan({ ...plan, raceDay: { ...plan.raceDay!, ...outlook } });
+  await openPlan(withOutlook(seasonOf(12), outlook));
   expect(await screen.findByText(words)).toBeOnTheScreen();
 });
 
-test("the outlook names the change that would help most", async () => {
-  await openPlan(seasonOf(12), {
-    getAdvice: { advice: { kind: "moreTime", weekday: 6, minutes: 30, fitnessGain: 4.2 } },
-  });
-  expect(
-    await screen.findByText("30 min more on Saturdays would add 4 fitness by race day."),
-  ).toBeOnTheScreen();
+const helps = { ready: true, fitnessGain: 0 };
+
+test.each<[Advice, string]>([
+  [
+    { kind: "moreTime", weekday: 6, minutes: 30, ...helps },
+    "30 min more on Saturdays. With that, you would be ready.",
+  ],
+  [
+    { kind: "shorterRace", distanceKm: 5, ...helps },
+    "A race of 5 km instead. With that, you would be ready.",
+  ],
+  [
+    { kind: "laterDate", weeks: 8, ...helps, ready: false },
+    "An event 8 weeks later. That brings you closer, but not all the way.",
+  ],
+])("the outlook names the change that would help most: %j", async (advice, words) => {
+  const readiness = { ...anOutlook().readiness!, ready: false, verdict: "nearly" as const };
+  await openPlan(withOutlook(seasonOf(12), { readiness }), { getAdvice: { advice } });
+  expect(await screen.findByText(words)).toBeOnTheScreen();
+});
+
+test("a stale plan does not vouch for its readiness", async () => {
+  await openPlan(seasonOf(12));
+  await dragBy(idOf(1000), HEIGHTS.workout);
+  expect(await screen.findByText("On course, as last planned")).toBeOnTheScreen();
+});
+
+test.each([
+  [2011, /with a coach or a doctor/],
+  [1955, /See a doctor/],
+])("an athlete born in %i is told whom to ask", async (birthYear, words) => {
+  await openPlan(seasonOf(12), {}, aUser({ birthYear }));
+  expect(await screen.findByText(words)).toBeOnTheScreen();
+});
+
+test("a recovery week is marked, and hours are given for each sport", async () => {
+  const plan = seasonOf(12);
+  const minutes = { run: 120, walk: 90 };
+  await openPlan({ ...plan, weeks: plan.weeks.map((week) => ({ ...week, recovery: true, minutes })) });
+  expect(await screen.findByText("Recovery week")).toBeOnTheScreen();
+  expect(screen.getByLabelText("Running 2 h, Walking 1 h 30 min")).toBeOnTheScreen();
+  fireEvent.press(screen.getByRole("radio", { name: "Walk" }));
+  expect(screen.getByText("1.5 h")).toBeOnTheScreen();
+});
+
+test("a day shows its strictest exception, and a drop there asks first", async () => {
+  const plan = seasonOf(12);
+  const exceptions = [
+    { start: day(1), end: day(1), reason: "work" as const, maxMinutes: 45 },
+    { start: day(1), end: day(1), reason: "travel" as const, maxMinutes: 0 },
+  ];
+  const api = await openPlan({ ...plan, availability: { ...plan.availability, exceptions } });
+  expect(await screen.findByText("Travel · No training")).toBeOnTheScreen();
+  await dragBy(idOf(1000), HEIGHTS.workout);
+  expect(await screen.findByText("You have no time to train that day.")).toBeOnTheScreen();
+  expect(api.inputsOf("changeWorkout")).toEqual([]);
+
+  await press("Move anyway");
+  expect(await screen.findByRole("button", { name: /^Easy run, Tuesday 5 January/ })).toBeOnTheScreen();
 });
 
 test("dragging a workout to another day moves it", async () => {
@@ -139,7 +201,7 @@ test("a drag that is cancelled, stays on its day or ends on race day moves nothi
 });
 
 test.each([1, 2])("at text scale %i the rows tile without gaps, and each point finds its day", (scale) => {
-  const rows = calendarRowsOf(seasonOf(3), 0, scale);
+  const rows = calendarRowsOf(seasonOf(3), 0, { textScale: scale, sportsPerLine: 3 });
   expect(rows).toHaveLength(24);
   for (const [index, row] of rows.entries()) {
     expect(row.offset).toBe(rows.slice(0, index).reduce((total, { height }) => total + height, 0));

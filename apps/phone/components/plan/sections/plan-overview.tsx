@@ -2,7 +2,7 @@ import type { Advice, Goal, Plan } from "@tlp/core";
 import { type ReactElement, useDeferredValue } from "react";
 import { View } from "react-native";
 
-import { DisplacedNotice, StalePlanNotice } from "@/components/recalculate";
+import { DisplacedNotice, LastRecalculationRow, StalePlanNotice } from "@/components/recalculate";
 import { AgeNotice, GoalOffer } from "@/components/season";
 import { SyncNotices } from "@/components/sync";
 import { Button, Section, Text } from "@/components/ui";
@@ -38,6 +38,7 @@ export function PlanOverview({
       {plan.raceDay ? <AgeNotice /> : <GoalOffer plan={plan} />}
       <SeasonCharts weeks={weeks} forecast={forecast} today={today} raceDate={plan.raceDay?.date} />
       <OutlookCard {...{ outlooks, goalId, status, goals, advice }} />
+      <LastRecalculationRow last={plan.lastRecalculation} />
       <Section title={t("weeks")}>
         <Text variant="small" tone="muted" className="-mt-2">
           {t("dragHint")}

@@ -66,13 +66,28 @@ test("a swim is a set that can be counted", async () => {
   }
 });
 
+const walking: Interval = { ...jog, walk: true };
+
+test.each<[Partial<PlannedWorkout>, string[]]>([
+  [{ template: "walk", intervals: [walking] }, ["Walking · Today", "Walk 1 min 30 s"]],
+  [
+    { template: "runWalk", intervals: [jog, walking] },
+    ["Running · Today", "Run 1 min 30 s", "Walk 1 min 30 s"],
+  ],
+])("walking reads as walking", async (workout, texts) => {
+  await openWorkout(workout);
+  for (const text of texts) expect(await screen.findByText(text)).toBeOnTheScreen();
+});
+
 test("a done workout shows its arithmetic, and can no longer be changed", async () => {
-  await openWorkout({ state: "done", completedId: idOf(200), actualLoad: 81 });
+  await openWorkout({ state: "done", completedId: idOf(200), actualLoad: 81, actualMin: 52 });
+  expect(await screen.findByText("52 min")).toBeOnTheScreen();
+  expect(screen.getByText("Planned: 1 h, with a target load of 70")).toBeOnTheScreen();
   expect(await screen.findByText("60 min at 153 of 170 bpm = 81")).toBeOnTheScreen();
   expect(screen.queryByRole("button", { name: /Mark done|Move|Skip|Edit|Delete/ })).toBeNull();
 });
 
-test("a race shows as its goal, and cannot be moved", async () => {
+test("a race shows as its goal, and cannot be moved or done early", async () => {
   await openWorkout({
     date: inDays(28),
     kind: "race",
@@ -81,10 +96,10 @@ test("a race shows as its goal, and cannot be moved", async () => {
     goalId: aGoal().id,
   });
   expect(await screen.findByText("Spring 10 km")).toBeOnTheScreen();
-  expect(screen.queryByRole("button", { name: /Move|Skip|Edit|Delete/ })).toBeNull();
+  expect(screen.queryByRole("button", { name: /Mark done|Do it today|Move|Skip|Edit|Delete/ })).toBeNull();
 });
 
-test("an edit is checked, previewed and shown at once", async () => {
+test("an edit is checked, previewed, questioned and shown at once", async () => {
   const api = await openWorkout();
   await press("Edit workout");
   fireEvent.changeText(screen.getByLabelText("Duration"), "601");
@@ -94,7 +109,11 @@ test("an edit is checked, previewed and shown at once", async () => {
   fireEvent.changeText(screen.getByLabelText("Duration"), " 90 min");
   fireEvent.press(screen.getByRole("radio", { name: "Cycling" }));
   expect(await screen.findByText(/^Endurance ride, with a target load of 10\d$/)).toBeOnTheScreen();
+  expect(screen.getByText(/Not enough time/)).toBeOnTheScreen();
   await press("Save");
+  expect(await screen.findByText(/more training than the 1 h that you have/)).toBeOnTheScreen();
+  expect(api.inputsOf("changeWorkout")).toEqual([]);
+  await press("Save anyway");
   expect(await screen.findByText("Cycling · Today")).toBeOnTheScreen();
   expect(api.inputsOf("changeWorkout")).toMatchObject([{ body: { durationMin: 90, sport: "bike" } }]);
 });
