@@ -9,6 +9,7 @@ import {
   comingWorkout,
   createRunner,
   ensureWorkoutToday,
+  insistOnMove,
   readPlan,
   scrollPlanTo,
   tilesOn,
@@ -100,6 +101,8 @@ test("a race ahead cannot be marked done, and a workout ahead can only be done t
   await expect(button(page, "Do it today")).toBeVisible();
   await expect(button(page, "Mark done")).toHaveCount(0);
   await button(page, "Do it today").click();
+  await insistOnMove(page);
+  await button(page, "Mark done").click();
   await button(page, "Save workout").click();
   await expect(shownText(page, /^\w+ · Today$/)).toBeVisible();
   await expect

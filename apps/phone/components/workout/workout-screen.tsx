@@ -3,7 +3,6 @@ import { router } from "expo-router";
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { MarkDoneButton } from "@/components/log-workout";
 import { EmptyState, QueryView, Screen } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
@@ -11,6 +10,7 @@ import { goBack } from "@/lib/navigation";
 import { nameOf } from "@/utils/workout-text";
 import { activityOf, statusOf } from "@/utils/workouts";
 
+import { MainAction } from "./sections/main-action";
 import { StatusBadge } from "./sections/status-badge";
 import { WorkoutBody } from "./sections/workout-body";
 import { useWorkoutDetail } from "./use-workout-detail";
@@ -35,7 +35,6 @@ export function WorkoutScreen(): ReactElement {
 
   const { today } = plan.data;
   const shown = versionToDo(workout) ?? workout;
-  const isRaceAhead = Boolean(workout.goalId) && workout.date > today;
   const when = format.relativeDate(workout.date, today, "long");
   return (
     <Screen
@@ -47,12 +46,7 @@ export function WorkoutScreen(): ReactElement {
           <StatusBadge status={statusOf(workout, today)} />
         </View>
       }
-      footer={
-        workout.state !== "done" &&
-        !isRaceAhead && (
-          <MarkDoneButton workout={shown} variant={workout.date <= today ? "solid" : "outline"} />
-        )
-      }
+      footer={workout.state !== "done" && <MainAction plan={plan.data} workout={workout} />}
     >
       <WorkoutBody plan={plan.data} workout={workout} completed={completed} />
     </Screen>

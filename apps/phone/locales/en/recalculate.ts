@@ -47,6 +47,7 @@ export const recalculate = {
     saved_other: "{{count}} workouts that you moved or edited had to go",
     line: "{{date}}: {{workout}}. {{why}}",
     race: "You race on that day.",
+    planEnds: "Your plan now ends before that day.",
   },
   problem: {
     offline: "Recalculation needs a connection",

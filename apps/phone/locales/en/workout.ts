@@ -2,6 +2,7 @@ export const workout = {
   title: "Workout",
   action: {
     markDone: "Mark done",
+    doToday: "Do it today",
     move: "Move",
     skip: "Skip",
     restore: "Put back",

@@ -27,7 +27,10 @@ export function DisplacedWorkouts({
     t("displaced.line", {
       date: format.date(workout.date),
       workout: nameAndLengthOf(workout, format),
-      why: cause === "race" ? t("displaced.race") : describeWarning(cause, workout, plan, format),
+      why:
+        cause === "race" || cause === "planEnds"
+          ? t(`displaced.${cause}`)
+          : describeWarning(cause, workout, plan, format),
     }),
   );
   return (

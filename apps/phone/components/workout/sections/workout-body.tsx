@@ -3,6 +3,7 @@ import { router } from "expo-router";
 import { type ReactElement, useState } from "react";
 import { View } from "react-native";
 
+import { WorkoutFileButton } from "@/components/files";
 import { Badge, Card, IconDisc, Row, RowGroup, Section, Text } from "@/components/ui";
 import { SendToWatch } from "@/components/watch";
 import { useTranslation } from "@/lib/i18n";
@@ -66,6 +67,7 @@ export function WorkoutBody({ plan, workout, completed }: WorkoutBodyProps): Rea
           <View className="gap-2">
             <ChangeButtons plan={plan} workout={workout} />
             {toDo && <SendToWatch workout={toDo} />}
+            <WorkoutFileButton workout={workout} />
           </View>
         )}
       </Card>
