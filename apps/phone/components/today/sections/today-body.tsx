@@ -2,6 +2,7 @@ import { type CompletedWorkout, type Goal, type Plan, versionToDo } from "@tlp/c
 import { type ReactElement, useDeferredValue } from "react";
 
 import { GoalOffer } from "@/components/season";
+import { ThresholdSuggestions } from "@/components/thresholds";
 import { workoutsOn } from "@/utils/workouts";
 
 import { AlsoToday } from "./also-today";
@@ -40,6 +41,7 @@ export function TodayBody({ plan, goals, completed }: TodayBodyProps): ReactElem
       ))}
       {workouts.length === 0 && plan.raceDay && <RestCard plan={plan} />}
       {unplanned.length > 0 && <AlsoToday workouts={unplanned} />}
+      <ThresholdSuggestions />
       {chartedPlan && <FormCard state={chartedPlan.form} />}
       {chartedPlan && <WeekCard plan={chartedPlan} />}
     </>
