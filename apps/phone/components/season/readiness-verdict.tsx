@@ -9,20 +9,16 @@ const LOOKS = { ready: "good", nearly: "doubtful", outOfReach: "bad" } as const;
 
 interface ReadinessVerdictProps {
   readiness: Readiness;
-  /** Readiness is judged when a plan is built, so a stale plan's may no longer hold. */
+  /** Readiness counts on the workouts ahead, which a stale plan may no longer allow. */
   isStale?: boolean;
 }
 
 export function ReadinessVerdict({ readiness: { verdict }, isStale }: ReadinessVerdictProps): ReactElement {
   const { t } = useTranslation(["season", "plan"]);
-  const title = t(`readiness.${verdict}`);
-  return isStale ? (
-    <Finding
-      look={verdict === "ready" ? "fact" : LOOKS[verdict]}
-      title={t("readiness.asBuilt", { verdict: title })}
-      text={t("readiness.stale")}
-    />
-  ) : (
-    <Finding look={LOOKS[verdict]} title={title} text={t(`plan:readiness.${verdict}`)} />
+  if (isStale && verdict === "ready") {
+    return <Finding look="fact" title={t("readiness.stale.title")} text={t("readiness.stale.text")} />;
+  }
+  return (
+    <Finding look={LOOKS[verdict]} title={t(`readiness.${verdict}`)} text={t(`plan:readiness.${verdict}`)} />
   );
 }

@@ -26,8 +26,10 @@ export const season = {
     ready: "On course",
     nearly: "A stretch",
     outOfReach: "Out of reach",
-    asBuilt: "{{verdict}}, as last planned",
-    stale: "This does not count what has changed since. A recalculation judges it afresh.",
+    stale: {
+      title: "On course, on paper",
+      text: "That counts on every workout ahead, which may not fit what has changed since they were planned.",
+    },
     longest: {
       run: "Longest run",
       bike: "Longest ride",

@@ -144,7 +144,7 @@ test.each<[Advice, string]>([
 test("a stale plan does not vouch for its readiness", async () => {
   await openPlan(seasonOf(12));
   await dragBy(idOf(1000), HEIGHTS.workout);
-  expect(await screen.findByText("On course, as last planned")).toBeOnTheScreen();
+  expect(await screen.findByText("On course, on paper")).toBeOnTheScreen();
 });
 
 test.each([

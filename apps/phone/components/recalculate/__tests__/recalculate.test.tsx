@@ -5,7 +5,7 @@ import { takeBlockedAction } from "@/lib/billing";
 import { storeReply } from "@/lib/cache";
 import { enqueue } from "@/lib/outbox";
 import { anEntitlement, FREE } from "@/testing/entitlements";
-import { aPlan, aWorkout, idOf, inDays } from "@/testing/examples";
+import { aGoal, aPlan, aWorkout, idOf, inDays } from "@/testing/examples";
 import { type Handlers, refusal, signedInApi } from "@/testing/fake-api";
 import { press } from "@/testing/gestures";
 import { renderScreen, router } from "@/testing/render";

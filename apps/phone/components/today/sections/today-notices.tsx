@@ -2,6 +2,7 @@ import { FORM_FLOOR, type Plan } from "@tlp/core";
 import type { ReactElement } from "react";
 
 import { DisplacedNotice, RecalculationNotice, StalePlanNotice } from "@/components/recalculate";
+import { PaymentNotice } from "@/components/subscription";
 import { SyncNotices } from "@/components/sync";
 import { Notice } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
@@ -13,6 +14,7 @@ export function TodayNotices({ overloadForm }: Pick<Plan, "overloadForm">): Reac
   const format = useFormat();
   return (
     <>
+      <PaymentNotice />
       <SyncNotices />
       {overloadForm !== null && (
         <Notice
