@@ -6,7 +6,7 @@ import type { Goal, Plan } from "@tlp/core";
 
 import { createAthlete, inDays, newEmail, signIn, type TestAthlete } from "./support/athlete";
 import { audit } from "./support/audit";
-import { fill, press, RUNNER_ANSWERS, signUp } from "./support/onboarding";
+import { fill, press, refuseHealthData, RUNNER_ANSWERS, signUp } from "./support/onboarding";
 import { ensureWorkoutToday } from "./support/plan";
 import { test } from "./support/test";
 
@@ -46,7 +46,7 @@ async function fillAccount({ api }: TestAthlete): Promise<Record<string, string[
       .slice(0, 1)
       .map(({ id }) => id),
     completed: [swim.id],
-    settings: ["sports", "body", "heart", "performance", "background", "days", "zone"],
+    settings: ["sports", "crossTraining", "body", "heart", "performance", "background", "days", "zone"],
   };
 }
 
@@ -57,7 +57,8 @@ for (const colorScheme of ["light", "dark"] as const) {
     test.slow();
 
     test("the screens before a first goal pass axe and fit", async ({ page }) => {
-      for (const path of [...routesIn("(auth)"), "/nowhere"]) await visit(page, path);
+      for (const path of [...routesIn("(auth)"), "/about", "/delete-account", "/nowhere"])
+        await visit(page, path);
 
       await signUp(page, newEmail());
       await page.getByRole("checkbox", { name: "Running" }).click();
@@ -67,9 +68,11 @@ for (const colorScheme of ["light", "dark"] as const) {
         await audit(page, `onboarding ${step + 1}`);
         await press(page, "Continue");
       }
-      await expect(page.getByRole("button", { name: "Not now" })).toBeVisible();
+      await expect(page.getByRole("switch", { name: "Health permission" })).toBeVisible();
       await audit(page, "onboarding health");
-      await press(page, "Not now");
+      await refuseHealthData(page);
+      await audit(page, "onboarding import");
+      await press(page, "Skip");
 
       await press(page, "Save goal");
       await expect(page.getByRole("alert").first()).toBeVisible();
@@ -98,7 +101,7 @@ for (const colorScheme of ["light", "dark"] as const) {
       await audit(page, "mark done");
 
       await page.goto("/settings/thresholds");
-      await press(page, "Add thresholds");
+      await press(page, "Add a value to FTP");
       await fill(page, { FTP: "9" });
       await press(page, "Save");
       await audit(page, "sheet");

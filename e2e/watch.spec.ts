@@ -4,10 +4,10 @@ import AxeBuilder from "@axe-core/playwright";
 import { expect, type Page } from "@playwright/test";
 import type { CompletedWorkout, PlannedWorkout } from "@tlp/core";
 
-import { createAthlete, inDays, openTab, signIn, type TestAthlete, today } from "./support/athlete";
+import { createAthlete, inDays, openTab, signIn, type TestAthlete } from "./support/athlete";
 import { button, shownText } from "./support/locators";
 import { giveTier } from "./support/paid-tiers";
-import { readPlan } from "./support/plan";
+import { createRunner, ensureWorkoutToday, readPlan } from "./support/plan";
 import { test } from "./support/test";
 import { openWatch, type TestWatch } from "./support/watch";
 
@@ -15,11 +15,7 @@ const completedOf = async (athlete: TestAthlete) =>
   (await athlete.api<{ items: CompletedWorkout[] }>("GET", "/completed")).items;
 
 async function planRunToday(athlete: TestAthlete, durationMin: number): Promise<PlannedWorkout> {
-  const [first] = (await readPlan(athlete)).workouts;
-  if (first?.date !== today()) await athlete.api("PATCH", `/workouts/${first?.id}`, { date: today() });
-  const run = (await readPlan(athlete)).workouts.find(
-    ({ date, state }) => date === today() && state === "planned",
-  )!;
+  const run = await ensureWorkoutToday(athlete);
   await athlete.api("PATCH", `/workouts/${run.id}`, { durationMin });
   return run;
 }
@@ -41,13 +37,13 @@ test("acceptance 8: a 30-minute run kept going to minute 34 speaks its averages 
   page,
   request,
 }) => {
-  const athlete = await createAthlete(request);
+  const athlete = await createRunner(request);
   const run = await planRunToday(athlete, 30);
   const watch = await openBoth(page, athlete);
   await button(page, "Send to watch").click();
   await expect(shownText(page, "On your watch")).toBeVisible();
 
-  await watch.press("Start Run, Today · 30 min");
+  await watch.press(/^Start .+, Today · 30 min$/);
   await expect(watch.face.getByRole("timer")).toHaveText("30:00 left");
   // The rate climbs each minute, so every prompt has an average that no single reading had.
   for (let minute = 0; minute < 34; minute += 1) await watch.go(1, { "Heart rate": 100 + 2 * minute });
@@ -168,12 +164,13 @@ test("acceptance 11: Watch settings open the 4-page tutorial", async ({ page, re
 test("a PT tier's targets reach the watch unasked, and follow a recalculation", async ({ page, request }) => {
   const athlete = await createAthlete(request);
   await giveTier(athlete, "pt_basic");
+  await ensureWorkoutToday(athlete);
   await athlete.api("PUT", "/availability", {
     weekdays: Array.from({ length: 7 }, (_, weekday) => ({ weekday, maxMinutes: 60 })),
     exceptions: [{ start: inDays(1), end: inDays(8), reason: "travel", maxMinutes: 0 }],
   });
   const watch = await openBoth(page, athlete);
-  const planned = watch.face.getByRole("button", { name: /^Start Run/ });
+  const planned = watch.face.getByRole("button", { name: /^Start .+ min$/ });
   const inFortnight = async () =>
     (await readPlan(athlete)).workouts.filter(({ date, state }) => state === "planned" && date < inDays(14))
       .length;
@@ -189,6 +186,34 @@ test("a PT tier's targets reach the watch unasked, and follow a recalculation", 
 
   await planned.first().click();
   await expect(watch.face.getByText(/^Target \d+–\d+$/)).toBeVisible();
+});
+
+test("a double tap on Done or Discard starts no other workout", async ({ page }) => {
+  const watch = await openWatch(page);
+  for (const [first, last] of [
+    ["Save", "Done"],
+    ["Discard", "Discard"],
+  ] as const) {
+    await watch.press("Start free workout: Run");
+    await watch.press("Stop");
+    await watch.press(first);
+    await watch.face.getByRole("button", { name: last }).dblclick({ delay: 60 });
+    await expect(watch.face.getByRole("heading", { name: "Workouts", exact: true })).toBeVisible();
+  }
+});
+
+test("a watch that was out of reach at sign-out forgets the athlete when it is back", async ({
+  page,
+  request,
+}) => {
+  const watch = await openBoth(page, await createAthlete(request));
+  await watch.setInReach(false);
+  await openTab(page, "Settings");
+  await button(page, /^Sign out/).click();
+  await expect(button(page, "Sign in")).toBeVisible();
+
+  await watch.setInReach(true);
+  await expect(watch.face.getByText("Open the app on your phone to connect.")).toBeVisible();
 });
 
 test("workouts saved in quick succession stay apart", async ({ page, request }) => {
