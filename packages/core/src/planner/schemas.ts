@@ -150,4 +150,3 @@ export const planChangeSchema = z.object({
   cause: z.string(),
 });
 export type PlanChange = z.infer<typeof planChangeSchema>;
-export { SAFETY_RULE_IDS } from "./rules";

@@ -167,7 +167,7 @@ export const planWording = {
 
   weekLimit: {
     time: "Your workouts fill the time that this week has for them.",
-    growth: "This is as much as your recent training has prepared your body for.",
+    growth: "Longer or more frequent workouts would be more than your body is ready for.",
     form: "More training this week would leave you too tired.",
     ceiling: "This is as much training as your event has use for at this stage.",
     recovery: "A recovery week lets your body absorb the training.",
@@ -178,7 +178,7 @@ export const planWording = {
   raceFormLimit: {
     fitness:
       "Only stopping almost altogether could lift your form to +5, if anything could. A light routine serves you better.",
-    time: "Your time, and what your body is used to, allow little training before the race, so you will be more rested than is ideal.",
+    time: "A sensible taper, in the time that you have, leaves you more rested than is ideal.",
     illness:
       "Coming back gently from illness or injury leaves you more rested than is ideal. That is the safe choice.",
   } satisfies Record<RaceFormLimit, string>,

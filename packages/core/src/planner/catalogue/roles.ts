@@ -11,8 +11,9 @@ export interface RoleTraits {
   late?: boolean;
   /** Whether its rests are walked, where it is a run. */
   walks?: boolean;
-  /** What it becomes when it is cut far short. */
+  /** What it becomes when it is cut far short, or lasts under `fromMin`. */
   short?: Role;
+  fromMin?: number;
   /** What plays its part in a sport that lacks it. */
   standIn?: Role;
 }
@@ -25,12 +26,12 @@ export const ROLES: Record<Role, RoleTraits> = {
   walk: { kind: "walk", effort: "recovery", walks: true, standIn: "recovery" },
   strides: { kind: "endurance", effort: "high", late: true },
   brick: { kind: "brick", effort: "easy" },
-  mediumLong: { kind: "endurance", effort: "easy", short: "endurance" },
-  backToBack: { kind: "endurance", effort: "easy", short: "endurance" },
+  mediumLong: { fromMin: 65, kind: "endurance", effort: "easy", short: "endurance" },
+  backToBack: { fromMin: 60, kind: "endurance", effort: "easy", short: "endurance" },
   dryLand: { kind: "endurance", effort: "easy" },
   dryLandLong: { kind: "long", effort: "easy", short: "dryLand", standIn: "long" },
-  long: { kind: "long", effort: "easy", short: "endurance" },
-  longHike: { kind: "long", effort: "easy", walks: true, short: "endurance", standIn: "long" },
+  long: { fromMin: 35, kind: "long", effort: "easy", short: "endurance" },
+  longHike: { fromMin: 120, kind: "long", effort: "easy", walks: true, short: "long", standIn: "long" },
   longTempo: { kind: "long", effort: "tempo", late: true, short: "tempo" },
   longRacePace: { kind: "long", effort: "race", late: true, short: "rehearsal", standIn: "longTempo" },
   fastFinish: { kind: "long", effort: "race", late: true, short: "rehearsal", standIn: "longTempo" },
@@ -54,8 +55,10 @@ export function easyRoleOf(role: Role): Role {
 /** A workout that keeps less than this share of its length is another kind of workout. */
 const FAR_SHORT = 0.65;
 
-export const roleWhenCut = (role: Role, share: number): Role =>
-  share < FAR_SHORT ? (ROLES[role].short ?? role) : role;
+export function roleWhenCut(role: Role, share: number): Role {
+  const { short } = ROLES[role];
+  return short && share < FAR_SHORT ? roleWhenCut(short, share) : role;
+}
 
 const ROLE_OF_TEMPLATE = new Map<string, Role>(
   Object.values(PROFILES).flatMap(({ workouts }) =>

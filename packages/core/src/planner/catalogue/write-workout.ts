@@ -45,7 +45,9 @@ export function writeWorkout(prescription: Prescription, athlete: Athlete): Cont
     race = { effort: "tempo" },
     walkAfterMin = 0,
   } = prescription;
-  const { kind, effort, walks, standIn = "endurance" } = ROLES[role];
+  const { kind, effort, walks, short, fromMin = 0, standIn = "endurance" } = ROLES[role];
+  if (short && minutes - walkAfterMin < fromMin)
+    return writeWorkout({ ...prescription, role: short }, athlete);
   const entry = PROFILES[sport].workouts[role];
   if (!entry) return writeWorkout({ ...prescription, role: standIn }, athlete);
 

@@ -11,6 +11,9 @@ import { WEEKLY_GAIN, type WeekOutline } from "../season/weeks";
 import type { PlanResult } from "../types";
 import { minutesBySport } from "../workout-facts";
 
+/** A week on the way back from an illness, an injury or a race is put down to it for so many days. */
+const WAY_BACK_DAYS = 21;
+
 /** A week takes its name from the phase that holds its Thursday, unless it ends a block. */
 function phaseOf({ monday, block, phase }: WeekOutline): Phase {
   if (monday + 6 >= block.race.day) return "race";
@@ -42,10 +45,13 @@ function limitOf(
   const hasLostDay = planned.design.sessions.some(
     ({ day }) => (day < today || calendar.isSettled(day)) && logbook.on(day).length === 0,
   );
-  if (hasLostDay) return "time";
-  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner")
-    ? "growth"
-    : planned.design.heldBy;
+  const { heldBy } = planned.design;
+  if (hasLostDay || heldBy === "time") return "time";
+  if (heldBy === "wayBack") {
+    const lately = Array.from({ length: WAY_BACK_DAYS }, (_, index) => monday - 1 - index);
+    return lately.some(isAiling) ? "illness" : logbook.races.some(({ day }) => lately.includes(day)) ? "race" : "growth";
+  }
+  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner") ? "growth" : heldBy;
 }
 
 /** `workouts` are in date order. The last race's own load is left out of its week's gain. */

@@ -11,8 +11,9 @@ import type { SportWeek } from "./wishes";
 const MOST_HARD_DAYS = 3;
 const SHORTEST_HARD_MIN = 25;
 const TEST = { shortestMin: 35, smallestWeekMin: 110, raceStandsInDays: 14 };
-const MEDIUM_LONG_FROM_MIN = 65;
-const LONG_WORK_FROM_MIN = 70;
+
+/** A long workout holds hard work from this length, unless a race as long is near. */
+const LONG_WORK = { fromMin: 70, daysFromRace: 8 };
 /** A sport has a second hard day from so many sessions, unless its volume has grown this much in one season. */
 const SECOND_HARD_DAY = { sessions: 4, sessionsInBase: 6, grown: 1.75 };
 /** Hard work as a share of the sport's week. Together they leave at least four fifths of it easy. */
@@ -30,12 +31,7 @@ function easyRoleFor(
   if (part === "long" && ceiling && standsOut) return longRole;
   if (part === "brick") return "brick";
   if (part === "light" || (sport === "swim" && part === "easy" && own.length < 5)) return "recovery";
-  if (
-    minutes >= MEDIUM_LONG_FROM_MIN &&
-    part === "secondKey" &&
-    ceiling?.demand.programme.secondLong === "mediumLong"
-  )
-    return "mediumLong";
+  if (part === "secondKey" && ceiling?.demand.programme.secondLong === "mediumLong") return "mediumLong";
   return ceiling?.isDryLand ? "dryLand" : "endurance";
 }
 
@@ -52,33 +48,47 @@ function hardWishesOf(
   if (!ceiling || isTooNew || volume.isJustBack) return [];
   const { programme } = ceiling.demand;
   const minutes = sumOf(own, (session) => session.minutes);
-  const turn = Math.abs(week.loadingWeeksLeft);
+  const { turn } = week;
   const [long, key, secondKey] = (["long", "key", "secondKey"] as const).map((wanted) =>
     own.find(
       ({ part, minutes }) =>
-        part === wanted && minutes >= (part === "long" ? LONG_WORK_FROM_MIN : SHORTEST_HARD_MIN),
+        part === wanted && minutes >= (part === "long" ? LONG_WORK.fromMin : SHORTEST_HARD_MIN),
     ),
   );
 
+  const takesTurns = week.phase !== "base" && !!long && !!programme.longWork;
+  const racedLately = season.logbook.races.some(
+    (race) =>
+      long && race.minutes >= LONG_WORK.fromMin && Math.abs(long.day - race.day) <= LONG_WORK.daysFromRace,
+  );
   const longRole =
-    week.phase !== "base" && week.purpose === "loading" && turn % 2 === 0 ? programme.longWork : undefined;
+    takesTurns && week.purpose === "loading" && turn % 2 === 0 && !racedLately
+      ? programme.longWork
+      : undefined;
   const hasGrownMuch = sport === "run" && minutes > SECOND_HARD_DAY.grown * season.basis.weeklyMin.run;
   const sessionsForTwo = SECOND_HARD_DAY[week.phase === "base" ? "sessionsInBase" : "sessions"];
-  const hardDays = !isAmongSports && !hasGrownMuch && own.length >= sessionsForTwo ? 2 : 1;
+  const hardDays =
+    !isAmongSports && !programme.oneHardDay && !hasGrownMuch && own.length >= sessionsForTwo ? 2 : 1;
   const roles = programme[week.phase];
   const hard = (session: Session, role: Role, share: number): Session => ({
     ...session,
     role,
     workMin: minutes * (isAmongSports ? WORK_SHARE.amongSports : share),
   });
+  // A triathlete's sports are out of step, so that no week is all speed.
+  const first =
+    (takesTurns && hardDays === 1 ? Math.floor(turn / 2) : hardDays * turn) +
+    ceiling.race.demands.sports.indexOf(ceiling.demand);
   const inTurn = (session: Session, place: number, share: number): Session =>
-    hard(session, roles[(hardDays * turn + place) % roles.length]!, share);
+    hard(session, roles[(first + place) % roles.length]!, share);
 
   if (long && longRole)
     return [
       hard(long, longRole, WORK_SHARE.long),
       ...(key && hardDays > 1 ? [inTurn(key, 1, WORK_SHARE.besideLong)] : []),
     ];
+  if (own.length === 1 && own[0]!.minutes >= SHORTEST_HARD_MIN && !long && turn % 2 === 1)
+    return [hard(own[0]!, roles[Math.floor(turn / 2) % roles.length]!, WORK_SHARE.only)];
   if (!key) return [];
   const racesSoon = season.races.some(
     ({ goal, day }) => goal.sport === sport && Math.abs(day - key.day) <= TEST.raceStandsInDays,
@@ -107,8 +117,7 @@ export function withIntensity(
     const longDay = own.find(({ part }) => part === "long")?.day ?? 0;
     return own.map((session): Session => {
       const { sport, part, day, minutes } = session;
-      const isBackToBack =
-        part === "backToBack" && Math.abs(day - longDay) === 1 && minutes >= MEDIUM_LONG_FROM_MIN;
+      const isBackToBack = part === "backToBack" && Math.abs(day - longDay) === 1;
       const role = isBackToBack ? "backToBack" : easyRoleFor(session, own, sportWeek);
       const rung =
         sportWeek.firstRung ??

@@ -1,4 +1,4 @@
-import type { Day } from "../../calendar";
+import { type Day, MONDAY_FIRST } from "../../calendar";
 import { minutesFor, type OpenDay } from "../calendar/days";
 import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
 import { clashOnDaysInARow } from "../rules";
@@ -17,6 +17,7 @@ const WORTH = {
   clash: -20,
   needsTheDay: -7,
   secondOfDay: -6,
+  keyAfterLong: -4,
   sharesLongDay: -3,
   sameSportNextDoor: -1.5,
   weekdayEveOfLong: -0.5,
@@ -25,6 +26,8 @@ const WORTH = {
 const PREFERRED = { long: [0, 6, 5, 4, 3, 2, 1], key: [2, 4, 3, 5, 1, 6, 0], other: [6, 3, 0, 5, 4, 2, 1] };
 /** The long workout stays on its day while that keeps this share of the time that it usually has for it. */
 const ENOUGH_OF_USUAL = 0.8;
+/** Moved farther than this, it would crowd the long workout of the week before or after. */
+const LONG_MOVES_DAYS = 3;
 const SATURDAY = 6;
 
 export interface WeekToFill {
@@ -39,7 +42,8 @@ interface Booking {
   wish: Wish;
   /** At its most demanding, so that its day stays the same from week to week. */
   outline: Outline;
-  isNewRunner: boolean;
+  /** For runs, while the legs are new to them or just back. */
+  needsDayBetween: boolean;
   minutes: number;
 }
 
@@ -51,7 +55,12 @@ function bookingsOf({ wishes, ceiling, volume }: SportWeek, isOnlySport: boolean
       !!programme &&
       (part === "long" ? !!programme.longWork : part === "key" || (part === "secondKey" && isOnlySport));
     const outline = { sport, hard, minutes: part === "long" ? Infinity : SHORTEST_MIN, walkMin: 0 };
-    return { wish, outline, isNewRunner: sport === "run" && volume.isBeginner, minutes: wish.minutes };
+    return {
+      wish,
+      outline,
+      needsDayBetween: sport === "run" && (volume.isBeginner || (volume.isJustBack && wishes.length < 4)),
+      minutes: wish.minutes,
+    };
   });
 }
 
@@ -72,7 +81,7 @@ function roomFor({ sport, part, minutes }: Wish, open: OpenDay, booked: Booking[
 
 /** Weeks repeat, so Sunday and Monday are neighbours. */
 function worthOfNeighbours(
-  { wish, outline, isNewRunner }: Booking,
+  { wish, outline, needsDayBetween }: Booking,
   index: number,
   board: Booking[][],
   weekday: number,
@@ -84,9 +93,11 @@ function worthOfNeighbours(
         side < 0 ? clashOnDaysInARow(other.outline, outline) : clashOnDaysInARow(outline, other.outline);
       const isLong = other.wish.part === "long";
       if (clashes) worth += WORTH.clash;
+      if (isLong && side < 0 && wish.part === "key" && other.wish.sport !== "swim")
+        worth += WORTH.keyAfterLong;
       if (isLong && side > 0 && weekday !== SATURDAY) worth += WORTH.weekdayEveOfLong;
       if (other.wish.sport !== wish.sport) continue;
-      if (isNewRunner) return -Infinity;
+      if (needsDayBetween) return -Infinity;
       worth += isLong && wish.part === "backToBack" ? WORTH.besideLong : WORTH.sameSportNextDoor;
     }
   }
@@ -118,6 +129,14 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
       const room = roomFor(booking.wish, open, booked);
       const first = booked[0]?.wish;
       if (room < SHORTEST_MIN || (!first && daysUsed >= daysAWeek)) return -Infinity;
+
+      if (
+        usual &&
+        Math.abs(MONDAY_FIRST.indexOf(usual.weekday) - index) > LONG_MOVES_DAYS &&
+        minutes > PROFILES[sport].session.usual &&
+        sport !== "swim"
+      )
+        return -Infinity;
 
       let worth =
         WORTH.time * Math.min(1, room / minutes) + WORTH.laterInPreference * preferred.indexOf(open.weekday);

@@ -1,7 +1,7 @@
 import type { Day } from "../../calendar";
 import type { Prescription } from "../catalogue/prescription";
-import { roleWhenCut } from "../catalogue/roles";
-import { roundNearest, SHORTEST_MIN } from "../numbers";
+
+import { clamp, roundNearest, SHORTEST_MIN } from "../numbers";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";
 
@@ -29,11 +29,17 @@ export interface Session extends Prescription {
   part: Part;
 }
 
+/** A session that is short already may go below its sport's shortest, down to this share. */
+const LEAST_OF_SHORT = 0.6;
+
 /** The same session at a share of its length, but still worth doing. */
 export function shortened(session: Session, share: number): Session {
   if (share >= 1) return session;
-  const least = Math.min(session.minutes, roundNearest(SHORTEST_MIN * PROFILES[session.sport].timeScale));
-  const minutes = Math.max(least, roundNearest(share * session.minutes));
-  const role = session.part === "long" ? session.role : roleWhenCut(session.role, share);
-  return { ...session, role, minutes, workMin: session.workMin && share * session.workMin };
+  const least = clamp(
+    roundNearest(LEAST_OF_SHORT * session.minutes),
+    SHORTEST_MIN,
+    PROFILES[session.sport].session.least,
+  );
+  const minutes = clamp(roundNearest(share * session.minutes), least, session.minutes);
+  return { ...session, minutes, workMin: session.workMin && share * session.workMin };
 }

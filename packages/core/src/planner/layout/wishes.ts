@@ -16,23 +16,31 @@ const OTHERS: [Part, number][] = [
   ["light", 0.65],
   ["easy", 0.95],
 ];
+const NEW_RUNNERS_RUNS = 3;
 const MEDIUM_LONG = { weight: 1.5, mostMin: 105 };
-const BACK_TO_BACK = { weight: 1.8, ofLong: 0.55 };
+const BACK_TO_BACK = { weight: 2.4, ofLong: 0.55 };
 const BRICK = { share: 0.12, leastMin: 15, mostMin: 30 };
-const LIGHT_SHARE = 0.75;
+/** The most that another session has of the long one, and the light one of that. */
+const OF_LONG = { other: 0.8, light: 0.75 };
+/** A session that would average less than so many times the sport's shortest is not worth its day. */
+const WORTH_A_DAY = 1.6;
 /** The long workout is this much longer than the others where the event asks for no more. */
 const LONG_STANDS_OUT = 1.5;
-/** Its greatest share of the sport's week, by the number of sessions, and where other sports fill the week. */
-const LONG_SHARE = { bySessions: [1, 0.65, 0.55], usual: 0.5, amongSports: 0.75, runAmongSports: 0.6 };
+/** Its greatest share of a week of one, two, three or more sessions, and where other sports fill the week. */
+const LONG_SHARES = {
+  run: { bySessions: [1, 0.65, 0.55, 0.5], amongSports: 0.65 },
+  other: { bySessions: [1, 0.7, 0.62, 0.55], amongSports: 0.75 },
+};
 /** A new runner's runs start out alike, and the long one draws ahead with each rung. */
-const BEGINNERS_LONG = { first: 1.15, perRung: 0.05 };
+const BEGINNERS_LONG = { first: 1.2, perRung: 0.05 };
 /** From this length on, an ultra runner's long run has planned walking. */
 const HIKE_FROM_MIN = 150;
 
 /** How a sport shares the week with the others. */
 export interface Place {
-  /** Sessions a week: the fewest, the most by choice, and the most where short days call for more. */
-  sessions: readonly [fewest: number, most: number, ifShortOfTime: number];
+  /** Sessions a week, by choice. */
+  fewest: number;
+  most: number;
   isAmongSports: boolean;
   hasBrick: boolean;
   /** None for cross-training. */
@@ -87,65 +95,53 @@ function longMinutesOf(
   const { session, long } = PROFILES[sport];
   if (sport === "run" && firstRung !== undefined) {
     const share = Math.min(1, (BEGINNERS_LONG.first + BEGINNERS_LONG.perRung * firstRung) / count);
-    return Math.min(longestMin, share * minutes);
+    return Math.min(longestMin, Math.max(share * minutes, Math.min(volume.longestLatelyMin, minutes / 2)));
   }
-  const standsOut = Math.min(
-    (LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT),
-    LONG_STANDS_OUT * session.most,
-  );
-  const amongSports = sport === "run" ? LONG_SHARE.runAmongSports : LONG_SHARE.amongSports;
-  const share =
-    isAmongSports && count > 1 ? amongSports : (LONG_SHARE.bySessions[count - 1] ?? LONG_SHARE.usual);
+  const standsOut = Math.min((LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT), long.usual);
+  const { bySessions, amongSports } = LONG_SHARES[sport === "run" ? "run" : "other"];
+  const share = isAmongSports && count > 1 ? amongSports : (bySessions[count - 1] ?? bySessions.at(-1)!);
   const leavesEnough = minutes - (count - 1) * session.least;
   const wanted = Math.max(standsOut, Math.min(ceiling?.longMin ?? 0, share * minutes, leavesEnough));
   return Math.min(roundNearest(wanted), roundDown(longestMin), long.most);
 }
 
-/** As many sessions as the athlete is used to or the minutes call for, and more where their days are short. */
-function countOf(volume: Volume, place: Place, { calendar, daysAWeek }: Season): number {
-  const { sport, minutes, sessions, isBeginner } = volume;
-  const { session } = PROFILES[sport];
-  const [fewest, most, ifShortOfTime] = place.sessions;
-  const days = calendar.usualWeek
-    .map((day) => minutesFor(sport, day))
-    .filter((offered) => offered >= SHORTEST_MIN)
-    .sort((a, b) => b - a);
-  const possible = Math.max(1, Math.min(sessions.most, daysAWeek, days.length));
-  if (isBeginner && sport === "run") return Math.min(fewest, possible);
+/** The most sessions that the athlete's body and days allow. */
+export function mostSessionsOf(
+  { sport, minutes, sessions, isBeginner, isNewcomer }: Volume,
+  { calendar, daysAWeek }: Season,
+): number {
+  const days = calendar.usualWeek.filter((day) => minutesFor(sport, day) >= SHORTEST_MIN).length;
+  const worthwhile =
+    (isBeginner || isNewcomer) && sport === "run"
+      ? NEW_RUNNERS_RUNS
+      : Math.max(2, Math.floor(minutes / PROFILES[sport].session.least));
+  return Math.max(1, Math.min(sessions.most, daysAWeek, days, worthwhile));
+}
 
-  const worthwhile = Math.max(Math.min(2, fewest), Math.floor(minutes / (session.least + STEP_MIN)));
-  const holds = (count: number): number => {
-    const long = longMinutesOf(volume, count, place);
-    return (
-      Math.min(long, days[0] ?? 0) +
-      sumOf(days.slice(1, count), (offered) => Math.min(offered, long - STEP_MIN, session.most))
-    );
-  };
-  let count = Math.min(
-    clamp(Math.max(sessions.habit, Math.round(minutes / session.usual - 0.5)), fewest, most),
-    possible,
-    worthwhile,
-  );
-  while (count < Math.min(ifShortOfTime, possible, worthwhile) && holds(count) < minutes - STEP_MIN)
-    count += 1;
-  return count;
+/** As many sessions as the athlete is used to or the minutes call for. */
+export function sessionsWanted(volume: Volume, place: Place, season: Season): number {
+  const { session } = PROFILES[volume.sport];
+  const othersMin =
+    volume.minutes - longMinutesOf(volume, clamp(volume.sessions.habit, place.fewest, place.most), place);
+  const habit = Math.min(volume.sessions.habit, 1 + Math.round(othersMin / (WORTH_A_DAY * session.least)));
+  const count = clamp(Math.max(habit, 1 + Math.round(othersMin / session.usual)), place.fewest, place.most);
+  return Math.min(count, mostSessionsOf(volume, season));
 }
 
 /** Divides a sport's minutes into a long workout that stands out and others of differing lengths. */
-export function wishesFor(volume: Volume, place: Place, season: Season): SportWeek {
+export function wishesFor(volume: Volume, count: number, place: Place, season: Season): SportWeek {
   const { sport } = volume;
   const { ceiling } = place;
   const { session } = PROFILES[sport];
   const secondLong = place.isAmongSports ? undefined : ceiling?.demand.programme.secondLong;
   const firstRung = firstRungOf(volume);
-  const count = countOf(volume, place, season);
 
   let longMin = longMinutesOf(volume, count, place, firstRung);
   let othersMin = volume.minutes - longMin;
   const hikes = secondLong === "backToBack" && longMin >= HIKE_FROM_MIN;
   if (hikes) longMin = roundUp(withWalking(longMin, 1, "longHike", 0));
   if (sport === "run" && firstRung !== undefined) {
-    longMin = Math.max(session.least, roundNearest(withWalking(longMin, 1, "firstSteps", firstRung)));
+    longMin = Math.max(session.least, roundDown(withWalking(longMin + 1, 1, "firstSteps", firstRung)));
     othersMin = roundNearest(withWalking(volume.minutes, count, "firstSteps", firstRung)) - longMin;
   }
 
@@ -153,17 +149,22 @@ export function wishesFor(volume: Volume, place: Place, season: Season): SportWe
   const brickMin = hasBrick
     ? clamp(roundNearest(BRICK.share * volume.minutes), BRICK.leastMin, BRICK.mostMin)
     : 0;
-  // Someone whose ordinary days are already longer than most keeps them.
-  const mostMin = Math.min(
-    Math.max(session.least, longMin - STEP_MIN),
-    Math.max(session.most, volume.minutes / Math.max(count, volume.sessions.habit)),
-  );
+  // The long workout cannot stand out where it fills its day, and someone whose other days are longer than most keeps them.
+  const fillsDay = season.calendar.usualWeek.every((day) => minutesFor(sport, day) <= longMin);
+  const belowLong =
+    firstRung !== undefined && sport === "run"
+      ? longMin
+      : fillsDay
+        ? longMin - STEP_MIN
+        : Math.min(longMin - STEP_MIN, roundUp(OF_LONG.other * longMin));
+  const usedTo = season.basis.weeklyMin[sport] / Math.max(count, OTHERS.length);
+  const mostMin = clamp(belowLong, session.least, Math.max(session.most, usedTo));
   const claims = OTHERS.slice(0, count - 1 - Number(hasBrick)).map(([part, weight], index) => {
     const claim = {
       part,
       weight,
       least: session.least,
-      most: part === "light" ? Math.max(session.least, LIGHT_SHARE * mostMin) : mostMin,
+      most: part === "light" ? Math.max(session.least, OF_LONG.light * mostMin) : mostMin,
     };
     if (secondLong === "mediumLong" && part === "secondKey")
       return {

@@ -6,7 +6,7 @@ import { lengthHolding, type SafetyRule } from "./rule";
 
 export const COMEBACK_DAYS = 7;
 const ALWAYS_SHORT_MIN = 40;
-const SHARE_OF_LONGEST = 0.5;
+const SHARE_OF_LONGEST = 0.55;
 /** A little over the half that is planned, since these seven days may straddle two weeks. */
 const SHARE_OF_VOLUME = 0.6;
 const LEAST_VOLUME_MIN = 60;

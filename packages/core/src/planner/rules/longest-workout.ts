@@ -6,12 +6,20 @@ import type { Discipline } from "../types";
 import { lengthHolding, type SafetyRule } from "./rule";
 
 /** Of a workout that is one to three months old, this much is still in the legs. */
-const KEPT_OF_OLDER = 0.5;
+const KEPT_OF_OLDER = 0.6;
 
 export function longestAllowed(sport: Discipline, { usual, best }: Background): number {
   const { long, session } = PROFILES[sport];
-  const grown = Math.max(usual.longest * long.ratio, usual.longest + long.step);
-  return roundNearest(Math.max(long.first, grown, Math.min(session.most, KEPT_OF_OLDER * best.longest)));
+  const inProportion = Math.max(
+    long.ratio * usual.longest,
+    Math.min(session.most, KEPT_OF_OLDER * best.longest),
+  );
+  return Math.max(
+    long.first,
+    usual.longest + long.step,
+    roundNearest(usual.longest + long.step),
+    roundNearest(inProportion),
+  );
 }
 
 /**

@@ -11,6 +11,8 @@ const WEEK_RAMP = { perWeek: 0.025, base: 0.78 };
 const LONG_RAMP = { perWeek: 0.035, base: 0.6 };
 /** What one season may add for an athlete who starts near the event's usual peak. */
 const SEASON_GROWTH = 1.25;
+/** Of the usual peak, for someone whose first season in the sport this is. */
+const FIRST_SEASON = 0.85;
 /** A goal other than the block's own is trained for from so many days before it. */
 const PREPARATION_DAYS = { A: 140, B: 84, C: 56 };
 /** So many days before a winter race, in any year, there is no snow. */
@@ -31,6 +33,16 @@ export interface Ceiling {
 
 const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): number =>
   clamp(1 - perWeek * weeksBefore, base, 1);
+
+/** Where the athlete's days cannot hold all of a triathlon's training, its sports give way alike and keep their split. */
+function shareThatFits({ demands: { sports } }: Race, { calendar, daysAWeek }: Season): number {
+  if (sports.length === 1) return 1;
+  const offered = calendar.usualWeek
+    .map(({ minutes }) => minutes)
+    .sort((a, b) => b - a)
+    .slice(0, daysAWeek);
+  return sumOf(offered, (minutes) => minutes) / sumOf(sports, ({ week }) => week.peak);
+}
 
 function ceilingFor(
   race: Race,
@@ -56,6 +68,7 @@ function ceilingFor(
     };
 
   const peak = clamp(SEASON_GROWTH * level, week.peak, week.most);
+  const care = Math.min(season.age.ceiling, level < PROFILES[sport].beginnerBelow ? FIRST_SEASON : 1);
   const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
   const snowShare = sharesTime ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP) : 1;
   return {
@@ -64,8 +77,8 @@ function ceilingFor(
     demand,
     isDryLand,
     // One who already trains more than the event needs keeps their level.
-    weekMin: snowShare * Math.max(level, peak * Math.min(weekShare, season.age.ceiling)),
-    longMin: Math.min(longShare * long.peak, Math.max(long.needed, season.age.ceiling * long.peak)),
+    weekMin: snowShare * Math.max(level, peak * Math.min(weekShare, care, shareThatFits(race, season))),
+    longMin: Math.min(longShare * long.peak, Math.max(long.needed, care * long.peak)),
   };
 }
 

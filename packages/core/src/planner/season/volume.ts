@@ -14,14 +14,16 @@ import type { Season } from "./season";
 import type { WeekOutline } from "./weeks";
 
 /** After a break or a big race: half of the old level, then a fifth of it more each week, up to nine tenths. */
-const WAY_BACK = { days: 24, first: 0.5, step: 0.2, until: 0.9 };
+const WAY_BACK = { days: 24, first: 0.5, step: 0.2, until: 0.9, longAhead: 0.05 };
 /** After a month or more, the way back starts lower. */
 const FIRST_AFTER_LONG_BREAK = 0.4;
 const BIG_RACE_MIN = 180;
 /** The first two weeks back are light enough to need no recovery week. */
-const LIGHT_DAYS = 14;
+const LIGHT_DAYS = 9;
 /** A week that held less than this share of the level is repeated rather than built on. */
 const MISSED_WEEK = 0.5;
+/** Someone who trains in other sports starts a new one with this much more. */
+const HEAD_START_MIN = 10;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
 /** The first week of all training together, and the least that a loading week adds to it. */
@@ -32,10 +34,12 @@ export interface Volume {
   sport: Discipline;
   /** Of the sport itself, so without a new runner's walking. */
   minutes: number;
+  /** What the longest workout may be, and what it has been lately. */
   longestMin: number;
+  longestLatelyMin: number;
   /** The sessions that the athlete is used to, and the most that they may have. */
   sessions: { habit: number; most: number };
-  heldBy: "growth" | "ceiling";
+  heldBy: "growth" | "wayBack" | "ceiling";
   isBeginner: boolean;
   /** In their first twelve weeks of the sport. */
   isNewcomer: boolean;
@@ -51,9 +55,11 @@ function levelOf(
   monday: Day,
   seasonStart: Day,
 ): Pick<Tally, "minutes" | "sessions"> {
-  const planned = weeks.slice(
-    weeks.length - Math.min(USUAL_WEEKS, Math.max(0, Math.floor((monday - seasonStart) / 7))),
-  );
+  const count = Math.min(USUAL_WEEKS, Math.ceil((monday - seasonStart) / 7));
+  const planned = weeks.slice(weeks.length - Math.max(0, count)).map((week, index) => {
+    const isPartlyOwn = monday - 7 * (count - index) < seasonStart;
+    return isPartlyOwn ? { minutes: Math.min(week.minutes, usual.minutes + IN_ALL.step), sessions: 0 } : week;
+  });
   return {
     minutes: Math.max(
       usual.minutes,
@@ -109,11 +115,14 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     const wayBack =
       daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
     minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
-    const inStep = minutes < best.minutes ? (best.longest * minutes) / best.minutes : Infinity;
+    const inStep =
+      minutes < best.minutes ? best.longest * (minutes / best.minutes + WAY_BACK.longAhead) : Infinity;
     longestMin = Math.min(longestAllowed(sport, background), Math.max(profile.long.first, inStep));
   }
+  const isActive = season.logbook.background("all", week.monday).best.minutes >= IN_ALL.first;
+  const firstMin = profile.week.first + (isActive && best.minutes < profile.week.first ? HEAD_START_MIN : 0);
   minutes = Math.min(
-    Math.max(minutes, share * profile.week.first),
+    Math.max(minutes, share * firstMin),
     sport === "run" ? roundDown(runningAllowed(background)) : Infinity,
   );
 
@@ -123,11 +132,16 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     sport,
     minutes: Math.min(minutes, ceilingMin),
     longestMin,
+    longestLatelyMin: usual.longest,
     sessions: {
       habit: level.sessions,
-      most: Math.min(Math.max(3, level.sessions + 1), sport === "run" ? runsAllowed(background) : Infinity),
+      most: Math.min(
+        Math.max(3, (isJustBack ? last : level).sessions + 1),
+        sport === "run" ? runsAllowed(background) : Infinity,
+      ),
     },
-    heldBy: minutes < ceilingMin ? "growth" : "ceiling",
+    heldBy:
+      minutes >= ceilingMin ? "ceiling" : daysBack !== undefined && best.minutes > 0 ? "wayBack" : "growth",
     isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
     isNewcomer: startedAfresh && weeksTrained < weeks.length,
     weeksTrained,

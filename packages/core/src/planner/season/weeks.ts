@@ -21,8 +21,8 @@ export interface WeekOutline {
   phase: "base" | "build" | "peak";
   /** Volume grows in a loading week. After the biggest week it is `easing` into the taper. */
   purpose: "loading" | "recovery" | "easing";
-  /** The loading weeks still to come after it. Workouts take turns by this count, so the last are always the same. */
-  loadingWeeksLeft: number;
+  /** Hard workouts take turns by this count. It starts at 0 in the base, and from the build on it runs down to 0 in the biggest week. */
+  turn: number;
   /** How far up their ladders its sets are. */
   rung: number;
   hasTests: boolean;
@@ -52,6 +52,7 @@ export function outlineWeeks(block: Block, age: AgeCare): WeekOutline[] {
   const recoveries = recoveryWeeksOf(block, age);
 
   const weeks: WeekOutline[] = [];
+  let loadingWeeks = 0;
   let testsDue = firstWhole + 7 + (block.after ? recoveryFrom(block.after.workout.durationMin).easy + 7 : 0);
   for (let monday = first; monday <= race.day; monday += 7) {
     const purpose = monday > race.peakWeek ? "easing" : recoveries.includes(monday) ? "recovery" : "loading";
@@ -64,12 +65,18 @@ export function outlineWeeks(block: Block, age: AgeCare): WeekOutline[] {
       climbed < 0 && monday >= firstWhole
         ? 1 + (Math.floor((monday - firstWhole) / 14) % 4)
         : 1 + Math.min(climbed, Math.round(((TOP_RUNG - 1) * climbed) / Math.max(1, climbed + weeksLeft)));
+    const phase = monday >= peakFrom || block.sharesPeak ? "peak" : monday >= buildFrom ? "build" : "base";
+    const turn =
+      phase === "base"
+        ? loadingWeeks
+        : Math.abs(weeksLeft - recoveries.filter((later) => later > monday).length);
+    if (purpose === "loading" && !hasTests && monday >= firstWhole) loadingWeeks += 1;
     weeks.push({
       block,
       monday,
-      phase: monday >= peakFrom || block.sharesPeak ? "peak" : monday >= buildFrom ? "build" : "base",
+      phase,
       purpose,
-      loadingWeeksLeft: weeksLeft - recoveries.filter((later) => later > monday).length,
+      turn,
       rung: clamp(rung, 1, TOP_RUNG),
       hasTests,
     });

@@ -78,7 +78,8 @@ export function fitAround(
 
     const extra = totalIn(sport, standing) - totalIn(sport, closed);
     const share = extra > SLACK * totalIn(sport, sessions) ? 1 - extra / totalIn(sport, open) : 1;
-    return shortened({ ...session, role }, clamp(share, LEAST_SHARE, 1));
+    const isRaceEve = standing.some(({ day, isRace }) => isRace && day === session.day + 1);
+    return shortened({ ...session, role }, isRaceEve ? LEAST_SHARE : clamp(share, LEAST_SHARE, 1));
   });
   return withinDays(fitted, season);
 }

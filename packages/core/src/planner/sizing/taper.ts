@@ -12,12 +12,18 @@ import type { Trial } from "./make-safe";
  * The shares of a normal week's lengths that a taper can keep, from the fullest. The usual one cuts volume by about
  * half (Bosquet et al. 2007); the form band moves it from there.
  */
-const DEPTHS = [1.4, 1.2, 1.05, 0.95, 0.85, 0.8, 0.75, 0.7, 0.65, 0.6, 0.55, 0.5, 0.45, 0.4, 0.35, 0.3, 0.2];
-const USUAL = DEPTHS.indexOf(0.6);
+const DEPTHS = [
+  2, 1.6, 1.4, 1.2, 1.05, 0.95, 0.85, 0.8, 0.75, 0.7, 0.65, 0.6, 0.55, 0.5, 0.45, 0.4, 0.35, 0.3, 0.2,
+];
+const USUAL = DEPTHS.indexOf(0.55);
 /** A day's share of that depth: lowest on the eve, and more for each day before it. */
 const SLOPE = { eve: 0.7, perDay: 0.06 };
+/** A fuller taper adds to the short sessions first: the long workout grows only from this depth on. */
+const LONG_GROWS_FROM = 1.2;
 /** Points of form kept from the band's ends near the usual depth. They are given up as the taper strays from it. */
 const MARGIN = { usual: 3, least: 1, perStep: 0.4 };
+/** However fresh the athlete would be, a big workout keeps no more of its length than this. */
+const MOST_OF_BIG = 0.7;
 const LAST_LONG_DAYS = 6;
 const LAST_SHARPENER_DAYS = 3;
 const SHARPENER_MIN = 25;
@@ -48,11 +54,8 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
     part !== "brick" &&
     minutesFor(sport, calendar.on(eve)) >= OPENER_MIN;
   const onEve = sessions.filter(({ day }) => day === eve);
-  const opener = (
-    onEve.length > 0
-      ? onEve
-      : sessions.filter(({ day }) => day === eve - 1 && mondayOf(day) === mondayOf(eve))
-  ).find(canOpen);
+  const dayBefore = sessions.filter(({ day }) => day === eve - 1 && mondayOf(day) === mondayOf(eve));
+  const opener = (onEve.length === 0 && dayBefore.length === 1 ? dayBefore : onEve).find(canOpen);
 
   return sessions.map((session): Session => {
     const daysOut = raceDay - session.day;
@@ -70,7 +73,12 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
     if (session.part === "long")
       return daysOut >= LAST_LONG_DAYS
         ? { ...session, role }
-        : { ...session, part: "easy", role: roleWhenCut(role, 0), minutes: ordinaryMin };
+        : {
+            ...session,
+            part: "easy",
+            role: roleWhenCut(role, 0),
+            minutes: Math.min(session.minutes, PROFILES[session.sport].session.most),
+          };
     if (!isHardRole(session.role)) return session;
     if (daysOut < LAST_SHARPENER_DAYS) return { ...session, role };
     const rung =
@@ -81,17 +89,46 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
 
 function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   return sessions.map((session) => {
-    const share = depth * (SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day));
+    const lean = SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day);
+    const usual = DEPTHS[USUAL]!;
+    // What is added to the usual taper does most for race form close to the race.
+    const added =
+      session.part === "long" ? Math.max(0, depth - LONG_GROWS_FROM) : Math.max(0, depth - usual) / lean ** 4;
+    const isBig = session.minutes > PROFILES[session.sport].session.most;
+    const share = Math.min(Math.min(depth, usual) * lean + added, isBig ? MOST_OF_BIG : 1);
     const short = shortened(session, share);
     const leastMin =
       session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
-    const role = session.part === "long" ? roleWhenCut(short.role, share / DEPTHS[USUAL]!) : short.role;
+    const role = session.part === "long" ? roleWhenCut(short.role, share / usual) : short.role;
     return {
       ...short,
       role,
       minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)),
     };
   });
+}
+
+/** Moves sessions from early in race week to its empty last days, where the same minutes do more against staleness. */
+function restingEarlier(sessions: Session[], raceDay: Day, { calendar }: Season): Session[] {
+  const isAlone = (session: Session): boolean =>
+    !sessions.some((other) => other !== session && other.day === session.day);
+  for (const day of [raceDay - 1, raceDay - 2].filter(
+    (late) => !sessions.some((session) => session.day === late),
+  )) {
+    const early = bestOf(sessions, (session) => {
+      const canMove =
+        isAlone(session) &&
+        !isHardRole(session.role) &&
+        session.part !== "long" &&
+        session.role !== "firstSteps";
+      const fits =
+        mondayOf(session.day) === mondayOf(day) && minutesFor(session.sport, calendar.on(day)) >= OPENER_MIN;
+      return canMove && fits && session.day < raceDay - 2 ? -session.day : -Infinity;
+    });
+    const moved = early && { ...early, day, minutes: Math.min(early.minutes, calendar.on(day).minutes) };
+    if (moved) return sessions.map((session) => (session === early ? moved : session));
+  }
+  return sessions;
 }
 
 /** Without so many sessions: cross-training goes first, then the one nearest to another, later ones before earlier. */
@@ -130,20 +167,27 @@ export function solveTaper(
   sessions: Session[],
   raceDay: Day,
   rested: FormState,
+  season: Season,
   write: (sessions: Session[]) => Trial,
 ): Trial {
   const deepest = DEPTHS.length - 1;
+  const sessionsAt = (index: number): Session[] =>
+    index < USUAL ? restingEarlier(sessions, raceDay, season) : sessions;
   const trials: Trial[] = [];
   const trialAt = (index: number): Trial =>
     (trials[index] ??= write(
-      thinned(atDepth(sessions, DEPTHS[Math.min(index, deepest)]!, raceDay), index - deepest, raceDay),
+      thinned(
+        atDepth(sessionsAt(index), DEPTHS[Math.min(index, deepest)]!, raceDay),
+        index - deepest,
+        raceDay,
+      ),
     ));
   const marginAt = (steps: number): number =>
     USUAL + steps >= deepest ? 0 : Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * Math.abs(steps));
   const isFreshEnough = (steps: number): boolean =>
     raceFormsOf(trialAt(USUAL + steps).end)[0] >= RACE_FORM.low + marginAt(steps);
   const isSharpEnough = (steps: number): boolean =>
-    raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps);
+    raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps) / 2;
 
   if (!isSharpEnough(0)) {
     const steps = firstEnough(USUAL, isSharpEnough);

@@ -5,8 +5,8 @@ import type { RaceProfile, SportProfile } from "./types";
 export const BIKE: SportProfile & RaceProfile = {
   beginnerBelow: 90,
   week: { first: 140, step: 30 },
-  long: { first: 60, step: 20, ratio: 1.12, most: 360 },
-  session: { least: 30, usual: 100, most: 160 },
+  long: { first: 60, step: 20, ratio: 1.12, usual: 240, most: 360 },
+  session: { least: 30, usual: 80, most: 160 },
   timeScale: 1.5,
   cadence: { easy: [82, 94], hard: [88, 102] },
   workouts: {

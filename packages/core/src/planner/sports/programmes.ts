@@ -9,7 +9,7 @@ export const SHORT_RACE: Programme = {
 
 /** Races of a few hours, at a firm and even effort. */
 export const STEADY_RACE: Programme = {
-  base: ["tempo", "highIntensity"],
+  base: ["tempo", "threshold", "tempo", "highIntensity"],
   build: ["threshold", "tempo", "threshold", "highIntensity"],
   peak: ["rehearsal", "threshold"],
   longWork: "longRacePace",
@@ -17,7 +17,7 @@ export const STEADY_RACE: Programme = {
 
 /** Races of most of a day, where the long workout matters most. */
 export const LONG_RACE: Programme = {
-  base: ["tempo", "highIntensity"],
+  base: ["tempo", "threshold", "tempo", "highIntensity"],
   build: ["threshold", "tempo"],
   peak: ["tempo", "threshold"],
   longWork: "longTempo",

@@ -3,14 +3,20 @@ import { FILL, type Programme, type RaceProfile, type SportProfile } from "./typ
 
 const HALF_MARATHON: Programme = { ...STEADY_RACE, longWork: "fastFinish" };
 const MARATHON: Programme = { ...STEADY_RACE, secondLong: "mediumLong", easesEarly: true };
-const ULTRA: Programme = { ...LONG_RACE, longWork: undefined, secondLong: "backToBack" };
+const ULTRA: Programme = {
+  ...LONG_RACE,
+  base: ["tempo", "threshold"],
+  longWork: undefined,
+  oneHardDay: true,
+  secondLong: "backToBack",
+};
 
 // prettier-ignore
 export const RUN: SportProfile & RaceProfile = {
   beginnerBelow: 75,
   week: { first: 40, step: 15 },
-  long: { first: 20, step: 5, ratio: 1.1, most: 300 },
-  session: { least: 20, usual: 60, most: 85 },
+  long: { first: 20, step: 5, ratio: 1.1, usual: 130, most: 300 },
+  session: { least: 20, usual: 55, most: 85 },
   timeScale: 1,
   cadence: { easy: [160, 174], hard: [170, 184] },
   workouts: {

@@ -8,8 +8,8 @@ export const OPEN_WATER: Programme = { ...STEADY_RACE, longWork: undefined };
 export const SWIM: SportProfile & RaceProfile = {
   beginnerBelow: 30,
   week: { first: 75, step: 20 },
-  long: { first: 30, step: 10, ratio: 1.1, most: 180 },
-  session: { least: 20, usual: 60, most: 80 },
+  long: { first: 30, step: 10, ratio: 1.1, usual: 80, most: 180 },
+  session: { least: 20, usual: 55, most: 80 },
   timeScale: 1,
   cadence: { easy: [48, 60], hard: [58, 72] },
   workouts: {

@@ -23,14 +23,14 @@ export const TRIATHLON: RaceProfile = {
       swim: { week: [55, 90, 130], long: [35, 50], programme: OPEN_WATER },
     } },
     { km: 113, demands: {
-      bike: { week: [220, 300, 410], long: [180, 210], programme: STEADY_RACE },
-      run: { week: [130, 180, 245], long: [90, 105], programme: STEADY_RUN },
-      swim: { week: [80, 120, 165], long: [50, 60], programme: OPEN_WATER },
+      bike: { week: [220, 315, 410], long: [180, 210], programme: STEADY_RACE },
+      run: { week: [130, 190, 245], long: [90, 105], programme: STEADY_RUN },
+      swim: { week: [80, 125, 165], long: [50, 60], programme: OPEN_WATER },
     } },
     { km: 226, demands: {
-      bike: { week: [330, 430, 530], long: [270, 320], programme: LONG_RACE },
-      run: { week: [190, 255, 320], long: [135, 150], programme: LONG_RUN },
-      swim: { week: [115, 170, 210], long: [70, 85], programme: OPEN_WATER },
+      bike: { week: [330, 450, 530], long: [270, 320], programme: LONG_RACE },
+      run: { week: [190, 270, 320], long: [135, 150], programme: LONG_RUN },
+      swim: { week: [115, 180, 210], long: [70, 85], programme: OPEN_WATER },
     } },
   ],
 };

@@ -49,8 +49,8 @@ export interface SportProfile {
   beginnerBelow: number;
   /** A beginner's first week, and the least that a loading week adds. */
   week: { first: number; step: number };
-  /** The longest workout that anyone may start with, its growth a week (the greater of the two), and its end. */
-  long: { first: number; step: number; ratio: number; most: number };
+  /** The longest workout that anyone may start with, and its growth a week (the greater of the two). Only an event takes it past `usual`, and none past `most`. */
+  long: { first: number; step: number; ratio: number; usual: number; most: number };
   /** The other workouts. At `usual`, the week gains a session rather than longer ones. */
   session: { least: number; usual: number; most: number };
   /** How many minutes of it weigh on the body as one minute of running does. */
@@ -69,6 +69,8 @@ export interface Programme {
   longWork?: Role;
   /** A second longer workout in the week. */
   secondLong?: "mediumLong" | "backToBack";
+  /** Whether the long workouts leave room for only one hard day. */
+  oneHardDay?: boolean;
   /** Whether the biggest week comes a week early, with volume easing from there into the taper. */
   easesEarly?: boolean;
 }

@@ -5,8 +5,8 @@ import type { RaceProfile, SportProfile } from "./types";
 export const XCSKI: SportProfile & RaceProfile = {
   beginnerBelow: 75,
   week: { first: 120, step: 30 },
-  long: { first: 50, step: 15, ratio: 1.12, most: 300 },
-  session: { least: 30, usual: 90, most: 130 },
+  long: { first: 50, step: 15, ratio: 1.12, usual: 180, most: 300 },
+  session: { least: 30, usual: 75, most: 130 },
   timeScale: 1.25,
   cadence: { easy: [36, 48], hard: [48, 62] },
   workouts: {
