@@ -2,9 +2,9 @@ import { router } from "expo-router";
 import { type ReactElement, useEffect } from "react";
 
 import { DeletionSignIn } from "@/components/auth";
+import { useStorePage } from "@/components/subscription";
 import { Button, Notice, Row, RowGroup, Screen } from "@/components/ui";
 import { useEntitlement } from "@/hooks/use-entitlement";
-import { useStorePage } from "@/components/subscription";
 import { useTranslation } from "@/lib/i18n";
 import { goBack } from "@/lib/navigation";
 import { useSession } from "@/lib/session";
