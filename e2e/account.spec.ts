@@ -1,7 +1,8 @@
-import { expect, type Page, type Route, test } from "@playwright/test";
+import { expect, type Page, type Route } from "@playwright/test";
 
 import { createAthlete, newEmail, openTab, PASSWORD, signIn, submitSignIn } from "./support/athlete";
 import { button, heading, shownText } from "./support/locators";
+import { test } from "./support/test";
 
 const DELETED = "Your account has been deleted.";
 

@@ -1,10 +1,11 @@
-import { type APIRequestContext, expect, type Page, test } from "@playwright/test";
+import { type APIRequestContext, expect, type Page } from "@playwright/test";
 import type { Receipt } from "@tlp/core";
 
 import { createAthlete, openTab, signIn } from "./support/athlete";
 import { button, heading, shownText } from "./support/locators";
 import { giveTier, openSubscription, skipNextWorkout, tierOf } from "./support/paid-tiers";
 import { readPlan } from "./support/plan";
+import { test } from "./support/test";
 
 const BUY_FITNESS = "Buy for $4.99 a month";
 

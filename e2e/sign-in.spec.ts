@@ -1,7 +1,8 @@
-import { expect, test } from "@playwright/test";
+import { expect } from "@playwright/test";
 import { LOCAL_PASSWORD, LOCAL_USERS } from "@tlp/core";
 
 import { createAthlete, PASSWORD, signIn, submitSignIn } from "./support/athlete";
+import { test } from "./support/test";
 
 test("acceptance 12: a stalled sign-in shows Retry at 15 s, and the screen stays responsive", async ({
   page,

@@ -3,6 +3,7 @@ import assert from "node:assert/strict";
 import { readFileSync } from "node:fs";
 
 import { exportMappedBundle, ownStringsIn } from "./check-bundles/own-strings";
+import { checkPrivacyLink } from "./check-bundles/privacy-link";
 
 const NATIVE_MODULES = {
   ios: ["ExpoIap", "ExpoAgeRange", "HKWorkoutTypeIdentifier"],
@@ -34,5 +35,7 @@ for (const platform of ["ios", "android"] as const) {
   if (platform === "ios") assert(mentions === "", `An iPhone could show these:\n${mentions}`);
   else assert(mentions.includes("Google Play"), "The search for the other platform's name finds nothing");
 }
+
+checkPrivacyLink();
 
 console.log("The phone's iOS and Android bundles are as expected.");
