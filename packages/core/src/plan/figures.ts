@@ -5,7 +5,7 @@ import { driftOf } from "./drift";
 import type { PlanFacts } from "./facts";
 import { forecastPlan } from "./forecast";
 import { changesMadeTo, pendingChange } from "./pending-changes";
-import { withSafeVersions } from "./safety";
+import { versionToDo, withSafeVersions } from "./safety";
 import { weeksOf } from "./weeks";
 import { stillToDo } from "./workout-list";
 
