@@ -2,6 +2,7 @@ import {
   type Activity,
   type Interval,
   type IsoDate,
+  isHardWorkout,
   isWalk,
   type PlannedWorkout,
   type Workout,
@@ -34,15 +35,11 @@ export const canChange = ({ state, goalId }: PlannedWorkout): boolean =>
 export const workoutsOn = (workouts: PlannedWorkout[], date: IsoDate): PlannedWorkout[] =>
   workouts.filter((workout) => workout.date === date && workout.state !== "moved");
 
-/** The interval that sets the workout's tone: its work, or else its steady part. */
+/** The interval that sets the workout's tone: its work, or else its steady part. A few strides do not. */
 export function mainIntervalOf({ intervals }: Pick<Workout, "intervals">): Interval | undefined {
-  const steady = intervals.filter(({ type }) => type === "endurance");
-  return (
-    intervals.find(({ type }) => type === "work") ??
-    steady.find(({ walk }) => !walk) ??
-    steady[0] ??
-    intervals[0]
-  );
+  const mainType = isHardWorkout({ intervals }) ? "work" : "endurance";
+  const main = intervals.filter(({ type }) => type === mainType);
+  return main.find(({ walk }) => !walk) ?? main[0] ?? intervals[0];
 }
 
 /** A swim's whole distance, in its pool's unit. */

@@ -1,4 +1,10 @@
-import { type AvailabilityException, type ExceptionReason, isAilment, type IsoDate } from "@tlp/core";
+import {
+  type AvailabilityException,
+  type ExceptionReason,
+  isAilment,
+  type IsoDate,
+  type Sport,
+} from "@tlp/core";
 
 import type { IconName } from "@/components/ui";
 import type { Format } from "@/hooks/use-format";
@@ -21,6 +27,10 @@ export function datesOf({ start, end }: AvailabilityException): string {
   return i18n.t("availability:exceptions.range", { start: first, end: last });
 }
 
+/** "cycling, swimming", for inside a sentence. */
+export const listOf = (sports: Sport[]): string =>
+  sports.map((sport) => i18n.t(`sport.${sport}`).toLocaleLowerCase()).join(", ");
+
 /** The most that it leaves of a day. */
 function minutesLeftBy({ reason, maxMinutes, sports }: AvailabilityException): number {
   const allowsNoSport = sports ? sports.length === 0 : reason === "injury";
@@ -42,12 +52,11 @@ export const exceptionOn = (
 /** "Travel · No training", "Injury · Only cycling · 45 min a day". */
 export function describeException(exception: AvailabilityException, format: Format): string {
   const { reason, maxMinutes, sports } = exception;
-  const names = sports?.map((sport) => i18n.t(`sport.${sport}`).toLocaleLowerCase()).join(", ");
   const limits =
     minutesLeftBy(exception) === 0
       ? [i18n.t("availability:restDay")]
       : [
-          names && i18n.t("availability:exceptions.only", { sports: names }),
+          sports && i18n.t("availability:exceptions.only", { sports: listOf(sports) }),
           maxMinutes && i18n.t("availability:exceptions.limit", { time: format.minutes(maxMinutes) }),
         ];
   return [i18n.t(`reason.${reason}`), ...limits].filter(Boolean).join(" · ");

@@ -1,4 +1,4 @@
-import { disciplinesOf, MONDAY_FIRST, type Sport } from "@tlp/core";
+import { allowsSport, disciplinesOf, MONDAY_FIRST, type Sport } from "@tlp/core";
 import { clsx } from "clsx";
 import { type ReactElement, useId, useState } from "react";
 import { type Control, type FieldPath, useController, useWatch } from "react-hook-form";
@@ -8,6 +8,7 @@ import { Button, FieldError, IconButton, RowGroup, Text } from "@/components/ui"
 import { useFormat } from "@/hooks/use-format";
 import { useTranslation } from "@/lib/i18n";
 
+import { listOf } from "./exception-text";
 import { DISCIPLINES, PossibleSports } from "./sections/possible-sports";
 import { firstDayIn, minutesIn, weeklyMinutes, type WeekValues } from "./week-schema";
 
@@ -21,12 +22,13 @@ interface DayProps<Values extends WeekValues, Output> extends WeekProps<Values, 
   day: string;
   index: number;
   firstIndex: number;
+  showsSports: boolean;
 }
 
 const STEP_MIN = 15;
 
 function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Output>): ReactElement {
-  const { control, sports, day, index, firstIndex } = props;
+  const { control, sports = [], showsSports, day, index, firstIndex } = props;
   const { t } = useTranslation("availability");
   const format = useFormat();
   const errorId = useId();
@@ -36,6 +38,10 @@ function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Out
     rules: { deps: `weekdays.${firstIndex}.maxMinutes` as FieldPath<Values> },
   });
   const possible = useController({ control, name: `weekdays.${index}.sports` as FieldPath<Values> }).field;
+  const daySports = possible.value as WeekValues["weekdays"][number]["sports"];
+  const ruledOut = DISCIPLINES.filter(
+    (sport) => allowsSport({ sports }, sport) && !allowsSport({ sports: daySports }, sport),
+  );
   const minutes = minutesIn(field.value);
   const steps = (minutes ?? 0) / STEP_MIN;
   const less = minutesIn((Math.ceil(steps) - 1) * STEP_MIN);
@@ -87,12 +93,17 @@ function DayField<Values extends WeekValues, Output>(props: DayProps<Values, Out
         </View>
       </View>
       <FieldError id={errorId} message={fieldState.error?.message} />
-      {sports && minutes !== 0 && (
+      {!showsSports && minutes !== 0 && ruledOut.length > 0 && (
+        <Text variant="caption" tone="muted" className="-mt-1">
+          {t("without", { sports: listOf(ruledOut) })}
+        </Text>
+      )}
+      {showsSports && minutes !== 0 && (
         <View className="py-1">
           <PossibleSports
             label={t("sportsOn", { day })}
             offered={sports}
-            value={possible.value as WeekValues["weekdays"][number]["sports"]}
+            value={daySports}
             onChange={(chosen) => possible.onChange(chosen.length < DISCIPLINES.length ? chosen : null)}
           />
         </View>
@@ -109,9 +120,8 @@ export function WeekMinutesFields<Values extends WeekValues, Output>({
   const { t } = useTranslation("availability");
   const format = useFormat();
   const weekdays = useWatch({ control, name: "weekdays" as FieldPath<Values> }) as WeekValues["weekdays"];
-  const [wantsSports, setWantsSports] = useState(false);
-  const showsSports = wantsSports || weekdays.some((day) => day.sports !== undefined);
-  const hasChoice = new Set(sports.flatMap(disciplinesOf)).size > 1;
+  const [showsSports, setShowsSports] = useState(false);
+  const hasChoice = new Set(sports.flatMap(disciplinesOf)).size > 1 || weekdays.some((day) => day.sports);
   return (
     <View className="gap-3">
       <View className="flex-row flex-wrap justify-between gap-x-3 px-1">
@@ -125,6 +135,9 @@ export function WeekMinutesFields<Values extends WeekValues, Output>({
           {t("sportsHint")}
         </Text>
       )}
+      {hasChoice && !showsSports && (
+        <Button small variant="quiet" label={t("chooseSports")} onPress={() => setShowsSports(true)} />
+      )}
       <RowGroup>
         {MONDAY_FIRST.map((weekday) => (
           <DayField
@@ -132,14 +145,12 @@ export function WeekMinutesFields<Values extends WeekValues, Output>({
             control={control}
             index={weekdays.findIndex((day) => day.weekday === weekday)}
             firstIndex={firstDayIn(weekdays)}
-            sports={showsSports ? sports : undefined}
+            sports={sports}
+            showsSports={showsSports}
             day={format.weekday(weekday)}
           />
         ))}
       </RowGroup>
-      {hasChoice && !showsSports && (
-        <Button small variant="outline" label={t("chooseSports")} onPress={() => setWantsSports(true)} />
-      )}
     </View>
   );
 }

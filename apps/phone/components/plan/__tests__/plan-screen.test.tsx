@@ -113,7 +113,7 @@ test.each<[Partial<RaceDayOutlook>, RegExp]>([
   [{}, /^On course$/],
   [{}, /^Rested and sharp/],
   [{ role: "sharedPeak" }, new RegExp(planWording.goalRole.sharedPeak)],
-  [{ fatigue: 22, formLimit: "time" }, /^Above the ideal of \+5 to \+25\. You have little time to train/],
+  [{ fatigue: 22, formLimit: "time" }, new RegExp(`^Above the ideal.*${planWording.raceFormLimit.time}`)],
   [{ fatigue: 55 }, /^More tired than is ideal.* Your training has changed/],
 ])("the outlook for %j is in plain words", async (outlook, words) => {
   await openPlan(withOutlook(seasonOf(12), outlook));

@@ -187,7 +187,7 @@ describe("the Recalculate screen", () => {
     await press("Recalculate");
     // Nothing is saved unseen: the press only brings the preview.
     await screen.findByText("What would change");
-    const names = api.calls.map(({ name }) => name).filter((name) => !name.startsWith("get"));
+    const names = api.calls.map(({ name }) => name).filter((name) => !/^(get|list)/.test(name));
     expect([...new Set(names)]).toEqual(["changeWorkout", "previewRecalculation"]);
   });
 

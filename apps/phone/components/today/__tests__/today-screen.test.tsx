@@ -1,5 +1,11 @@
-import { act, fireEvent, screen, waitFor, waitForElementToBeRemoved } from "@testing-library/react-native";
-import { type AvailabilityException, DEFAULT_AVAILABILITY, type Plan, planWording } from "@tlp/core";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import {
+  type AvailabilityException,
+  DEFAULT_AVAILABILITY,
+  type Plan,
+  planWording,
+  withFigures,
+} from "@tlp/core";
 import * as Haptics from "expo-haptics";
 
 import { largeStorage } from "@/lib/large-storage";
@@ -21,7 +27,8 @@ const never = () => new Promise<never>(() => {});
 async function openToday(plan: Partial<Plan> = {}, handlers: Handlers = {}, user = aUser()) {
   const api = await signedInApi(
     {
-      getPlan: aPlan(plan),
+      getPlan: { ...withFigures(aPlan(plan), undefined), ...plan },
+      listThresholdSuggestions: [],
       listGoals: [aGoal()],
       listCompleted: { items: [], nextCursor: null },
       getEntitlement: FREE,
@@ -88,7 +95,7 @@ test("a workout that the phone cannot store stays to do, and the athlete is told
   await press("Mark done");
   jest.spyOn(largeStorage, "setItem").mockRejectedValueOnce(new Error("The disk is full"));
   await press("Save workout");
-  expect(await screen.findByText(/could not be saved on your phone/)).toBeOnTheScreen();
+  expect(await screen.findByText(/could not store that/)).toBeOnTheScreen();
   expect(await button("Mark done")).toBeOnTheScreen();
 });
 
@@ -171,8 +178,8 @@ test("a refused workout is shown with its reason, and discarding it asks first",
 
   await press("Discard");
   await screen.findByText("Discard this workout?");
-  fireEvent.press(screen.getAllByRole("button", { name: "Discard" }).at(-1)!);
-  await waitForElementToBeRemoved(() => screen.getByText("That starts in the future."));
+  await press("Discard for good");
+  await waitFor(() => expect(screen.queryByText("That starts in the future.")).toBeNull());
 });
 
 test("a free athlete is warned before an overload", async () => {
