@@ -1,29 +1,11 @@
-import { randomUUID } from "node:crypto";
+import { expect } from "@playwright/test";
 
-import { expect, type Page, test } from "@playwright/test";
-import type { CompletedWorkout } from "@tlp/core";
-
-import { createAthlete, inDays, openTab, signIn, type TestAthlete } from "./support/athlete";
+import { createAthlete, openTab, signIn } from "./support/athlete";
+import { button } from "./support/locators";
+import { field, openHistory, record, stored } from "./support/record";
+import { test } from "./support/test";
 
 const EMPTY = "No workouts yet – log one or sync health data.";
-
-const field = (page: Page, name: string) => page.getByRole("textbox", { name, exact: true });
-const button = (page: Page, name: string | RegExp) => page.getByRole("button", { name, exact: true });
-const stored = async (athlete: TestAthlete) =>
-  (await athlete.api<{ items: CompletedWorkout[] }>("GET", "/completed")).items;
-
-async function openHistory(page: Page, athlete: TestAthlete): Promise<void> {
-  await signIn(page, athlete);
-  await openTab(page, "History");
-}
-
-function record(athlete: TestAthlete, daysAgo: number, more: object = {}): Promise<CompletedWorkout> {
-  const start = `${inDays(-daysAgo)}T06:00:00Z`;
-  return athlete.api("POST", "/completed", {
-    ...{ id: randomUUID(), source: "watch", sport: "run", start, durationSec: 1800 },
-    ...more,
-  });
-}
 
 test("acceptance 5: 60 minutes at 153 with a threshold of 170 shows a load of 81", async ({
   page,

@@ -76,7 +76,7 @@ export function callFor(step: Step, id: string, { plan, completed, setting }: Vi
   if (step.kind === "sleep") return undefined;
   if (step.kind === "log") return logOf(step, id, plan.today);
 
-  const oneOf = <Item>(items: Item[], at = step.pick): Item | undefined => items[at % items.length];
+  const oneOf = <Item>(items: Item[], at = step.pick): Item | undefined => items.at(at % items.length);
   const near = plan.workouts.filter(({ date, state }) => date <= addDays(plan.today, 3) && state !== "moved");
   const open = oneOf(near.filter(({ state }) => state === "planned"));
   const due = oneOf(

@@ -123,3 +123,20 @@ test("a write whose reply was lost counts once, whichever replies have been read
     ),
     RUNS,
   ));
+
+test("a workout that is moved to today and done offline is kept so when both are sent after midnight", async () => {
+  const offline: Step[] = [
+    { kind: "move", pick: -1, other: 0 },
+    { kind: "markDone", pick: 0, other: -1 },
+    { kind: "sleep" },
+  ];
+  const { athlete, cache, queue } = await goOffline({
+    weeklyHours: 4,
+    defaultGuidance: "hr",
+    earlier: [],
+    offline,
+  });
+  await send(athlete, queue);
+  const { workouts } = await athlete.call("getPlan");
+  expect(workouts.filter(({ pinned }) => pinned)).toMatchObject([{ date: cache.plan.today, state: "done" }]);
+});

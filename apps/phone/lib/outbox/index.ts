@@ -3,7 +3,7 @@ import type { QueuedWrite } from "./queued-write";
 import { stopSending } from "./sender";
 
 export { discardWrite, enqueue, enqueueTyped, retryWrite } from "./enqueue";
-export { discardUnreadable, eraseQueue as eraseOutbox, loadQueue as openOutbox } from "./queue";
+export { discardUnreadable, loadQueue as openOutbox } from "./queue";
 export { type QueuedWrite, subjectOf, type Write } from "./queued-write";
 export { sendQueuedWrites } from "./sender";
 

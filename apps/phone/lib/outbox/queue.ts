@@ -68,11 +68,6 @@ export async function discardUnreadable(): Promise<void> {
 
 export const unloadQueue = (): void => useQueue.setState(CLOSED);
 
-export async function eraseQueue(accountId: string): Promise<void> {
-  const keys = await largeStorage.listKeys(prefixOf(accountId));
-  await Promise.all(keys.map(largeStorage.removeItem));
-}
-
 const inTurn = pLimit(1);
 
 /** Stores the write, and only then shows it. One at a time, so that a short write never overtakes a long one. */
