@@ -14,7 +14,7 @@ test("a typed run joins its recording, and the athlete splits and joins them", a
   await button(page, "Log workout").click();
   await field(page, "Duration").fill("1h");
   await field(page, "Date").fill(inDays(-1));
-  await expect(shownText(page, /^This joins a workout that you already have/)).toBeVisible();
+  await expect(shownText(page, /^Joins a workout that you already have/)).toBeVisible();
   await audit(page, "joining-entry");
   await button(page, "Save workout").click();
   await button(page, "Show").click();

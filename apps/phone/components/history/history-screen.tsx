@@ -87,7 +87,13 @@ export function HistoryScreen(): ReactElement {
       actions={
         <>
           <ImportButton />
-          <Button label={t("log")} icon="add" small onPress={() => router.push("/log")} />
+          <Button
+            label={t("logShort")}
+            aria-label={t("log")}
+            icon="add"
+            small
+            onPress={() => router.push("/log")}
+          />
         </>
       }
       scroll={false}

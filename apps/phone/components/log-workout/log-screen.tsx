@@ -14,7 +14,7 @@ import { changesBetween } from "./effort-form";
 import { EffortScreen } from "./effort-screen";
 import { logging } from "./use-saving";
 
-/** It keeps its id, source and samples. */
+/** It keeps its id, source and samples, unless those were too much for the server. */
 function RefusedForm({
   write,
   user,
@@ -23,7 +23,9 @@ function RefusedForm({
   user: User;
 }): ReactElement {
   const { t } = useTranslation("completed");
-  const recording = write.input.body;
+  const isTooLarge = write.refusal?.error === "too_large";
+  const recording = { ...write.input.body, ...(isTooLarge && { samples: undefined }) };
+  const reason = translateMessage(write.refusal?.message ?? "");
   return (
     <EffortScreen
       title={t("form.correctTitle")}
@@ -31,7 +33,10 @@ function RefusedForm({
       origin={recording.source === "manual" ? undefined : "recorded"}
       writeOf={(entry) => logging({ ...recording, ...entry, asPlanned: undefined })}
     >
-      <Notice title={t("form.refusedTitle")} message={translateMessage(write.refusal?.message ?? "")} />
+      <Notice
+        title={t("form.refusedTitle")}
+        message={isTooLarge ? `${reason} ${t("form.withoutSamples")}` : reason}
+      />
     </EffortScreen>
   );
 }

@@ -40,6 +40,7 @@ export function useSaving(corrected?: CompletedWorkout): Saving {
   }
 
   async function save(write: Write, outcome = outcomeOf(write)): Promise<void> {
+    if (write.name === "correctCompleted" && Object.keys(write.input.body).length === 0) return;
     await enqueueTyped(write);
     void notificationAsync(NotificationFeedbackType.Success);
     if (!outcome) return;

@@ -27,9 +27,13 @@ function titleOf(write: QueuedWrite, planned: PlannedWorkout | undefined, format
     const date = format.date(localDateOf(new Date(start), format.timeZone), "medium");
     return i18n.t("sync:refused.logWorkout", { sport: i18n.t(`sport.${sport}`), date });
   }
-  return write.name === "changeWorkout" && planned
-    ? i18n.t("sync:refused.changeOf", { name: nameOf(planned), date: format.date(planned.date) })
-    : i18n.t(`sync:refused.${write.name}`);
+  if (write.name !== "changeWorkout") return i18n.t(`sync:refused.${write.name}`);
+  if (planned)
+    return i18n.t("sync:refused.changeOf", { name: nameOf(planned), date: format.date(planned.date) });
+  const { date } = write.input.body;
+  return date
+    ? i18n.t("sync:refused.move", { date: format.date(date) })
+    : i18n.t("sync:refused.changeWorkout");
 }
 
 function mendingOf(write: QueuedWrite, planned: PlannedWorkout | undefined): RefusedWrite["mend"] {
@@ -37,8 +41,9 @@ function mendingOf(write: QueuedWrite, planned: PlannedWorkout | undefined): Ref
     label,
     onPress: () => router.push(href),
   });
+  if (write.refusal?.error === "not_found" || write.refusal?.error === "workout_deleted") return undefined;
   if (write.name === "logWorkout") return opening(`/log?refused=${write.id}`, i18n.t("sync:refused.correct"));
-  if (write.name === "correctCompleted" && write.refusal?.error !== "not_found") {
+  if (write.name === "correctCompleted") {
     return opening(`/completed/${write.input.params.id}/correct`, i18n.t("sync:refused.correct"));
   }
   return planned && opening(`/workout/${planned.id}`, i18n.t("sync:refused.open"));
@@ -55,12 +60,13 @@ const confirmLoss = (): Promise<boolean> =>
 export function useRefusedWrite(write: QueuedWrite): RefusedWrite {
   const plan = usePlan().data;
   const planned = plan && findPlanned(plan, subjectOf(write) ?? "");
+  const mend = mendingOf(write, planned);
   const retry = (): Promise<void> => retryWrite(write).catch(() => showSnackbar(i18n.t("sync:notStored")));
   return {
     title: titleOf(write, planned, useFormat()),
     reason: translateMessage(write.refusal?.message ?? ""),
-    mend: mendingOf(write, planned),
-    retry: write.refusal?.error === "invalid_input" ? undefined : retry,
+    mend,
+    retry: mend && write.refusal?.error === "invalid_input" ? undefined : retry,
     async discard() {
       if (write.name !== "logWorkout" || (await confirmLoss())) await discardWrite(write);
     },

@@ -1,6 +1,7 @@
 export const history = {
   title: "History",
   log: "Log workout",
+  logShort: "Log",
   show: "Show",
   view: { workouts: "Workouts", days: "Daily health", swims: "Swimming" },
   empty: "No workouts yet – log one or sync health data.",

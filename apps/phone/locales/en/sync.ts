@@ -26,6 +26,7 @@ export const sync = {
     saveDailyHealth: "Your steps and resting heart rate were not saved",
     changeWorkout: "A change to your plan was not saved",
     changeOf: "A change to {{name}} on {{date}} was not saved",
+    move: "A workout was not moved to {{date}}",
     deleteWorkout: "A planned workout was not deleted",
     workout: "A workout was not saved",
     more_one: "1 more change needs your attention after this one.",

@@ -8,6 +8,8 @@ import { useTranslation } from "@/lib/i18n";
 import { strokeRateOf } from "../swim-series";
 import { sourceOf } from "../wording";
 
+const FIGURE_OF = { hr: "avgHr", power: "avgPowerW", pace: "pace", time: undefined };
+
 /** Everything that was measured, and nothing that was not. */
 export function FigureRows({ workout }: { workout: CompletedWorkout }): ReactElement {
   const { t } = useTranslation(["completed", "common"]);
@@ -28,9 +30,23 @@ export function FigureRows({ workout }: { workout: CompletedWorkout }): ReactEle
     ["effort", effort && t("rating", { value: effort })],
     ["source", sourceOf(records[0] ?? workout)],
   ] as const;
+  // After dropouts, and for the time, the figure shown is already the sound one.
+  const setAside = workout.doubts
+    .filter(({ outcome, reason }) => outcome === "setAside" && reason !== "dropouts")
+    .map(({ reading }) => FIGURE_OF[reading]);
   return (
     <RowGroup>
-      {figures.map(([name, value]) => value && <Row key={name} label={t(`figure.${name}`)} value={value} />)}
+      {figures.map(
+        ([name, value]) =>
+          value && (
+            <Row
+              key={name}
+              label={t(`figure.${name}`)}
+              value={value}
+              detail={setAside.includes(name) ? t("setAside") : undefined}
+            />
+          ),
+      )}
     </RowGroup>
   );
 }

@@ -139,7 +139,7 @@ it("says, before and after saving, that an entry joins a recorded workout", asyn
   await signedInApi({ ...server, listCompleted: { items, nextCursor: null } });
   renderScreen(<LogScreen />);
   await fill({ Duration: "58" });
-  expect(await screen.findByText(/^This joins a workout that you already have/)).toBeOnTheScreen();
+  expect(await screen.findByText(/^Joins a workout that you already have/)).toBeOnTheScreen();
   await save();
   expect(await screen.findByText("Joined with a workout that you already have. Load 81.")).toBeOnTheScreen();
 });

@@ -10,6 +10,8 @@ import { fieldsFor } from "../effort-form";
 import type { EffortFormController } from "../use-effort-form";
 import { RatingField } from "./rating-field";
 
+const COMMONEST_FIRST = [...new Set(["run", "bike", "swim", "walk", ...ACTIVITIES] as const)];
+
 type EffortFieldsProps = Omit<EffortFormController, "outcome" | "save">;
 
 export function EffortFields({ form, entry, chooseSport, rate }: EffortFieldsProps): ReactElement {
@@ -23,7 +25,7 @@ export function EffortFields({ form, entry, chooseSport, rate }: EffortFieldsPro
   const optional = { control, placeholder: t("form.optional") };
   const offered = form.formState.defaultValues;
   const pace = entry?.distanceM ? paceOf(entry) : undefined;
-  const sports = ACTIVITIES.map((value) => ({ value, sport: value, label: t(`common:sport.${value}`) }));
+  const sports = COMMONEST_FIRST.map((value) => ({ value, sport: value, label: t(`common:sport.${value}`) }));
 
   return (
     <>
