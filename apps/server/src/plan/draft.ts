@@ -1,3 +1,5 @@
+import { setImmediate as letOthersRun } from "node:timers/promises";
+
 import {
   addDays,
   buildPlan,
@@ -121,9 +123,12 @@ interface Attempt {
   workouts: PlannedWorkout[];
 }
 
-function planAround(situation: Situation, settled: Settled): Attempt {
+/** A plan of two years takes some tens of milliseconds, so other requests get a turn on either side. */
+async function planAround(situation: Situation, settled: Settled): Promise<Attempt> {
+  await letOthersRun();
   const request = requestFor(situation, settled);
   const result = situation.goal ? buildPlan(request) : { workouts: [], weeks: [], outlooks: [] };
+  await letOthersRun();
   return { settled, request, result, workouts: workoutsOf(situation, settled, result.workouts) };
 }
 
@@ -179,11 +184,11 @@ function documentOf(
 }
 
 /** With no goal ahead, only the past and what is done remain. */
-export function draftPlan(situation: Situation): Draft {
-  const first = planAround(situation, settle(situation));
+export async function draftPlan(situation: Situation): Promise<Draft> {
+  const first = await planAround(situation, settle(situation));
   // Whether a workout that stays is safe depends on those planned before it, so it shows only now.
   const unsafe = unsafeAmong(situation, first.settled, first.workouts);
-  const attempt = unsafe.size === 0 ? first : planAround(situation, settle(situation, unsafe));
+  const attempt = unsafe.size === 0 ? first : await planAround(situation, settle(situation, unsafe));
 
   const firstOn = firstDateOf(situation);
   const archived = attempt.workouts.filter(({ date }) => date < firstOn);

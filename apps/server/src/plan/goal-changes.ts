@@ -14,8 +14,8 @@ import { readSituation, type Situation } from "./situation";
 const OTHER_DISTANCE = 0.1;
 
 /** Free on every tier. */
-export const rebuild = (tx: Queryable, situation: Situation, now: Date): Promise<Situation> =>
-  saveDraft(tx, situation, draftPlan(situation), now);
+export const rebuild = async (tx: Queryable, situation: Situation, now: Date): Promise<Situation> =>
+  saveDraft(tx, situation, await draftPlan(situation), now);
 
 const rankAgainst = (goal: PlanGoal, other: PlanGoal): number =>
   Math.sign(PRIORITIES.indexOf(goal.priority) - PRIORITIES.indexOf(other.priority));

@@ -1,7 +1,6 @@
 import { isDeepStrictEqual } from "node:util";
 
 import {
-  allowsSport,
   type Availability,
   type AvailabilityException,
   type Day,
@@ -11,17 +10,14 @@ import {
   weekdayOf,
 } from "@tlp/core";
 
+import { ruledOutBits } from "../availability/overlaps";
+
 /** An illness or injury that ended within this many days still shapes the coming ones. */
 const AILMENT_REACH_DAYS = 14;
 
-type Entry = Partial<Pick<AvailabilityException, "sports" | "reason">>;
-
 /** One bit for each sport that is ruled out, one for illness and one for injury, so that entries combine by `|`. */
-function restrictionsOf(entry: Entry): number {
-  const ruledOut = SPORTS.map((sport) => sport !== "triathlon" && !allowsSport(entry, sport));
-  const flags = [...ruledOut, entry.reason === "illness", entry.reason === "injury"];
-  return flags.reduce((bits, flag) => 2 * bits + Number(flag), 0);
-}
+const restrictionsOf = (entry: Partial<AvailabilityException>): number =>
+  (ruledOutBits(entry) << 2) | (entry.reason === "illness" ? 2 : 0) | (entry.reason === "injury" ? 1 : 0);
 
 /** In numbers, since a thousand exceptions may each cover two years. */
 function offeredDays({ weekdays, exceptions }: Availability, from: Day, to: Day): number[] {

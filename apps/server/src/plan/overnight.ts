@@ -55,7 +55,7 @@ function adapt({ db, now }: Context, userId: string): Promise<void> {
     )
       return;
 
-    const draft = draftPlan(situation);
+    const draft = await draftPlan(situation);
     const changes = changesOf(situation, draft);
     if (changes.length > 0 || planOf(situation, now()).status !== "current") {
       await saveDraft(tx, situation, draft, now(), recalculationOf("overnight", changes, now()));

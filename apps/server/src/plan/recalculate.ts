@@ -44,12 +44,12 @@ export const recalculationOf = (
 
 export async function countChanges(db: Queryable, userId: string, now: Date): Promise<number> {
   const situation = await findSituation(db, userId, now);
-  return situation?.goal ? changesOf(situation, draftPlan(situation)).length : 0;
+  return situation?.goal ? changesOf(situation, await draftPlan(situation)).length : 0;
 }
 
 export async function previewRecalculation(db: Queryable, userId: string, now: Date): Promise<PlanPreview> {
   const situation = await requireGoalAhead(db, userId, now);
-  const draft = draftPlan(situation);
+  const draft = await draftPlan(situation);
   const before = new Map(planOf(situation, now).weeks.map(({ start, load }) => [start, load]));
   const { weeks, raceDay, outlooks, displaced } = withFigures(
     factsOfDocument(draft.document, situation),
@@ -72,7 +72,7 @@ export async function recalculate({ db, now }: Context, userId: string, fingerpr
   try {
     return await athleteTransaction(db, userId, async (tx) => {
       const situation = await requireGoalAhead(tx, userId, now());
-      const draft = draftPlan(situation);
+      const draft = await draftPlan(situation);
       if (fingerprint && fingerprint !== fingerprintOf(draft)) {
         throw new Refusal(
           409,

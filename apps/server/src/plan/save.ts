@@ -1,3 +1,5 @@
+import { setImmediate as letOthersRun } from "node:timers/promises";
+
 import type { IsoDate, PlannedWorkout } from "@tlp/core";
 import { sql } from "drizzle-orm";
 
@@ -36,6 +38,8 @@ export async function savePlan(
   const { userId } = situation.profile;
   const { hasUndoDocument, ...columns } = plan;
   const row = { ...columns, firstDate: plan.document.built.firstOn };
+  // The embedded database works on this thread, and gives nobody a turn by itself.
+  await letOthersRun();
   if (situation.current) await updatePlan(tx, userId, { ...row, ...undo });
   else await tx.insert(plans).values({ userId, ...row });
 

@@ -11,6 +11,7 @@ import {
   type TrainingDone,
 } from "@tlp/core";
 
+import { withoutOverlaps } from "../availability/overlaps";
 import { readAvailability } from "../availability/queries";
 import { readTraining } from "../completed/training";
 import type { Queryable } from "../database";
@@ -72,7 +73,7 @@ export async function readSituation(db: Queryable, profile: ProfileRow, now: Dat
     goal: goalToAimAt(goals, today),
     availability: {
       weekdays,
-      exceptions: exceptions.filter(({ start, end }) => end >= since && start <= until),
+      exceptions: withoutOverlaps(exceptions.filter(({ start, end }) => end >= since && start <= until)),
     },
     training,
     form: form!,

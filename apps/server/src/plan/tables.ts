@@ -1,1 +1,0 @@
-export { archivedWorkouts, plans } from "../planned/tables";
