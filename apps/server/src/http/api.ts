@@ -1,10 +1,10 @@
 import swagger from "@fastify/swagger";
 import { routes } from "@tlp/core";
-import { sql } from "drizzle-orm";
 import type { FastifyInstance } from "fastify";
 import { jsonSchemaTransform } from "fastify-type-provider-zod";
 
 import type { Context } from "../context";
+import { healthCheckOf } from "../database/health";
 import { registerAdmission } from "./admission";
 import { registerInput } from "./input";
 import { notFound } from "./refusal";
@@ -44,8 +44,9 @@ export async function registerApi(
   });
   app.get("/openapi.json", HIDDEN, async () => app.swagger());
 
+  const checkHealth = healthCheckOf(context.db, context.now);
   serve(app, routes.health, async () => {
-    await context.db.execute(sql`select 1`);
+    await checkHealth();
     return OK;
   });
   for (const register of features) await register(app, context);
