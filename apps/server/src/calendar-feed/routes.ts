@@ -1,8 +1,9 @@
 import { routes } from "@tlp/core";
-import { eq } from "drizzle-orm";
+import { and, eq, not } from "drizzle-orm";
 import type { FastifyInstance } from "fastify";
 
 import { newSecret } from "../accounts/secrets";
+import { accounts } from "../accounts/tables";
 import type { Context } from "../context";
 import { notFound } from "../http/refusal";
 import { serve } from "../http/serve";
@@ -37,7 +38,11 @@ export function registerCalendarFeed(app: FastifyInstance, { db, now }: Context)
       onRequest: (request) => app.admit(request, { ...routes.getCalendarFeed, open: true }),
     },
     async ({ params }, reply) => {
-      const [feed] = await db.select().from(calendarFeeds).where(eq(calendarFeeds.secret, params.secret));
+      const [feed] = await db
+        .select({ userId: accounts.id })
+        .from(calendarFeeds)
+        .innerJoin(accounts, eq(accounts.id, calendarFeeds.userId))
+        .where(and(eq(calendarFeeds.secret, params.secret), not(accounts.isConsentWithdrawn)));
       if (!feed) throw notFound("This calendar feed has been turned off.");
       const [plan, goals] = await Promise.all([readPlan(db, feed.userId, now()), listGoals(db, feed.userId)]);
       return reply

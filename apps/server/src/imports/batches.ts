@@ -5,7 +5,7 @@ import type { ImportRow } from "./tables";
 
 /** What one transaction stores, which is as long as it may keep the athlete's other writes waiting. */
 const BATCH = { findings: 100, files: 10 };
-const FILES_READ_AHEAD = 4 * READER_THREADS;
+const FILES_READ_AHEAD = 8 * READER_THREADS;
 const BYTES_READ_AHEAD = 16 * 1024 ** 2;
 
 export interface Batch {

@@ -23,7 +23,7 @@ import { countSkip, tallyOf } from "./tally";
 export const READ_IMPORT: Job<{ userId: string; importId: string }> = { name: "read-import" };
 
 /** An import goes in turns, so that a small one never waits for another athlete's ten years. */
-const TURN = { files: 100, ms: 1000 };
+const TURN = { files: 200, ms: 2000 };
 /** How soon an import goes on after its process has died. */
 const RESCUE_AFTER_SEC = 10;
 

@@ -67,19 +67,25 @@ function withoutPauses(stretches: Stretch[]): Stretch[] {
 }
 
 export function meanOf(values: (number | undefined)[]): number | undefined {
-  const given = values.filter((value): value is number => value !== undefined && value >= 0);
-  return given.length > 0 ? given.reduce((total, value) => total + value) / given.length : undefined;
+  let [total, count] = [0, 0];
+  for (const value of values) {
+    if (value === undefined || value < 0) continue;
+    total += value;
+    count += 1;
+  }
+  return count > 0 ? total / count : undefined;
 }
 
-const DECIMALS = { hr: 1, power: 1, speed: 3, cadence: 1 } as const;
-const SENSORS = Object.keys(DECIMALS) as (keyof typeof DECIMALS)[];
+const STEPS_IN_A_UNIT = { hr: 10, power: 10, speed: 1000, cadence: 10 } as const;
+const SENSORS = Object.keys(STEPS_IN_A_UNIT) as (keyof typeof STEPS_IN_A_UNIT)[];
 
 function sampleOf(points: Point[], start: number): Sample {
   const sample: Sample = { t: Math.round((points[0]!.time - start) / 1000) };
   for (const sensor of SENSORS) {
     // No power is coasting, while no pulse is a dropout.
     const mean = meanOf(points.map((point) => (sensor === "hr" ? point.hr || undefined : point[sensor])));
-    if (mean !== undefined) sample[sensor] = Number(mean.toFixed(DECIMALS[sensor]));
+    if (mean !== undefined)
+      sample[sensor] = Math.round(mean * STEPS_IN_A_UNIT[sensor]) / STEPS_IN_A_UNIT[sensor];
   }
   return sample;
 }
