@@ -5,9 +5,10 @@ import type { CompletedWorkout } from "@tlp/core";
 import FitParser from "fit-file-parser";
 
 import { fitRun, garminCsv, zipOf } from "../apps/server/src/imports/__tests__/files";
-import { createAthlete, inDays, openTab, signIn, type TestAthlete } from "./support/athlete";
+import { createAthlete, inDays, newEmail, openTab, signIn, type TestAthlete } from "./support/athlete";
 import { audit } from "./support/audit";
 import { button, shownText } from "./support/locators";
+import { onboardRunner, signUp } from "./support/onboarding";
 import { giveTier, nextWorkoutOf } from "./support/paid-tiers";
 import { test } from "./support/test";
 
@@ -33,6 +34,29 @@ async function openImport(page: Page, athlete: TestAthlete) {
 
 const historyOf = async ({ api }: TestAthlete) =>
   (await api<{ items: CompletedWorkout[] }>("GET", "/completed")).items;
+
+test("a new athlete imports a history during onboarding, and goes on to a goal", async ({ page }) => {
+  await signUp(page, newEmail());
+  await onboardRunner(page, { background: {} });
+  await audit(page, "step");
+  await chooseFiles(page, {
+    "Activities.csv": garminCsv(
+      Array.from({ length: 1100 }, (_, run) => [
+        "Running",
+        `${inDays(-1 - 2 * run)} 07:00:00`,
+        "10,00",
+        "01:00:00",
+        "153",
+      ]),
+    ),
+  });
+  await page.getByRole("radio", { name: "Kilometres" }).click();
+  await audit(page, "units");
+  await button(page, "Import them").click();
+  await expect(shownText(page, "1,100 workouts added")).toBeVisible();
+  await button(page, "Continue").click();
+  await expect(page).toHaveURL(/goal\/new/);
+});
 
 for (const colorScheme of ["light", "dark"] as const) {
   test(`an import asks what its file leaves open, shows in History, and can be taken back (${colorScheme})`, async ({
