@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 
 import { Button, Card, confirm, FieldError, Text } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
-import { cachedReply, storeReply } from "@/lib/cache";
+import { cachedReply, readsOutdatedBy, refresh, storeReply } from "@/lib/cache";
 import { messageOf, useTranslation } from "@/lib/i18n";
 
 import { Outcome } from "./sections/outcome";
@@ -21,7 +21,10 @@ export function ImportCard({ fileImport }: { fileImport: FileImport }): ReactEle
   const { t } = useTranslation("files");
   const { id, name, state, progress, added, joined, questions } = fileImport;
   const answer = useApiMutation("answerImport", { onSuccess: showAnswered });
-  const takeBack = useApiMutation("takeBackImport");
+  const takeBack = useApiMutation("takeBackImport", {
+    // It may have gone through all the same, or from another device.
+    onError: () => void refresh(readsOutdatedBy("takeBackImport")),
+  });
   const hasBroughtAny = state === "running" || added + joined > 0;
   const error = answer.error ?? takeBack.error;
 

@@ -1,3 +1,5 @@
+import "./follow-imports";
+
 import { MAX_UPLOAD_BYTES, UPLOAD_TOO_LARGE } from "@tlp/core";
 import { type DocumentPickerAsset, getDocumentAsync } from "expo-document-picker";
 import { create } from "zustand";

@@ -14,7 +14,7 @@ import { removeAllFiles } from "./stored-files";
 import { importFiles, type ImportRow, imports } from "./tables";
 import { withoutWaiting } from "./tally";
 
-const TAKEN_BACK_AT_ONCE = 100;
+const TAKEN_BACK_AT_ONCE = 50;
 
 /** Answering again, or from a second device, changes nothing. */
 export async function answerImport(

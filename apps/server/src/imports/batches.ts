@@ -4,7 +4,7 @@ import type { StoredFile } from "./stored-files";
 import type { ImportRow } from "./tables";
 
 /** What one transaction stores, which is as long as it may keep the athlete's other writes waiting. */
-const BATCH = { findings: 100, files: 10 };
+const BATCH = { findings: 50, files: 10 };
 const FILES_READ_AHEAD = 8 * READER_THREADS;
 const BYTES_READ_AHEAD = 16 * 1024 ** 2;
 

@@ -9,14 +9,17 @@ import {
   startProblem,
 } from "@tlp/core";
 
-import { type PackedRecording, packRecording } from "../completed/pack";
+import { packRecording } from "../completed/pack";
 import { excerpt, type Reading } from "./readers/reading";
 import { sportNamed } from "./readers/sport-names";
 import { meanOf, trackOf } from "./readers/track";
 
-/** What became of one workout of a file: a record, or the reason that there is none. */
+/**
+ * What became of one workout of a file: a packed recording, or the reason that there is none. The recording
+ * is text, since the server's thread would stall on receiving thousands of objects at once.
+ */
 export type Finding =
-  | { name: string; start: number; record: PackedRecording }
+  | { name: string; start: number; recordJson: string }
   | { name: string; reason: string; questions?: ImportQuestion[] };
 
 /** Steps a minute. Files that count one foot stay under these, and those that count both go over. */
@@ -123,5 +126,7 @@ export function findingOf(name: string, reading: Reading, answers: ImportAnswers
   }
   if (checked.error) return { name, reason: checked.error.issues[0]!.message };
   const reason = startProblem(checked.data.start, now);
-  return reason ? { name, reason } : { name, start: reading.start, record: packRecording(checked.data) };
+  return reason
+    ? { name, reason }
+    : { name, start: reading.start, recordJson: JSON.stringify(packRecording(checked.data)) };
 }

@@ -5,6 +5,7 @@ import { and, eq, type SQL } from "drizzle-orm";
 
 import { accounts } from "../accounts/tables";
 import { addRecords } from "../completed/add-records";
+import type { PackedRecording } from "../completed/pack";
 import type { Context } from "../context";
 import type { Queryable } from "../database";
 import { athleteTransaction } from "../database/athlete-transaction";
@@ -66,8 +67,10 @@ function saveBatch(
   return athleteTransaction(db, row.userId, async (tx) => {
     if (!isDeepStrictEqual(await findRunning(tx, row.id), row)) return undefined;
 
-    const records = findings.flatMap((finding) => ("record" in finding ? [finding.record] : []));
-    const outcomes = records.length > 0 ? await addRecords(tx, row.userId, records, now(), row.id) : [];
+    const records = findings.flatMap((finding) =>
+      "recordJson" in finding ? (JSON.parse(finding.recordJson) as PackedRecording) : [],
+    );
+    const outcomes = await addRecords(tx, row.userId, records, now(), row.id);
     const tally = tallyOf(row);
     for (const finding of findings) {
       if ("reason" in finding) {
