@@ -12,6 +12,7 @@ export async function bundleServer(): Promise<void> {
       main: "apps/server/src/main.ts",
       explain: "apps/server/src/billing/explain-command.ts",
       "reader-thread": "apps/server/src/imports/read-file.ts",
+      "upload-thread": "apps/server/src/completed/read-upload.ts",
     },
     outdir: BUNDLE_FOLDER,
     bundle: true,
