@@ -2,15 +2,7 @@ import { expect } from "@playwright/test";
 import type { Plan, Session } from "@tlp/core";
 
 import { inDays, newEmail, PASSWORD } from "./support/athlete";
-import {
-  answerSteps,
-  fill,
-  onboardRunner,
-  press,
-  refuseHealthData,
-  RUNNER,
-  signUp,
-} from "./support/onboarding";
+import { answerSteps, fill, onboardRunner, press, RUNNER, signUp } from "./support/onboarding";
 import { test } from "./support/test";
 
 test("acceptance 1: a new athlete's 10 km goal gets a plan that ends on its date, after a 10-day taper", async ({
@@ -60,7 +52,7 @@ test("someone who knows no figures types a birth year and a weight, and starts b
   await press(page, "I do not know these");
   await press(page, /^Use max/);
   await answerSteps(page, [{}, {}, {}]);
-  await refuseHealthData(page);
+  await press(page, "Not now");
   await press(page, "Skip");
   await fill(page, { Name: "First 5 km", "Event date": inDays(84), Distance: "5k" });
   await press(page, "Save goal");
@@ -98,7 +90,11 @@ test.describe("in the United States", () => {
     await press(page, "Continue");
     await expect(page.getByRole("alert")).toContainText("Choose at least one sport.");
     await page.getByRole("checkbox", { name: "Triathlon" }).press("Space");
-    await answerSteps(page, [{}, {}, {}]);
+    await answerSteps(page, [{}, {}]);
+    await fill(page, { "Runs a week": "3", "Hours of running a week": "30" });
+    await press(page, "Continue");
+    await expect(page.getByText("they are times, not distances")).toBeInViewport();
+    await answerSteps(page, [{ "Hours of running a week": "3" }]);
 
     await page.getByRole("radio", { name: "Imperial" }).click();
     await fill(page, { "Birth year": "1990", Weight: "16" });

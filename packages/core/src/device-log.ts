@@ -34,9 +34,13 @@ function withoutData(message: string): string {
 }
 
 function describe(cause: unknown): string {
-  const { name, code, error, status, message = cause } = Object(cause) as Record<string, unknown>;
-  const labels = [name, code, error, status].filter((label) => ["string", "number"].includes(typeof label));
-  return [...labels, typeof message === "string" ? withoutData(message) : ""].join(" ").trim();
+  const { name, code, error, status, field, message = cause } = Object(cause) as Record<string, unknown>;
+  const labels = [name, code, error, status, field].filter((label) =>
+    ["string", "number"].includes(typeof label),
+  );
+  // The server's refusals speak of the athlete's training, and their code says enough.
+  const words = typeof message === "string" && error === undefined ? withoutData(message) : "";
+  return [...labels, words].join(" ").trim();
 }
 
 const oneLine = (text: string): string => text.replace(/\s+/g, " ").slice(0, MAX_LINE_CHARS);

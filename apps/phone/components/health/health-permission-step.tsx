@@ -1,4 +1,5 @@
 import { type ComponentProps, type ReactElement, useState } from "react";
+import { Platform } from "react-native";
 
 import { Button, IconDisc, Row, RowGroup, Screen, Text } from "@/components/ui";
 import { turnOnHealthSync, useHealthState } from "@/lib/health";
@@ -15,11 +16,11 @@ const READS = [
 ] as const;
 
 interface StepProps extends Pick<ComponentProps<typeof Screen>, "bar" | "back"> {
-  /** Called once the athlete has allowed it, or read why it is off. */
+  /** Called once the athlete has allowed it, put it off, or read why it is off. */
   onDone: () => unknown;
 }
 
-/** App Review allows one neutral button before the system's sheet, where the athlete says yes or no. */
+/** Onboarding's request for health data. */
 export function HealthPermissionStep({ onDone, ...screen }: StepProps): ReactElement {
   const { t } = useTranslation(["health", "common"]);
   const { refusal, busy } = useHealthStatus();
@@ -31,8 +32,14 @@ export function HealthPermissionStep({ onDone, ...screen }: StepProps): ReactEle
     else setHasAsked(true);
   }
 
+  const isAnswered = hasAsked || refusal !== undefined;
+  // App Review allows just one, neutral button before the system's sheet, where the athlete says yes or no.
+  const canPutOff = Platform.OS !== "ios" && !isAnswered;
   const footer = (
-    <Button label={t("common:action.continue")} busy={busy} onPress={hasAsked || refusal ? onDone : ask} />
+    <>
+      <Button label={t("common:action.continue")} busy={busy} onPress={isAnswered ? onDone : ask} />
+      {canPutOff && <Button label={t("step.skip")} variant="text" small onPress={onDone} />}
+    </>
   );
 
   return (

@@ -1,7 +1,8 @@
 import { rawTimeZones } from "@vvo/tzdb";
 import { IANAZone } from "luxon";
 
-const MOST_FOUND = 20;
+/** More than any one country has. */
+const MOST_FOUND = 40;
 
 const wordsOf = (text: string): string[] =>
   text

@@ -88,7 +88,8 @@ export function Field(props: FieldProps): ReactElement {
           accessibilityHint={unit}
           maxFontSizeMultiplier={2}
           // On the web, Tailwind's reset also gives an empty input itself a pale grey.
-          className="web:placeholder-shown:text-muted web:outline-none min-h-[52px] min-w-0 flex-1 rounded-2xl px-4 font-regular text-[16px] text-ink placeholder:text-muted"
+          // The scroll margin brings its error into view with it.
+          className="web:placeholder-shown:text-muted web:outline-none min-h-[52px] min-w-0 flex-1 scroll-mb-28 rounded-2xl px-4 font-regular text-[16px] text-ink placeholder:text-muted"
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

@@ -47,6 +47,7 @@ export const health = {
     stepsDetail: "Shown in History and on your watch",
     privacy:
       "Next, you choose what it may read, or nothing. The app never writes there. What it reads is stored in your account, and used for nothing but your training.",
+    skip: "Not now",
   },
   local: { permission: "Health permission", detail: "Local mode: stands in for the phone’s own setting" },
 } as const;

@@ -13,6 +13,12 @@ it.each([
   expect(findTimeZones(search).slice(0, 2)).toContain(zone);
 });
 
+it("lists every zone of a wide country", () => {
+  expect(findTimeZones("United States")).toEqual(
+    expect.arrayContaining(["Pacific/Honolulu", "America/New_York"]),
+  );
+});
+
 it("finds nothing for a place that does not exist", () => {
   expect(findTimeZones("atlantis")).toEqual([]);
 });

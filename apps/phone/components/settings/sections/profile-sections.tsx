@@ -34,7 +34,7 @@ function TopicRow({ topic, detail }: { topic: Topic; detail: string }): ReactEle
 }
 
 export function ProfileSections({ user }: { user: User }): ReactElement {
-  const { t } = useTranslation("settings");
+  const { t } = useTranslation(["settings", "thresholds"]);
   const summaries = summariesOf(user, useFormat());
   const rows = (...topics: Topic[]): ReactElement[] =>
     topics.map((topic) => <TopicRow key={topic} topic={topic} detail={summaries[topic]} />);
@@ -46,7 +46,7 @@ export function ProfileSections({ user }: { user: User }): ReactElement {
           {rows("sports", "body", "heart", "performance")}
           <Row
             icon="trending-up-outline"
-            label={t("thresholds.title")}
+            label={t("thresholds:title")}
             onPress={() => router.push("/settings/thresholds")}
           />
         </RowGroup>
