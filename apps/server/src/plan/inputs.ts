@@ -8,7 +8,7 @@ import {
   RECENT_DAYS,
 } from "@tlp/core";
 
-import type { BuildInputs } from "../planned/document";
+import type { BuildInputs, PlanDocument } from "../planned/document";
 import { agreeOn } from "./agree-on";
 import { offerSameDays } from "./offered-days";
 import { settle } from "./settled-days";
@@ -16,28 +16,36 @@ import type { Situation } from "./situation";
 
 /** Units, guidance and thresholds are left out, since the workouts take those on as they stand. */
 const PREFERENCE_FIELDS = ["birthYear", "longDay", "restDay", "daysPerWeek", "crossTraining"] as const;
-const GOAL_FIELDS = ["sport", "eventDate", "distanceKm", "priority", "targetTimeSec"] as const;
+const GOAL_FIELDS = ["sport", "eventDate", "distanceKm", "targetTimeSec"] as const;
 
 export function inputsOf({ athlete, goals, availability, profile }: Situation): BuildInputs {
   return { athlete, goals, availability, background: JSON.stringify(backgroundOf(profile)) };
 }
 
+function isPlannedFor(goal: PlanGoal, { inputs, outlooks }: PlanDocument): boolean {
+  const planned = inputs.goals.find(({ id }) => id === goal.id);
+  if (!planned) return false;
+  // A goal that stood in for an A goal gains nothing by becoming one.
+  const hasItsPeak =
+    goal.priority === "A" && outlooks.some(({ goalId, role }) => goalId === goal.id && role === "peak");
+  return agreeOn(GOAL_FIELDS, planned, goal) && (hasItsPeak || planned.priority === goal.priority);
+}
+
 /** How today's inputs differ from those that the plan was built on, as far as they bear on its coming days. */
 export function changedInputsOf(
-  builtOn: BuildInputs,
+  document: PlanDocument,
   situation: Situation,
   builtAt: string,
 ): PendingChange[] {
   const { today, profile } = situation;
+  const builtOn = document.inputs;
   const inputs = inputsOf(situation);
   const ahead = inputs.goals.filter(({ eventDate }) => eventDate >= today);
   const lastDate = ahead.at(-1)?.eventDate;
   if (!lastDate) return [];
 
   const changes = ahead
-    .filter(
-      (goal) => !builtOn.goals.some((old) => old.id === goal.id && agreeOn<PlanGoal>(GOAL_FIELDS, old, goal)),
-    )
+    .filter((goal) => !isPlannedFor(goal, document))
     .map(({ id }) => pendingChange("goal", id, builtAt));
   // Races are exempt from the day's minutes, so the last day that counts is the eve of the last one.
   const hasOtherDays = !offerSameDays(

@@ -6,7 +6,6 @@ import {
   type Day,
   dayOf,
   isAilment,
-  SPORTS,
   weekdayOf,
 } from "@tlp/core";
 
@@ -19,7 +18,7 @@ const AILMENT_REACH_DAYS = 14;
 const restrictionsOf = (entry: Partial<AvailabilityException>): number =>
   (ruledOutBits(entry) << 2) | (entry.reason === "illness" ? 2 : 0) | (entry.reason === "injury" ? 1 : 0);
 
-/** In numbers, since a thousand exceptions may each cover two years. */
+/** In numbers, since every read may compare two years of days. */
 function offeredDays({ weekdays, exceptions }: Availability, from: Day, to: Day): number[] {
   const minutes = new Float64Array(to - from + 1).fill(Infinity);
   const restrictions = new Uint16Array(minutes.length);

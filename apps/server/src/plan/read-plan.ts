@@ -1,14 +1,14 @@
 import {
   asTraining,
   changesMadeTo,
+  emptyPlanFacts,
+  isWorkoutChange,
   type OutlookFacts,
+  type Plan,
+  type PlanFacts,
   readinessFor,
   stillToDo,
   withDoneMarks,
-  emptyPlanFacts,
-  isWorkoutChange,
-  type Plan,
-  type PlanFacts,
   withFigures,
 } from "@tlp/core";
 
@@ -69,7 +69,7 @@ export function factsOf(situation: Situation, now: Date): PlanFacts {
   const { document, version, lastRecalculation } = current;
   const generatedAt = current.generatedAt.toISOString();
   const recorded = document.recordedChanges;
-  const found = changedInputsOf(document.inputs, situation, generatedAt).filter(
+  const found = changedInputsOf(document, situation, generatedAt).filter(
     ({ kind, refId }) => !recorded.some((change) => change.kind === kind && change.refId === refId),
   );
   return {

@@ -4,18 +4,18 @@ import type { FastifyInstance } from "fastify";
 import { readTier } from "../billing/entitlement";
 import type { Context } from "../context";
 import { athleteTransaction } from "../database/athlete-transaction";
+import { goalFrom } from "../goals/queries";
 import { Refusal } from "../http/refusal";
 import { OK, serve } from "../http/serve";
-import { readAdvice } from "./advice";
-import { scheduleOvernightAdaptation } from "./overnight";
 import { isFreeToRebuild } from "../planned/document";
-import { readPlan } from "./read-plan";
-import { readUpToDatePlan } from "./upkeep";
 import { findPlan } from "../planned/queries";
-import { goalFrom } from "../goals/queries";
+import { readAdvice } from "./advice";
 import { createGoal, deleteGoal, updateGoal } from "./goal-changes";
+import { scheduleOvernightAdaptation } from "./overnight";
+import { readPlan } from "./read-plan";
 import { countChanges, previewRecalculation, recalculate } from "./recalculate";
 import { undoRecalculation } from "./undo";
+import { readUpToDatePlan } from "./upkeep";
 import { amendWorkout } from "./workout-edits";
 
 export function registerPlan(app: FastifyInstance, context: Context): void {

@@ -5,10 +5,10 @@ import { sql } from "drizzle-orm";
 
 import { relink } from "../completed/store";
 import type { Queryable } from "../database";
+import { isFreeToRebuild } from "../planned/document";
 import { type PlanColumns, type StoredPlan, updatePlan } from "../planned/queries";
 import { archivedWorkouts, plans, type Recalculation } from "../planned/tables";
 import type { Draft } from "./draft";
-import { isFreeToRebuild } from "../planned/document";
 import { canUndo } from "./read-plan";
 import { readTrainingFor, type Situation } from "./situation";
 

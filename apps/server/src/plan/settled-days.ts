@@ -9,8 +9,8 @@ import {
   type RecentWorkout,
 } from "@tlp/core";
 
-import { whyUnavailable } from "./pins";
 import { isFreeToRebuild } from "../planned/document";
+import { whyUnavailable } from "./pins";
 import type { Situation } from "./situation";
 
 /** Why a workout cannot stay, by its id. */

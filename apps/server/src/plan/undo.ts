@@ -1,4 +1,4 @@
-import { byDate, doneIdsOf, type Plan, type PlannedWorkout, weekStartOf } from "@tlp/core";
+import { byDate, doneIdsOf, type Plan, type PlannedWorkout, weekStartOf, withoutWorkouts } from "@tlp/core";
 
 import type { Queryable } from "../database";
 import { Refusal } from "../http/refusal";
@@ -23,11 +23,14 @@ function restored(
   const spentDates = new Set(done.flatMap(({ id, date }) => (earlierIds.has(id) ? [] : date)));
   const comesBack = ({ id, date, goalId }: PlannedWorkout): boolean =>
     date >= today && !doneIds.has(id) && (goalId !== undefined || !spentDates.has(date));
+  const workouts = [...past, ...done, ...earlier.workouts.filter(comesBack)].sort(byDate);
+  const goneIds = new Set(earlierIds);
+  for (const { id } of workouts) goneIds.delete(id);
   const thisWeek = weekStartOf(today);
   return {
     ...earlier,
     built: { ...earlier.built, firstOn: present.built.firstOn },
-    workouts: [...past, ...done, ...earlier.workouts.filter(comesBack)].sort(byDate),
+    workouts: withoutWorkouts(workouts, goneIds),
     weeks: [
       ...present.weeks.filter(({ start }) => start < thisWeek),
       ...earlier.weeks.filter(({ start }) => start >= thisWeek),

@@ -1,8 +1,8 @@
 import { z } from "zod";
 
 import { daysBetween, type IsoDate } from "../calendar";
-import { typedDate } from "../input/dates";
 import { blankable, typedNumber, typedRaceTime } from "../input";
+import { typedDate } from "../input/dates";
 import { line, uuid } from "../input/text";
 import { PRIORITIES, SPORTS } from "../vocabulary";
 import { type FieldProblem, idParams, okReply, type Route } from "./route";

@@ -101,7 +101,7 @@ export const planSchema = z.object({
   // With the rest, a phone works all of the above out again while it is offline.
   /** By date: the plan's weeks up to today, and at least the last 91 days. */
   training: z.array(trainingDoneSchema),
-  /** With the exceptions that bear on the plan. */
+  /** With the exceptions that bear on the plan. Those of one reason that overlap are laid end to end. */
   availability: storedAvailabilitySchema,
   /** The pending changes that the workouts cannot show: deletions, and inputs that differ. */
   otherChanges: z.array(pendingChangeSchema),

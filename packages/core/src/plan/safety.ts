@@ -4,9 +4,9 @@ import {
   type Athlete,
   minutesOf,
   objectionsTo,
+  type SafetyRuleId,
   type SafetySetting,
   safeVersionOf,
-  type SafetyRuleId,
   workoutSchema,
 } from "../planner";
 import { isSport } from "../vocabulary";

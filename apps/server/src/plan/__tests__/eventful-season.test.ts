@@ -59,32 +59,29 @@ const STEPS: Record<string, Step> = {
   },
 };
 
-it.each(Array.from({ length: Number(process.env.N ?? 3) }, (_, i) => i + 1))(
-  "a plan stays whole through eventful season %i",
-  async (seed) => {
-    const { athlete } = await paidAthlete(server);
-    const figures = athleteOf(await athlete.call("getMe"));
-    const steps = fc.sample(fc.tuple(fc.constantFrom(...Object.keys(STEPS)), fc.nat(99)), {
-      seed,
-      numRuns: 50,
-      unbiased: true,
-    });
-    let plan = await athlete.call("getPlan");
-    for (const [name, n] of steps) {
-      await STEPS[name]!(athlete, plan, n);
-      plan = await athlete.call("getPlan");
+it.each([1, 2, 3])("a plan stays whole through eventful season %i", async (seed) => {
+  const { athlete } = await paidAthlete(server);
+  const figures = athleteOf(await athlete.call("getMe"));
+  const steps = fc.sample(fc.tuple(fc.constantFrom(...Object.keys(STEPS)), fc.nat(99)), {
+    seed,
+    numRuns: 50,
+    unbiased: true,
+  });
+  let plan = await athlete.call("getPlan");
+  for (const [name, n] of steps) {
+    await STEPS[name]!(athlete, plan, n);
+    plan = await athlete.call("getPlan");
 
-      const ids = plan.workouts.map(({ id }) => id);
-      const links = [
-        ...plan.workouts.map(({ movedTo }) => movedTo),
-        ...plan.training.map(({ plannedId }) => plannedId),
-      ];
-      expect(new Set(ids).size, name).toBe(ids.length);
-      expect(
-        links.filter((id) => id && !ids.includes(id)),
-        name,
-      ).toEqual([]);
-      expect(withFigures(plan, figures), name).toEqual(plan);
-    }
-  },
-);
+    const ids = plan.workouts.map(({ id }) => id);
+    const links = [
+      ...plan.workouts.map(({ movedTo }) => movedTo),
+      ...plan.training.map(({ plannedId }) => plannedId),
+    ];
+    expect(new Set(ids).size, name).toBe(ids.length);
+    expect(
+      links.filter((id) => id && !ids.includes(id)),
+      name,
+    ).toEqual([]);
+    expect(withFigures(plan, figures), name).toEqual(plan);
+  }
+});

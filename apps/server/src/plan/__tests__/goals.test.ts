@@ -1,9 +1,9 @@
-import { type GoalInput, MAX_UPCOMING_GOALS } from "@tlp/core";
+import { DEFAULT_AVAILABILITY, type GoalInput, MAX_UPCOMING_GOALS } from "@tlp/core";
 import { describe, expect, it } from "vitest";
 
+import { goals } from "../../goals/tables";
 import { aRecording, athleteWithPlan, inDays, onboardedAthlete, tenKilometres } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
-import { goals } from "../../goals/tables";
 import { liveUntil } from "./paid-athlete";
 
 const server = await serverForThisFile();
@@ -36,6 +36,42 @@ describe("goals", () => {
     const [after] = (await athlete.call("getPlan")).weeks;
     expect(after!.load).toBeCloseTo(before!.load + 81);
     expect(after!.gain).toBeLessThan(8);
+  });
+
+  it("continue a recorded history, however much time is on offer", async () => {
+    const athlete = await onboardedAthlete(server);
+    for (let week = 0; week < 13; week++) {
+      for (const days of [1, 3, 5]) {
+        const start = `${inDays(server, -7 * week - days)}T07:00:00Z`;
+        await athlete.call("logWorkout", aRecording(start, { durationSec: 1800, avgHr: 145 }));
+      }
+    }
+    const weekdays = DEFAULT_AVAILABILITY.weekdays.map((day) => ({ ...day, maxMinutes: 180 }));
+    await athlete.call("saveAvailability", { body: { weekdays } });
+    await athlete.call("createGoal", { body: tenKilometres(server, { distanceKm: 42.2 }) });
+
+    const { weeks, raceDay } = await athlete.call("getPlan");
+    expect(weeks[1]!.minutes.run).toBeGreaterThanOrEqual(90);
+    expect(weeks[1]!.minutes.run).toBeLessThanOrEqual(125);
+    expect(weeks.some(({ recovery }) => recovery)).toBe(true);
+    expect(raceDay?.readiness?.verdict).toBe("outOfReach");
+    expect((await athlete.call("getAdvice")).advice?.kind).toMatch(/laterDate|shorterRace/);
+  });
+
+  it("are no longer called within reach once the long runs are skipped", async () => {
+    const athlete = await onboardedAthlete(server, { weeklyHours: 4, longestRunMin: 90 });
+    const weekdays = DEFAULT_AVAILABILITY.weekdays.with(0, { weekday: 0, maxMinutes: 180 });
+    await athlete.call("saveAvailability", { body: { weekdays } });
+    await athlete.call("createGoal", { body: tenKilometres(server, { distanceKm: 21.1 }) });
+    const { workouts, raceDay } = await athlete.call("getPlan");
+    expect(raceDay?.readiness?.ready).toBe(true);
+    for (const params of workouts.filter(({ goalId, durationMin }) => !goalId && durationMin > 60)) {
+      await athlete.call("changeWorkout", { params, body: { state: "skipped" } });
+    }
+    expect((await athlete.call("getPlan")).raceDay?.readiness).toMatchObject({
+      ready: false,
+      sports: [{ longestMin: 60 }],
+    });
   });
 
   it("need 14 days, counted in the athlete's time zone", async () => {
@@ -114,6 +150,16 @@ describe("goals", () => {
     expect(await versionAfter({ distanceKm: 10.8 })).toBe(2);
     expect(await versionAfter({ distanceKm: 11.5 })).toBe(3);
     expect(await versionAfter({ distanceKm: 11.5, priority: "A" })).toBe(4);
+  });
+
+  it("leave the plan current when the one that stands in for a deleted A goal is made A", async () => {
+    const athlete = await athleteWithPlan(server);
+    const next = await athlete.call("createGoal", {
+      body: tenKilometres(server, { eventDate: inDays(server, 150), priority: "B" }),
+    });
+    await athlete.call("deleteGoal", { params: (await athlete.call("listGoals"))[0]! });
+    await athlete.call("updateGoal", { params: next, body: { ...next, priority: "A" } });
+    expect(await athlete.call("getPlan")).toMatchObject({ status: "current", goalId: next.id });
   });
 
   it("can be corrected 8 days before the race, but not given another date so near", async () => {

@@ -10,10 +10,10 @@ import { eq, sql } from "drizzle-orm";
 import { describe, expect, it } from "vitest";
 
 import { subscriptions } from "../../billing/tables";
+import { updatePlan } from "../../planned/queries";
 import { aRecording, athleteWithPlan, inDays } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
 import { overnightSweep } from "../overnight";
-import { updatePlan } from "../../planned/queries";
 import { blockDays, except, liveUntil, markDone, paidAthlete, restDayFrom, toDoOn } from "./paid-athlete";
 
 const server = await serverForThisFile();
@@ -104,6 +104,18 @@ describe("recalculation", () => {
       { date, before: expect.objectContaining({ template, durationMin }), cause: "yourEdit" },
     ]);
     expect(toDoOn(await athlete.call("recalculate"), date)).toMatchObject([{ template: moved.template }]);
+  });
+
+  it("trains an injured runner in the sports that are left", async () => {
+    const { athlete } = await paidAthlete(server, "fitness", { sports: ["run", "bike"] });
+    await except(athlete, {
+      start: inDays(server, 0),
+      end: inDays(server, 13),
+      reason: "injury",
+      sports: ["bike"],
+    });
+    const { weeks } = await athlete.call("recalculate");
+    expect(weeks.slice(0, 2).map(({ minutes }) => Object.keys(minutes))).toEqual([["bike"], ["bike"]]);
   });
 
   it("starts again gently after three weeks off", async () => {

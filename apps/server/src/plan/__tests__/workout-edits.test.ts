@@ -55,12 +55,12 @@ describe("changing a workout", () => {
       params: { id: first },
       body: { date: inDays(server, 10), copyId: second },
     });
-    for (const _ of ["sent", "sent again"]) {
+    for (const time of ["sent", "sent again"]) {
       const back = await athlete.call("changeWorkout", {
         params: { id: second },
         body: { date: workout.date },
       });
-      expect({ ...back, aliases: {} }).toEqual(plan);
+      expect({ ...back, aliases: {} }, time).toEqual(plan);
     }
     expect((await athlete.call("recalculate")).workouts).toEqual(plan.workouts);
   });
