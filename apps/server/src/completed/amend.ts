@@ -5,8 +5,8 @@ import {
   editOf,
   findCompleted,
   type RecordChange,
-  type TrainingRecord,
   traceOf,
+  type TrainingRecord,
   type WorkoutAmendment,
 } from "@tlp/core";
 import { and, asc, inArray, type SQL, sql } from "drizzle-orm";

@@ -2,6 +2,7 @@ import { setImmediate } from "node:timers/promises";
 
 import { type Activity, type CompletedWorkout, type TrainingRecord, uuid } from "@tlp/core";
 import { and, desc, eq, getTableColumns, type SQL, sql } from "drizzle-orm";
+import { unionAll } from "drizzle-orm/pg-core";
 
 import type { Queryable } from "../database";
 import { invalidInput, notFound } from "../http/refusal";
@@ -21,8 +22,21 @@ const workoutColumns = {
 export const isWorkoutOf = (userId: string): SQL => eq(completedWorkouts.userId, userId);
 export const isRecordOf = (userId: string): SQL => eq(recordings.userId, userId);
 
-export const readWorkoutRows = (db: Queryable, where: SQL | undefined): Promise<WorkoutRow[]> =>
-  db.select(workoutColumns).from(completedWorkouts).where(where);
+/** Those that meet any of the conditions. Each is asked by itself, since `or` would read the whole history. */
+export async function readWorkoutRows(
+  db: Queryable,
+  userId: string,
+  ...conditions: SQL[]
+): Promise<WorkoutRow[]> {
+  const [first, second, ...others] = conditions.map((condition) =>
+    db
+      .select(workoutColumns)
+      .from(completedWorkouts)
+      .where(and(isWorkoutOf(userId), condition)),
+  );
+  const rows = first ? await (second ? unionAll(first, second, ...others) : first) : [];
+  return [...new Map(rows.map((row) => [row.id, row])).values()];
+}
 
 export function completedFrom(row: WorkoutRow): CompletedWorkout {
   const { userId, planned, otherDays, recordIds, start, ...fields } = row;
@@ -35,7 +49,7 @@ export async function readDetail(db: Queryable, userId: string, id: string): Pro
     .select({ id: recordings.workoutId })
     .from(recordings)
     .where(and(isRecordOf(userId), eq(recordings.id, id)));
-  const [row] = await readWorkoutRows(db, and(isWorkoutOf(userId), eq(completedWorkouts.id, workoutId)));
+  const [row] = await readWorkoutRows(db, userId, eq(completedWorkouts.id, workoutId));
   if (!row) throw notFound("There is no such workout.");
   const poolLengthM = row.records.find((record) => record.poolLengthM)?.poolLengthM ?? null;
   return withStreams(

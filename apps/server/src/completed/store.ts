@@ -7,11 +7,11 @@ import {
   type TrainingRecord,
   withEdit,
 } from "@tlp/core";
-import { and, or, type SQL, sql } from "drizzle-orm";
+import { type SQL, sql } from "drizzle-orm";
 
 import type { Queryable } from "../database";
 import { invalidInput, notFound } from "../http/refusal";
-import { completedFrom, isWorkoutOf, readWorkoutRows, type WorkoutRow } from "./queries";
+import { completedFrom, readWorkoutRows, type WorkoutRow } from "./queries";
 import { type AthleteSetting, readSetting, withEarlierPlans } from "./setting";
 import { completedWorkouts } from "./tables";
 import { writeWorkouts } from "./write-rows";
@@ -22,20 +22,14 @@ export interface Scope {
   ids?: string[];
 }
 
-async function readScope(
-  db: Queryable,
-  userId: string,
-  { days = [], ids = [] }: Scope,
-): Promise<WorkoutRow[]> {
+function readScope(db: Queryable, userId: string, { days = [], ids = [] }: Scope): Promise<WorkoutRow[]> {
   const { id, date, otherDays } = completedWorkouts;
   const dayList = sql`${`{${days.join()}}`}::date[]`;
   const branches: SQL[] = [
     ...(days.length > 0 ? [sql`${date} = any(${dayList})`, sql`${otherDays} && ${dayList}`] : []),
     ...(ids.length > 0 ? [sql`${id} = any(${`{${ids.join()}}`}::uuid[])`] : []),
   ];
-  if (branches.length === 0) return [];
-  // The athlete is named in each branch, so that each can use its own index.
-  return readWorkoutRows(db, or(...branches.map((branch) => and(isWorkoutOf(userId), branch))));
+  return readWorkoutRows(db, userId, ...branches);
 }
 
 /** `rows`, with every other workout that shares a day with the edit or with one of them. */

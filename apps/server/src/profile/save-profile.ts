@@ -2,8 +2,6 @@ import { isDeepStrictEqual } from "node:util";
 
 import {
   backgroundOf,
-  type StatedBackground,
-  type StatedTraining,
   type DatedThresholds,
   editedThresholds,
   type IsoDate,
@@ -11,7 +9,9 @@ import {
   type Profile,
   profileProblem,
   profileSchema,
+  type StatedBackground,
   statedDailyLoadOf,
+  type StatedTraining,
   THRESHOLD_NAMES,
   thresholdIn,
   thresholdsOn,

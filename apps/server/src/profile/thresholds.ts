@@ -8,9 +8,9 @@ import {
   type ThresholdSuggestion,
   timelineOf,
 } from "@tlp/core";
-import { and, gte } from "drizzle-orm";
+import { gte } from "drizzle-orm";
 
-import { completedFrom, isWorkoutOf, readWorkoutRows } from "../completed/queries";
+import { completedFrom, readWorkoutRows } from "../completed/queries";
 import { readSetting, withEarlierPlans } from "../completed/setting";
 import { completedWorkouts } from "../completed/tables";
 import type { Context } from "../context";
@@ -53,7 +53,8 @@ export async function readSuggestions(
   const setting = await readSetting(db, userId, now);
   const rows = await readWorkoutRows(
     db,
-    and(isWorkoutOf(userId), gte(completedWorkouts.date, addDays(setting.today, -EVIDENCE_DAYS))),
+    userId,
+    gte(completedWorkouts.date, addDays(setting.today, -EVIDENCE_DAYS)),
   );
   return suggestThresholds(rows.map(completedFrom), withEarlierPlans(setting, rows));
 }

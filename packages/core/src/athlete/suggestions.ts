@@ -1,5 +1,5 @@
 import { addDays } from "../calendar";
-import type { CompletedWorkout, BestEfforts } from "../contract/completed";
+import type { BestEfforts, CompletedWorkout } from "../contract/completed";
 import { thresholdsInputSchema, type ThresholdSuggestion } from "../contract/profile";
 import { AVERAGE_FIELD, thresholdHrFor } from "../load/measures";
 import { isTooHardToHold, type Scoring } from "../load/sound-data";

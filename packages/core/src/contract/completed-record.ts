@@ -64,7 +64,9 @@ const wordSchema = z
     /** The local day of a corrected start. */
     date: z.iso.date(),
     trusted: z.array(z.enum(READINGS)),
-    joinedWith: z.array(z.string()),
+    /** Records with the same name here are one workout. */
+    joinedAs: z.string(),
+    /** The workouts that it was split out of. Records that share one stay apart, unless the athlete joins them. */
     splitFrom: z.array(z.string()),
     /** The planned workout that it completes; null for none. */
     link: z.string().nullable(),

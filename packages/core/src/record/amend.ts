@@ -37,16 +37,11 @@ const saying = (record: TrainingRecord, word: AthleteWord): TrainingRecord =>
 
 const listed = <Item extends string>(items: Item[]): Item[] | undefined =>
   items.length > 0 ? [...new Set(items)].sort() : undefined;
-const othersIn = (records: TrainingRecord[], record: TrainingRecord): string[] =>
-  records.flatMap(({ id }) => (id === record.id ? [] : id));
 
 /** What the athlete says about a workout must not make its records drift apart. */
 function keptTogether(records: TrainingRecord[]): TrainingRecord[] {
-  return records.map((record) => {
-    const others = othersIn(records, record);
-    const splitFrom = (record.word?.splitFrom ?? []).filter((id) => !others.includes(id));
-    return saying(record, { joinedWith: listed(others), splitFrom: listed(splitFrom) });
-  });
+  const [joinedAs] = records.map(({ id }) => id).sort();
+  return records.length > 1 ? records.map((record) => saying(record, { joinedAs })) : records;
 }
 
 /** A correction can move a record into another workout, which a repeat of it must then leave alone. */
@@ -86,15 +81,15 @@ export function correct(
 }
 
 /** The leading record keeps what the athlete has said about the workout. */
-export function split({ records }: CompletedWorkout): Amendment {
+export function split({ id, records }: CompletedWorkout): Amendment {
   if (records.length === 1) return [];
   const { word } = ranked(records);
   const isShared = (record: TrainingRecord): boolean =>
     JSON.stringify(record.word?.correction) === JSON.stringify(word.correction);
   return records.map((record, at) => {
     const own = { link: undefined, ...(isShared(record) && { correction: undefined, date: undefined }) };
-    const splitFrom = listed([...(record.word?.splitFrom ?? []), ...othersIn(records, record)]);
-    return saying(record, { ...(at === 0 ? word : own), joinedWith: undefined, splitFrom });
+    const splitFrom = listed([...(record.word?.splitFrom ?? []), id]);
+    return saying(record, { ...(at === 0 ? word : own), joinedAs: undefined, splitFrom });
   });
 }
 

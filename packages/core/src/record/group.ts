@@ -8,6 +8,9 @@ import { asItCame, compareText, isAboutAsLong, isPlainMark, isTyped, standingOf 
 /** A recording lasts up to 48 hours, so records that start more days apart are never one workout by their times. */
 export const REACH_DAYS = 2;
 
+/** Further copies join by way of these, so a heap of them need not be compared each with each. */
+const MOST_MATCHES_OF_ONE = 10;
+
 /** Why two records may be one workout, the surest reason first. */
 const GROUNDS = ["athlete", "sourceId", "planned", "clock", "day"] as const;
 
@@ -23,8 +26,9 @@ const lengthLikeness = (a: Timed, b: Timed): number =>
   Math.min(a.movingSec, b.movingSec) / Math.max(a.movingSec, b.movingSec);
 
 function markSamePlanned(a: Timed, b: Timed, plan: PlanIndex): boolean {
-  const [one, other] = [a, b].map(({ record }) => plan.find(record.plannedId)?.id ?? record.plannedId);
-  return Boolean(one) && one === other && a.date === b.date && isSameSport(a.sport, b.sport);
+  const [one, other] = [a.record.plannedId, b.record.plannedId];
+  if (!one || !other || a.date !== b.date || !isSameSport(a.sport, b.sport)) return false;
+  return (plan.find(one) ?? one) === (plan.find(other) ?? other);
 }
 
 function matchOf(a: Timed, b: Timed, plan: PlanIndex): Match | undefined {
@@ -37,31 +41,33 @@ function matchOf(a: Timed, b: Timed, plan: PlanIndex): Match | undefined {
 }
 
 function matchesInTime(entries: Timed[], plan: PlanIndex): Match[] {
-  const dated = entries.map((entry) => ({ entry, day: dayOf(entry.date) })).sort((a, b) => a.day - b.day);
-  const matches: Match[] = [];
-  dated.forEach(({ entry, day }, at) => {
+  const dated = entries
+    .map((entry) => ({ entry, day: dayOf(entry.date) }))
+    .sort((a, b) => a.day - b.day || a.entry.startSec - b.entry.startSec);
+  return dated.flatMap(({ entry, day }, at) => {
+    const matches: Match[] = [];
     for (let next = at + 1; next < dated.length && dated[next]!.day - day <= REACH_DAYS; next++) {
       const match = matchOf(entry, dated[next]!.entry, plan);
-      if (match) matches.push(match);
+      if (match && matches.push(match) === MOST_MATCHES_OF_ONE) break;
     }
+    return matches;
   });
-  return matches;
 }
 
-function matchesByName(byId: Map<string, Timed>): Match[] {
-  const matches: Match[] = [];
-  const bySourceId = new Map<string, Timed[]>();
-  for (const b of byId.values()) {
-    const { sourceId, word } = b.record;
-    const joined = (word?.joinedWith ?? []).flatMap((id) => byId.get(id) ?? []);
-    const twins = (sourceId && bySourceId.get(sourceId)) || [];
-    for (const a of joined)
-      if (a.record.word?.joinedWith?.includes(b.record.id))
-        matches.push({ a, b, ground: "athlete", likeness: 1 });
-    for (const a of twins) matches.push({ a, b, ground: "sourceId", likeness: 1 });
-    if (sourceId) bySourceId.set(sourceId, [...twins, b]);
-  }
-  return matches;
+/** Records that have the same name, each with the one before it. */
+function matchesByName(
+  entries: Timed[],
+  ground: Match["ground"],
+  nameOf: (record: TrainingRecord) => string | null | undefined,
+): Match[] {
+  const latest = new Map<string, Timed>();
+  return entries.flatMap((b) => {
+    const name = nameOf(b.record);
+    if (!name) return [];
+    const a = latest.get(name);
+    latest.set(name, b);
+    return a ? { a, b, ground, likeness: 1 } : [];
+  });
 }
 
 /** A copy of a recording still has the start and sport that the athlete has since corrected. */
@@ -76,8 +82,11 @@ function matchesAsTheyCame(byId: Map<string, Timed>, plan: PlanIndex): Match[] {
     .map((match) => ({ ...match, a: byId.get(match.a.record.id)!, b: byId.get(match.b.record.id)! }));
 }
 
-const wereSplit = (a: Timed, b: Timed): boolean =>
-  Boolean(a.record.word?.splitFrom?.includes(b.record.id) && b.record.word?.splitFrom?.includes(a.record.id));
+const wereSplit = ({ record: a }: Timed, { record: b }: Timed): boolean =>
+  a.word?.splitFrom?.some((workoutId) => b.word?.splitFrom?.includes(workoutId)) ?? false;
+
+const cameTogether = (a: Timed, b: Timed): boolean =>
+  coincide(timed(asItCame(a.record)), timed(asItCame(b.record)));
 
 /** Whether two records are surely two workouts, even where each matches a third. */
 function areDistinct(a: Timed, b: Timed, all: Timed[], plan: PlanIndex): boolean {
@@ -85,7 +94,7 @@ function areDistinct(a: Timed, b: Timed, all: Timed[], plan: PlanIndex): boolean
   if (isTyped(a.record) && isTyped(b.record)) return !markSamePlanned(a, b, plan);
   if (a.startIsGuess || b.startIsGuess)
     return a.startIsGuess && b.startIsGuess && a.record.source === b.record.source;
-  if (overlapSecOf(a, b) > 0 || coincide(a, b)) return false;
+  if (overlapSecOf(a, b) > 0 || coincide(a, b) || cameTogether(a, b)) return false;
   // A warm-up and a race in a trainer app are both part of the ride that a bike computer saw whole.
   return !all.some(
     (whole) => !whole.startIsGuess && shareWithin(a, whole) >= 0.8 && shareWithin(b, whole) >= 0.8,
@@ -99,13 +108,8 @@ function mayJoin({ ground }: Match, one: Timed[], other: Timed[], plan: PlanInde
   const hasRealStart = (group: Timed[]): boolean => group.some(({ startIsGuess }) => !startIsGuess);
   if (ground === "day" && hasRealStart(one) && hasRealStart(other)) return false;
   const all = [...one, ...other];
-  return !one.some((a) => other.some((b) => areDistinct(a, b, all, plan) && !cameTogether(a, b)));
+  return !one.some((a) => other.some((b) => areDistinct(a, b, all, plan)));
 }
-
-const cameTogether = ({ record: a }: Timed, { record: b }: Timed): boolean =>
-  !(isTyped(a) && isTyped(b)) && coincide(timed(asItCame(a)), timed(asItCame(b)));
-
-const pairNameOf = ({ a, b }: Match): string => [a.record.id, b.record.id].sort().join();
 
 /** The records of each workout. The surest matches are made first, in an order that arrival has no part in. */
 export function groupRecords(records: TrainingRecord[], plan: PlanIndex): TrainingRecord[][] {
@@ -114,9 +118,12 @@ export function groupRecords(records: TrainingRecord[], plan: PlanIndex): Traini
     .map((record) => timed(standingOf(record)));
   const byId = new Map(entries.map((entry) => [entry.record.id, entry]));
   const measured = entries.filter(({ record }) => !isPlainMark(record));
-  const matches = [...matchesByName(byId), ...matchesInTime(measured, plan), ...matchesAsTheyCame(byId, plan)]
-    .map((match) => ({ ...match, rank: GROUNDS.indexOf(match.ground), name: pairNameOf(match) }))
-    .sort((x, y) => x.rank - y.rank || y.likeness - x.likeness || compareText(x.name, y.name));
+  const matches = [
+    ...matchesByName(entries, "athlete", ({ word }) => word?.joinedAs),
+    ...matchesByName(entries, "sourceId", ({ sourceId }) => sourceId),
+    ...matchesInTime(measured, plan),
+    ...matchesAsTheyCame(byId, plan),
+  ].sort((x, y) => GROUNDS.indexOf(x.ground) - GROUNDS.indexOf(y.ground) || y.likeness - x.likeness);
 
   const groups = new Map(entries.map((entry) => [entry, [entry]]));
   for (const match of matches) {

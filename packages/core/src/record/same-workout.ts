@@ -1,5 +1,4 @@
 import type { Stretch } from "../contract/completed";
-import { sumOf } from "../planner/numbers";
 import { isSameSport } from "../vocabulary";
 import { secondsIn } from "./samples/traces";
 import { isAboutAsLong, isTyped, type Standing } from "./standing";
@@ -26,10 +25,14 @@ export function timed(standing: Standing): Timed {
   };
 }
 
-export const overlapSecOf = (a: Timed, b: Timed): number =>
-  sumOf(a.stretches, (one) =>
-    sumOf(b.stretches, (other) => Math.max(0, Math.min(one.to, other.to) - Math.max(one.from, other.from))),
-  );
+export function overlapSecOf(a: Timed, b: Timed): number {
+  let sec = 0;
+  for (const one of a.stretches) {
+    for (const other of b.stretches)
+      sec += Math.max(0, Math.min(one.to, other.to) - Math.max(one.from, other.from));
+  }
+  return sec;
+}
 
 /** How much of `part` lies inside `whole`. */
 export const shareWithin = (part: Timed, whole: Timed): number =>
@@ -38,7 +41,7 @@ export const shareWithin = (part: Timed, whole: Timed): number =>
 /** Whether two records with real starts tell of one workout. */
 export function coincide(a: Timed, b: Timed): boolean {
   if (a.startIsGuess || b.startIsGuess) return false;
-  const share = Math.max(shareWithin(a, b), shareWithin(b, a));
+  const share = overlapSecOf(a, b) > 0 ? Math.max(shareWithin(a, b), shareWithin(b, a)) : 0;
   // One device records one thing at a time, so its false start is not the workout that follows.
   if (a.record.source === b.record.source && share === 0) return false;
   const startTogether = Math.abs(a.startSec - b.startSec) <= SAME_START_SEC;

@@ -199,6 +199,16 @@ describe("a recording's load", () => {
     },
   );
 
+  it("does not count standing rests between intervals as running", () => {
+    const repeat: Parameters<typeof sampled> = [
+      [3, { hr: 165, speed: 4 }],
+      [2, { hr: 130, speed: 0 }],
+    ];
+    expect(
+      paceOf(scored(10, { distanceM: 1440, samples: sampled(...repeat, ...repeat) }, BY_PACE)),
+    ).toBeCloseTo(417, 0);
+  });
+
   it("takes a second device's pulse where the leading one's cannot be true", () => {
     const both = [
       recorded("07:00", 60, { avgHr: 215, distanceM: 10_000 }),

@@ -7,6 +7,8 @@ import { maskOf, meanOf, stretchesWhere, type Trace, type Traces } from "./trace
 const AGREEMENT = 0.015;
 /** A device's average this far under its readings has counted the zeros. */
 const DILUTED = 0.8;
+/** The pulse is a share of the mean on the move. */
+const LOST_SIGNAL = { fromSec: 90, pulse: 0.95 };
 const HUMAN_PULSE = { low: 25, high: 240 };
 
 interface Readings {
@@ -38,6 +40,19 @@ function powerDropouts({ power, cadence, hr }: Traces): (second: number) => bool
   return (second) => isLost[second] === 1 || cadence[second]! > 0;
 }
 
+/** Zero speed is a short stop, unless the feet keep moving, or it goes on while the heart does not ease. */
+function speedDropouts({ speed, cadence, hr }: Traces): (second: number) => boolean {
+  const movingHr = meanOf(hr, (bpm, second) => bpm > 0 && speed[second]! > 0).mean;
+  const lost = stretchesWhere(speed.length, (second) => speed[second] === 0).filter(({ from, to }) => {
+    const pulse = meanOf(hr.subarray(from, to), (bpm) => bpm > 0);
+    return (
+      to - from >= LOST_SIGNAL.fromSec && (pulse.sec === 0 || pulse.mean >= LOST_SIGNAL.pulse * movingHr)
+    );
+  });
+  const isLost = maskOf(speed.length, lost);
+  return (second) => cadence[second]! > 0 || (isLost[second] === 1 && cadence[second] !== 0);
+}
+
 function paceFrom(speeds: Readings, effort: ScoredEffort, hasStops: boolean): number | null | undefined {
   const pace = paceOf(effort);
   // With no signal lost, distance over time is more exact than any speed reading.
@@ -54,9 +69,10 @@ export function soundAverages(traces: Traces, isStopped: Uint8Array, effort: Sco
     return { mean, sound: sec / effort.durationSec, dropped: (all.sec - sec) / effort.durationSec };
   }
   const isPowerLost = powerDropouts(traces);
+  const isSpeedLost = speedDropouts(traces);
   const pulses = read(traces.hr, (bpm) => bpm >= HUMAN_PULSE.low && bpm <= HUMAN_PULSE.high);
   const powers = read(traces.power, (watts, second) => watts > 0 || !isPowerLost(second));
-  const speeds = read(traces.speed, (speed, second) => speed > 0 || traces.cadence[second] === 0);
+  const speeds = read(traces.speed, (speed, second) => speed > 0 || !isSpeedLost(second));
 
   const rounded = (value: number | null | undefined): number | null | undefined => value && Math.round(value);
   return {
