@@ -27,7 +27,8 @@ export function currentThresholds({ thresholds }: Pick<ProfileRow, "thresholds">
 }
 
 export function athleteFrom(profile: ProfileRow): Athlete {
-  const { birthYear, weightKg, restHr, maxHr, units, longDay, restDay, daysPerWeek, crossTraining } = profile;
-  const week = { longDay, restDay, daysPerWeek, crossTraining };
+  const { birthYear, weightKg, restHr, maxHr, units } = profile;
+  const { sports, crossTraining, longDay, restDay, daysPerWeek } = profile;
+  const week = { sports, crossTraining, longDay, restDay, daysPerWeek };
   return { birthYear, weightKg, restHr, maxHr, units, ...week, ...currentThresholds(profile) };
 }
