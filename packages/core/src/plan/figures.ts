@@ -28,14 +28,6 @@ export function withTrueReasons(
   });
 }
 
-/** The quick part of `withFigures`, for the frame that shows a tap. */
-export function withMarks(plan: Plan): Plan {
-  const workouts = withDoneMarks(plan.workouts, plan.training);
-  const drift = plan.pendingChanges.filter(({ kind }) => kind === "drift");
-  const pendingChanges = [...changesMadeTo({ ...plan, workouts }), ...drift];
-  return { ...plan, workouts, pendingChanges, status: statusOf(plan, pendingChanges) };
-}
-
 /** Works out all that follows from a plan's facts. The server answers with this, and the phone redoes it offline. */
 export function withFigures(facts: PlanFacts, athlete: Athlete | undefined): Plan {
   const marked = { ...facts, workouts: withDoneMarks(facts.workouts, facts.training) };
