@@ -24,12 +24,10 @@ function witnessesOf({ records, record: lead }: Linked): TrainingRecord[] {
   );
 }
 
+/** The watch has no walks: a planned one is recorded as a run. */
 function sportOf({ sport, planned, record, word }: Linked): Activity {
-  if (word.correction?.sport) return sport;
-
-  // The watch has no walks: a planned one is recorded as a run.
   const wasStartedFromWalk = record.source === "watch" && record.plannedId && planned && isWalk(planned);
-  return wasStartedFromWalk && sport === "run" ? "walk" : sport;
+  return wasStartedFromWalk && sport === "run" && !word.correction?.sport ? "walk" : sport;
 }
 
 function offerOf(

@@ -51,6 +51,8 @@ function timerStoppedFirst(a: Standing, b: Standing): number {
 }
 
 const richestFirst = (a: Standing, b: Standing): number =>
+  // By distance, the ride is about as long as the triathlon that it is part of.
+  Number(b.sport === "triathlon") - Number(a.sport === "triathlon") ||
   sensorKinds(b) - sensorKinds(a) ||
   timerStoppedFirst(a, b) ||
   longestFirst(a, b) ||

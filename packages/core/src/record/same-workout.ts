@@ -1,5 +1,5 @@
 import type { Stretch } from "../contract/completed";
-import { isSameSport } from "../vocabulary";
+import { disciplinesOf, isSameSport } from "../vocabulary";
 import { secondsIn } from "./samples/traces";
 import { isAboutAsLong, isTyped, type Standing } from "./standing";
 
@@ -38,6 +38,9 @@ export function overlapSecOf(a: Timed, b: Timed): number {
 export const shareWithin = (part: Timed, whole: Timed): number =>
   overlapSecOf(part, whole) / secondsIn(part.stretches);
 
+const isLegOf = (leg: Standing, race: Standing): boolean =>
+  race.sport === "triathlon" && disciplinesOf(race.sport).some((sport) => isSameSport(sport, leg.sport));
+
 /** Whether two records with real starts tell of one workout. */
 export function coincide(a: Timed, b: Timed): boolean {
   if (a.startIsGuess || b.startIsGuess) return false;
@@ -46,6 +49,7 @@ export function coincide(a: Timed, b: Timed): boolean {
   if (a.record.source === b.record.source && share === 0) return false;
   const startTogether = Math.abs(a.startSec - b.startSec) <= SAME_START_SEC;
   if (isSameSport(a.sport, b.sport)) return startTogether || share >= 0.5;
+  if (isLegOf(a, b) || isLegOf(b, a)) return share >= 0.5;
   // One of the sources has the sport wrong.
   return startTogether && !isTyped(a.record) && !isTyped(b.record) && isAboutAsLong(a.movingSec, b.movingSec);
 }

@@ -70,6 +70,16 @@ describe("records make workouts", () => {
       [60, 10],
     ],
     ["a mislabelled copy", [recorded("07:00", 60, { sport: "other" }), onWatch("07:01", 55)], [60]],
+    [
+      "a triathlon recorded whole and as legs",
+      [
+        onWatch("07:00", 76, { sport: "triathlon", distanceM: 25_000 }),
+        recorded("07:00", 12, { sport: "swim" }),
+        recorded("07:14", 40, { ...BIKE, distanceM: 20_500, avgPowerW: 150 }),
+        recorded("07:55", 21),
+      ],
+      [76],
+    ],
     ["two typed entries", [typed("07:00", 60), typed("07:00:01", 59)], [60, 59]],
     [
       "two typed entries and one recording",
