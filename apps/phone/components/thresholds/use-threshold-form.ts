@@ -69,9 +69,10 @@ export function useThresholdForm({
   const save = form.submit(async ({ from, [field]: value = null }) => {
     // The other sports' values go along, so they must be those that held then.
     const held = entry ? history.find(({ id }) => id === entry.id) : thresholdsOn(history, from);
-    const body = { ...fieldsFor(name, value, held ?? user), ...(!(entry && isFirst) && { from }) };
+    const values = fieldsFor(name, value, held ?? user);
+    const body = { ...values, from };
     await (entry
-      ? correcting.mutateAsync({ params: { id: entry.id }, query: { name }, body })
+      ? correcting.mutateAsync({ params: { id: entry.id }, query: { name }, body: isFirst ? values : body })
       : adding.mutateAsync({ body }));
     showSnackbar(t("saved"));
     onClose();

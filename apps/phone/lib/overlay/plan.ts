@@ -1,10 +1,4 @@
-import {
-  applyWorkoutChange,
-  applyWorkoutDeletion,
-  type Athlete,
-  type Plan,
-  withTrueReasons,
-} from "@tlp/core";
+import { applyWorkoutChange, applyWorkoutDeletion, type Athlete, type Plan } from "@tlp/core";
 
 import type { QueuedWrite } from "../outbox/queued-write";
 
@@ -20,6 +14,5 @@ export function withPlanWrite(plan: Plan, { id, name, input }: PlanWrite, athlet
     name === "changeWorkout"
       ? applyWorkoutChange(plan, input.params.id, input.body, { athlete, at })
       : applyWorkoutDeletion(plan, input.params.id, at);
-  if (outcome.refusal || outcome.plan === plan) return plan;
-  return { ...outcome.plan, workouts: withTrueReasons(outcome.plan) };
+  return outcome.refusal ? plan : outcome.plan;
 }
