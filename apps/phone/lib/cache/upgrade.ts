@@ -1,8 +1,8 @@
 import type { PersistedClient } from "@tanstack/react-query-persist-client";
 import {
   byDate,
-  type CompletedWorkout,
   completedSchema,
+  type CompletedWorkout,
   emptyPlanFacts,
   type Plan,
   type Route,

@@ -82,7 +82,7 @@ it("charts pace from swim to swim", async () => {
 it.each([
   ["denied", /Permission to read health data was denied/],
   ["noData", /either it has none, or permission was denied/],
-  ["unavailable", /install or update Health Connect/],
+  ["unavailable", /This device does not have/],
   ["needsPhone", /Health data needs the phone app/],
 ] as const)("explains a sync that is %s, until that is dismissed", async (access, words) => {
   jest.spyOn(healthSource, "checkAccess").mockResolvedValue(access);
