@@ -13,7 +13,7 @@ export interface PlanState {
 export function usePlanScreen(): PlanState {
   const plan = usePlan();
   // The server plans the season several times over to find it, so it is asked only while it can be seen.
-  const wantsAdvice = useIsFocused() && Boolean(plan.data?.raceDay);
+  const wantsAdvice = useIsFocused() && plan.data?.raceDay?.readiness?.ready === false;
   return {
     plan,
     goals: useApiQuery("listGoals").data,

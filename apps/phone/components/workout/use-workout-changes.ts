@@ -14,7 +14,7 @@ import { randomUUID } from "expo-crypto";
 import * as Haptics from "expo-haptics";
 import { router } from "expo-router";
 
-import { confirm, showSnackbar } from "@/components/ui";
+import { choose, confirm, showSnackbar } from "@/components/ui";
 import { useFormat } from "@/hooks/use-format";
 import { useMe } from "@/hooks/use-me";
 import { i18n, translateMessage } from "@/lib/i18n";
@@ -102,9 +102,11 @@ export function useWorkoutChanges(plan: Plan): WorkoutChanges {
   function tryOut({ id }: PlannedWorkout, change: WorkoutChange): Trial {
     const outcome = outcomeOf(plan, id, change);
     if (outcome.refusal) return { refusal: translateMessage(outcome.refusal.message), warnings: [] };
+    const warnings = athlete ? warningsFor(plan, id, change, athlete) : [];
     return {
       workout: findPlanned(outcome.plan, id),
-      warnings: athlete ? warningsFor(plan, id, change, athlete) : [],
+      // An injury already says that the sport is not possible.
+      warnings: warnings.filter((warning) => warning !== "sport" || !warnings.includes("injury")),
     };
   }
 
@@ -112,12 +114,13 @@ export function useWorkoutChanges(plan: Plan): WorkoutChanges {
     if (refusal) showSnackbar(refusal);
     if (!workout) return false;
     if (warnings.length === 0) return true;
-    return confirm({
+    const answer = await choose({
       icon: "warning-outline",
       title: i18n.t(`workout:${action}.question`, { date: formatDate(workout.date, "long") }),
       message: warnings.map((warning) => describeWarning(warning, workout, plan, format)).join("\n\n"),
-      confirmLabel: i18n.t(`workout:${action}.anyway`),
+      answers: [{ value: true, label: i18n.t(`workout:${action}.anyway`), variant: "outline" }],
     });
+    return answer === true;
   }
 
   async function move(workout: PlannedWorkout, date: IsoDate): Promise<boolean> {
