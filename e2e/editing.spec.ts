@@ -9,7 +9,7 @@ import {
   weekdayOf,
 } from "@tlp/core";
 
-import { inDays, openTab, signIn, tenKilometres, type TestAthlete } from "./support/athlete";
+import { inDays, openTab, signIn, type TestAthlete } from "./support/athlete";
 import { button, heading, shownText } from "./support/locators";
 import { giveTier } from "./support/paid-tiers";
 import {

@@ -1,5 +1,5 @@
 import { expect, type Page } from "@playwright/test";
-import type { Goal, Plan } from "@tlp/core";
+import { addDays, type Goal, type Plan } from "@tlp/core";
 
 import { createAthlete, inDays, openTab, signIn, tenKilometres } from "./support/athlete";
 import { test } from "./support/test";
@@ -101,4 +101,18 @@ test("a deletion whose reply is lost is still reported as done", async ({ page, 
 
   await expect(page.getByText("Goal deleted")).toBeVisible();
   await expect(button(page, /Spring 10 km/)).toBeHidden();
+});
+
+test("a race that is under 14 days away can still be corrected", async ({ page, request }) => {
+  const athlete = await createAthlete(request, { profile: { timeZone: "Etc/GMT+12" }, goal: null });
+  const { today } = await athlete.api<Plan>("GET", "/plan");
+  await athlete.api("POST", "/goals", { ...tenKilometres(), eventDate: addDays(today, 14) });
+  // Twenty-six hours to the east, it is a later day whatever the hour.
+  await athlete.api("PUT", "/me", { timeZone: "Pacific/Kiritimati" });
+  await signIn(page, athlete);
+  await openTab(page, "Goals");
+  await button(page, /1[23] days to go/).click();
+  await page.getByRole("radio", { name: "5 km" }).click();
+  await button(page, "Save goal").click();
+  await expect.poll(() => athlete.api("GET", "/goals")).toMatchObject([{ distanceKm: 5 }]);
 });

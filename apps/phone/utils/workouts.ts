@@ -1,8 +1,8 @@
 import {
   type Activity,
   type Interval,
-  type IsoDate,
   isHardWorkout,
+  type IsoDate,
   isWalk,
   type PlannedWorkout,
   type Workout,
