@@ -4,6 +4,7 @@ import {
   type CompletedWorkout,
   editOf,
   findCompleted,
+  followMoves,
   type RecordChange,
   traceOf,
   type TrainingRecord,
@@ -32,10 +33,11 @@ async function makeChange(
   now: Date,
 ): ReturnType<typeof editRecord> {
   const rows = await tx.select({ workoutId: recordings.workoutId }).from(recordings).where(where);
-  const scope = { ids: rows.flatMap(({ workoutId }) => workoutId ?? []) };
-  return editRecord(tx, await readSetting(tx, userId, now), scope, (workouts, setting) =>
-    editOf(workouts, change, setting),
-  );
+  const setting = await readSetting(tx, userId, now);
+  // A link takes the planned workout from whichever workout has it.
+  const claimed = change.kind === "link" ? followMoves(setting.planned, change.plannedId) : undefined;
+  const scope = { ids: rows.flatMap(({ workoutId }) => workoutId ?? []), days: claimed && [claimed.date] };
+  return editRecord(tx, setting, scope, (workouts, whole) => editOf(workouts, change, whole));
 }
 
 /** Gives the workouts that its records now make, that of the record `change.id` first. */

@@ -199,6 +199,21 @@ describe("completing a planned workout", () => {
     expect(done.map(({ date }) => date)).toEqual([planned.date, planned.date]);
   });
 
+  it("goes to the workout that was last linked by hand", async () => {
+    const { athlete, planned } = await onFirstWorkoutDay();
+    for (const [time, durationSec] of [
+      ["06", planned.durationMin * 60],
+      ["12", 9000],
+    ] as const) {
+      const params = await athlete.call(
+        "logWorkout",
+        aRecording(`${planned.date}T${time}:00:00Z`, { durationSec }),
+      );
+      await athlete.call("linkCompleted", { params, body: { plannedId: planned.id } });
+    }
+    expect(await historyOf(athlete)).toMatchObject([{ plannedId: planned.id }, { plannedId: null }]);
+  });
+
   it("opens the planned workout again when the sport is corrected or the workout deleted", async () => {
     const { athlete, recorded, stateNow } = await onFirstWorkoutDay();
     const params = { id: (await athlete.call("logWorkout", recorded)).id };
