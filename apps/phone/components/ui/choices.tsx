@@ -99,7 +99,7 @@ export function Segmented<Value>({ label, options, value, onChange }: OneOfProps
             role="radio"
             aria-checked={selected}
             className={clsx(
-              "grow items-center justify-center rounded-full px-1.5",
+              "min-w-11 grow items-center justify-center rounded-full px-1.5",
               selected ? "bg-ink" : "bg-transparent",
             )}
             onPress={() => onChange(option.value)}
