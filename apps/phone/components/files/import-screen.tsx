@@ -57,7 +57,10 @@ function ImportFrame(screen: FrameProps): ReactElement {
 
 function ChooseFilesButton(props: Omit<ButtonProps, "onPress">): ReactElement {
   const isSending = useUploads(({ sending }) => sending !== undefined);
-  return <Button busy={isSending} onPress={importChosenFiles} {...props} />;
+  const isAsking = useApiQuery("listImports").data?.some(({ questions }) => questions.length > 0);
+  return (
+    <Button variant={isAsking ? "quiet" : "solid"} busy={isSending} onPress={importChosenFiles} {...props} />
+  );
 }
 
 export function ImportScreen(): ReactElement {

@@ -66,7 +66,7 @@ it("sends each chosen file from disk, and says why one was not sent", async () =
 
 it("reads the training again when an import ends while the athlete is elsewhere", async () => {
   await signedInApi({ listImports: [anImport({ state: "done", added: 3 })] });
-  storeReply("getForm", []);
+  storeReply("listCompleted", { items: [], nextCursor: null });
   storeReply("listImports", [anImport()]);
-  await waitFor(() => expect(queryClient.getQueryState(keyOf("getForm"))?.isInvalidated).toBe(true));
+  await waitFor(() => expect(queryClient.getQueryState(keyOf("listCompleted"))?.isInvalidated).toBe(true));
 });

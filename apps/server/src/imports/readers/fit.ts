@@ -86,7 +86,7 @@ function readingsOf(file: ParsedFit): Reading[] {
     const sportName = sportNameOf(session);
     const device = file.file_ids?.[0];
     return {
-      key: `fit ${device?.manufacturer} ${device?.serial_number} ${start} ${index}`,
+      key: `fit ${device?.manufacturer} ${device?.serial_number} ${start} ${session.sport} ${session.total_timer_time}`,
       sportName,
       // FIT's own list has dozens of sports beside ours. One that it has no name for comes as a number.
       sport: sportNamed(sportName) ?? (/[a-z]/.test(sportName) ? ("other" as const) : undefined),
