@@ -49,12 +49,12 @@ export function usePurchases(entitlement: Entitlement | undefined): Purchases {
   function lastOutcome(): Outcome | undefined {
     const { data: ended, variables: request } = asking;
     if (!ended || !request) return undefined;
-    if (ended.outcome === "pending" || ended.outcome === "unconfirmed") {
-      return (request !== "restore" && entitlement && fulfilment(request, entitlement)) || undefined;
-    }
-    return ended.position === positionOf(entitlement) || NEVER_REACHED_SERVER.includes(ended.outcome)
-      ? ended.outcome
-      : undefined;
+    const { outcome, position } = ended;
+    const wasWaiting = outcome === "pending" || outcome === "unconfirmed";
+    const fulfilled = wasWaiting && request !== "restore" && entitlement && fulfilment(request, entitlement);
+    if (fulfilled) return fulfilled;
+    const isStillTrue = position === positionOf(entitlement) || NEVER_REACHED_SERVER.includes(outcome);
+    return isStillTrue && outcome !== "unconfirmed" ? outcome : undefined;
   }
 
   function currentOutcome(): Outcome | undefined {

@@ -13,7 +13,7 @@ export const about = {
   },
   method: {
     title: "How the numbers are made",
-    load: "A workout's load is its hours × intensity² × 100, where intensity is your heart rate, power or pace against your own threshold.",
+    load: "A workout's load is its hours × intensity² × 100, where intensity is your heart rate, power or pace against your own threshold, or else an estimate from how hard it felt.",
     form: "Fitness is a 42-day average of daily load, and fatigue a 7-day one. Form is fitness minus fatigue.",
     limits:
       "These are estimates from what you and your devices report, and they diagnose nothing. The 42 and 7 days are coaching conventions, and the plans have not been tested in a study.",

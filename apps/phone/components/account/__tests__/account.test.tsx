@@ -11,6 +11,7 @@ import { renderScreen, router } from "@/testing/render";
 
 import { AccountSection, DeleteAccountScreen } from "..";
 
+jest.mock("@/lib/export/save-file");
 jest.mock("expo-file-system", () => ({ Directory: { pickDirectoryAsync: jest.fn() }, FileMode: {} }));
 
 /** The folder that the athlete picks: each file's text, by its name. */

@@ -1,9 +1,11 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import type { Session } from "@tlp/core";
+import { File, Paths } from "expo-file-system";
 
 import { call, setOnline } from "@/lib/api";
 import { noteOrder } from "@/lib/billing/unconfirmed-orders";
 import { cachedReply, keyOf, queryClient, storeReply } from "@/lib/cache";
+import { saveFile } from "@/lib/export/save-file";
 import { enqueue } from "@/lib/outbox";
 import { acceptsLogs, logRun, restartApp, sentIds, storedKeys } from "@/lib/outbox/__tests__/support";
 import { useQueue } from "@/lib/outbox/queue";
@@ -11,6 +13,8 @@ import { aPlan, aUser, idOf } from "@/testing/examples";
 import { refusal, signedInApi } from "@/testing/fake-api";
 
 import { attemptSignIn, endSession, startSession, useSession } from "..";
+
+jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
 
 const [anna, ben] = [aUser(), aUser({ id: idOf(7), email: "ben@example.com" })];
 const settle = (ms = 0) => jest.advanceTimersByTimeAsync(ms);
@@ -130,6 +134,9 @@ test("an account deleted elsewhere leaves nothing on the phone, and another's th
   const api = await signedInApi();
   api.offline = true;
   await logRun(10);
+  await saveFile("run.fit", "steps", "application/vnd.ant.fit");
+  const shared = new File(Paths.cache, "shared", "run.fit");
+  expect(shared.exists).toBe(true);
   noteOrder(anna.id, { tier: "fitness", placedAt: 0 });
   for (const { id } of [anna, ben]) await AsyncStorage.setItem(`health/${id}`, "{}");
   await settle(SAVE_MS);
@@ -140,6 +147,7 @@ test("an account deleted elsewhere leaves nothing on the phone, and another's th
 
   expect(useSession.getState()).toMatchObject({ status: "signedOut", deleted: true, expired: false });
   expect(JSON.stringify(await AsyncStorage.multiGet(await AsyncStorage.getAllKeys()))).not.toContain(anna.id);
+  expect(shared.exists).toBe(false);
   expect(await storedKeys("health/")).toEqual([`health/${ben.id}`]);
 });
 

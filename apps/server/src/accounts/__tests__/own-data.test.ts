@@ -1,3 +1,5 @@
+import { gunzipSync } from "node:zlib";
+
 import { afterAll, beforeAll, expect, test, vi } from "vitest";
 
 import { gpxFile } from "../../imports/__tests__/files";
@@ -118,4 +120,20 @@ test("writes that race a deletion are stored before it or refused", async () => 
   const replies = await Promise.all([...writes(), athlete.raw("deleteAccount"), ...writes()]);
   for (const { status } of replies) expect(status).toBeLessThan(500);
   expect(JSON.stringify(await readOurTables())).not.toContain(athlete.account.id);
+});
+
+test("a long export arrives whole when it is compressed", async () => {
+  const athlete = await server.signUp();
+  await athlete.call("updateMe", { body: PROFILE });
+  const samples = Array.from({ length: 20_000 }, (_, t) => ({ t, hr: 120 + (t % 37) }));
+  await athlete.call("logWorkout", {
+    body: { ...runOn("2027-01-02"), source: "watch", durationSec: 20_000, samples },
+  });
+
+  const { rawPayload } = await server.app.inject({
+    url: "/api/account/export",
+    remoteAddress: "192.0.2.1",
+    headers: { authorization: `Bearer ${athlete.token}`, "accept-encoding": "gzip" },
+  });
+  expect(JSON.parse(gunzipSync(rawPayload).toString()).recordings[0].samples).toEqual(samples);
 });
