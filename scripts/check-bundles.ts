@@ -2,8 +2,9 @@
 import assert from "node:assert/strict";
 import { readFileSync } from "node:fs";
 
-import { exportMappedBundle, ownStringsIn } from "./check-bundles/own-strings";
+import { ownStringsIn } from "./check-bundles/own-strings";
 import { checkPrivacyLink } from "./check-bundles/privacy-link";
+import { exportMappedBundle } from "./expo";
 
 const NATIVE_MODULES = {
   ios: ["ExpoIap", "ExpoAgeRange", "HKWorkoutTypeIdentifier"],
@@ -24,7 +25,7 @@ for (const [mark, file] of Object.entries(STAND_INS)) {
 }
 
 for (const platform of ["ios", "android"] as const) {
-  const bundle = exportMappedBundle(platform);
+  const bundle = exportMappedBundle("phone", platform);
   const code = bundle.code.replaceAll("'", '"');
   for (const name of NATIVE_MODULES[platform])
     assert(code.includes(name), `The ${platform} bundle does not use ${name}`);

@@ -1,6 +1,6 @@
 import { spawnSync } from "node:child_process";
 import { readFileSync, rmSync } from "node:fs";
-import { createRequire } from "node:module";
+import { createRequire, SourceMap } from "node:module";
 import { resolve } from "node:path";
 
 export const APPS = ["phone", "watch"] as const;
@@ -20,18 +20,26 @@ export function expo(app: App, args: string[], env: NodeJS.ProcessEnv = {}): voi
 
 type Platform = "ios" | "android";
 
-/** Builds an app's release JavaScript for a device, and gives its text. */
-export function exportBundle(app: App, platform: Platform): string {
+export interface MappedBundle {
+  code: string;
+  map: SourceMap;
+}
+
+/** Builds an app's release JavaScript for a device, with the map back to its sources. */
+export function exportMappedBundle(app: App, platform: Platform): MappedBundle {
   const folder = resolve(import.meta.dirname, "../apps", app, "dist", platform);
   const read = (path: string): string => readFileSync(resolve(folder, path), "utf8");
   // Hermes' compiler does not run on every processor, and plain JavaScript can be searched.
-  expo(app, ["export", "--platform", platform, "--no-bytecode", "--output-dir", folder], {
+  expo(app, ["export", "--platform", platform, "--no-bytecode", "--source-maps", "--output-dir", folder], {
     EXPO_PUBLIC_MODE: "production",
   });
   const { fileMetadata } = JSON.parse(read("metadata.json")) as {
     fileMetadata: Record<Platform, { bundle: string }>;
   };
-  const bundle = read(fileMetadata[platform].bundle);
+  const path = fileMetadata[platform].bundle;
+  const bundle = { code: read(path), map: new SourceMap(JSON.parse(read(`${path}.map`))) };
   rmSync(folder, { recursive: true });
   return bundle;
 }
+
+export const exportBundle = (app: App, platform: Platform): string => exportMappedBundle(app, platform).code;

@@ -1,33 +1,6 @@
-import { readFileSync, rmSync } from "node:fs";
-import { SourceMap } from "node:module";
-import { resolve } from "node:path";
-
 import ts from "typescript";
 
-import { expo } from "../expo";
-
-export interface MappedBundle {
-  code: string;
-  map: SourceMap;
-}
-
-/** Builds the phone's release JavaScript, with the map back to its sources. */
-export function exportMappedBundle(platform: "ios" | "android"): MappedBundle {
-  const folder = resolve(import.meta.dirname, "../../apps/phone/dist", platform);
-  const read = (path: string): string => readFileSync(resolve(folder, path), "utf8");
-  expo(
-    "phone",
-    ["export", "--platform", platform, "--no-bytecode", "--source-maps", "--output-dir", folder],
-    {
-      EXPO_PUBLIC_MODE: "production",
-    },
-  );
-
-  const path: string = JSON.parse(read("metadata.json")).fileMetadata[platform].bundle;
-  const bundle = { code: read(path), map: new SourceMap(JSON.parse(read(`${path}.map`))) };
-  rmSync(folder, { recursive: true });
-  return bundle;
-}
+import type { MappedBundle } from "../expo";
 
 /** The strings that match and come from our own code, each with its file. Libraries' are for developers. */
 export function ownStringsIn({ code, map }: MappedBundle, pattern: RegExp): string[] {
