@@ -24,14 +24,12 @@ import {
 
 import type { PlanDocument } from "../planned/document";
 import { inputsOf } from "./inputs";
-import { whyUnsafe } from "./pins";
+import { whyUnsafe, WORKOUTS_JUDGED } from "./pins";
 import { type Removals, settle, type Settled } from "./settled-days";
 import type { Situation } from "./situation";
 
 /** How much of the past stays in view: a whole season while the goal lasts, and a little after it. */
 const DAYS_IN_VIEW = { sameGoal: 731, newGoal: 56 };
-/** The nearest of the workouts that stay. Later ones are judged as they come near, which bounds one call's work. */
-const WORKOUTS_JUDGED = 30;
 
 /** A new plan that is not yet stored. The preview shows it, and the recalculation saves it. */
 export interface Draft {

@@ -6,12 +6,13 @@ import {
   pendingChange,
   type PlanGoal,
   RECENT_DAYS,
+  withDoneMarks,
 } from "@tlp/core";
 
 import type { BuildInputs, PlanDocument } from "../planned/document";
 import { agreeOn } from "./agree-on";
 import { offerSameDays } from "./offered-days";
-import { settle } from "./settled-days";
+import { hasUnavailablePin } from "./pins";
 import type { Situation } from "./situation";
 
 /** Units, guidance and thresholds are left out, since the workouts take those on as they stand. */
@@ -54,8 +55,12 @@ export function changedInputsOf(
     dayOf(today),
     dayOf(lastDate) - 1,
   );
+  const pinned = withDoneMarks(
+    document.workouts.filter((workout) => workout.pinned),
+    situation.training,
+  );
   // A trip over a day that had no time anyway changes nothing, unless the athlete had put a workout there.
-  if (hasOtherDays || settle(situation).removals.size > 0) {
+  if (hasOtherDays || hasUnavailablePin({ ...situation, workouts: pinned }, document.pins)) {
     changes.push(pendingChange("availability", profile.userId, builtAt));
   }
   const wordCounts = "background" in builtOn && daysBetween(profile.onboardedOn, today) < RECENT_DAYS;

@@ -15,16 +15,18 @@ import {
 
 import type { Pin, PlanDocument } from "../planned/document";
 
-/** No rule on a pair of workouts looks further than this. */
-const CLASH_REACH_DAYS = 7;
+/** The nearest of the workouts that stay. Later ones are judged as they come near, which bounds one call's work. */
+export const WORKOUTS_JUDGED = 30;
+/** Workouts clash with those of the days next to theirs. */
+const NEIGHBOURS_JUDGED = 6;
 
-function reasonsOn({ exceptions }: Availability, date: IsoDate): ExceptionReason[] {
-  return [
-    ...new Set(
-      exceptions.filter(({ start, end }) => start <= date && date <= end).map(({ reason }) => reason),
-    ),
-  ];
-}
+const narrowedTo = ({ weekdays, exceptions }: Availability, date: IsoDate): Availability => ({
+  weekdays,
+  exceptions: exceptions.filter(({ start, end }) => start <= date && date <= end),
+});
+
+const reasonsOn = (availability: Availability, date: IsoDate): ExceptionReason[] =>
+  narrowedTo(availability, date).exceptions.map(({ reason }) => reason);
 
 const pinOf = (plan: Surroundings, workout: PlannedWorkout, athlete: Athlete): Pin => ({
   minutes: availableMinutesOn(plan.availability, workout.date),
@@ -40,9 +42,11 @@ export function withPin(
   athlete: Athlete,
 ): PlanDocument["pins"] {
   const pinned = { ...pins, [workout.id]: pinOf(after, workout, athlete) };
-  for (const other of stillToDo(after)) {
-    const pin = other.pinned && other.id !== workout.id && pins[other.id];
-    if (!pin || Math.abs(daysBetween(other.date, workout.date)) > CLASH_REACH_DAYS) continue;
+  const daysAway = ({ date }: PlannedWorkout): number => Math.abs(daysBetween(date, workout.date));
+  const others = stillToDo(after).filter((other) => other.pinned && other.id !== workout.id);
+  for (const other of others.sort((a, b) => daysAway(a) - daysAway(b)).slice(0, NEIGHBOURS_JUDGED)) {
+    const pin = pins[other.id];
+    if (!pin) continue;
     const known = [...pin.accepted, ...rulesBrokenBy(before, other, athlete)];
     const added = rulesBrokenBy(after, other, athlete).filter((rule) => !known.includes(rule));
     pinned[other.id] = { ...pin, accepted: [...pin.accepted, ...added] };
@@ -56,14 +60,21 @@ export function whyUnavailable(
   workout: PlannedWorkout,
   pin: Pin | undefined,
 ): WarningId | undefined {
-  const { availability } = plan;
+  const availability = narrowedTo(plan.availability, workout.date);
   const isNoWorse =
     pin &&
     availableMinutesOn(availability, workout.date) >= pin.minutes &&
     reasonsOn(availability, workout.date).every((reason) => pin.exceptions.includes(reason));
-  return misfitsOf(plan, workout).find(
+  return misfitsOf({ ...plan, availability }, workout).find(
     (misfit) => !isNoWorse || (misfit === "sport" && !pin.accepted.includes(misfit)),
   );
+}
+
+export function hasUnavailablePin(plan: Surroundings, pins: PlanDocument["pins"]): boolean {
+  const workouts = stillToDo(plan)
+    .filter(({ pinned }) => pinned)
+    .slice(0, WORKOUTS_JUDGED);
+  return workouts.some((workout) => whyUnavailable({ ...plan, workouts }, workout, pins[workout.id]));
 }
 
 export const whyUnsafe = (

@@ -38,7 +38,6 @@ export async function savePlan(
   const { userId } = situation.profile;
   const { hasUndoDocument, ...columns } = plan;
   const row = { ...columns, firstDate: plan.document.built.firstOn };
-  // The embedded database works on this thread, and gives nobody a turn by itself.
   await letOthersRun();
   if (situation.current) await updatePlan(tx, userId, { ...row, ...undo });
   else await tx.insert(plans).values({ userId, ...row });

@@ -1,3 +1,5 @@
+import { setImmediate as letOthersRun } from "node:timers/promises";
+
 import {
   addDays,
   type Athlete,
@@ -59,6 +61,8 @@ export async function readSituation(db: Queryable, profile: ProfileRow, now: Dat
   const training = await readTrainingFor(db, { profile, today, current: stored });
   const [form] = await readForm(db, userId, profile, { from: today, to: today });
 
+  // The embedded database works on this thread, and gives nobody a turn by itself.
+  await letOthersRun();
   const athlete = athleteFrom(profile);
   const current = stored && {
     ...stored,
