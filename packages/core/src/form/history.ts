@@ -6,38 +6,17 @@ import { estimatedLoads } from "./starting-fitness";
 /** Load this old leaves a few millionths of a point of fitness, so older history need not be read. */
 export const FORM_MEMORY_DAYS = 730;
 
-interface Loaded {
-  date: IsoDate;
-  load: number;
-}
-
-const entriesOf = (workouts: Loaded[], sign: 1 | -1): TrainingDay[] =>
-  workouts.map(({ date, load }) => ({ day: dayOf(date), load: sign * load, workouts: sign }));
-
 export function totalByDay(entries: TrainingDay[]): TrainingDay[] {
   const days = new Map<Day, TrainingDay>();
   for (const { day, load, workouts } of entries) {
     const total = days.get(day) ?? { load: 0, workouts: 0 };
     days.set(day, { day, load: total.load + load, workouts: total.workouts + workouts });
   }
-  return [...days.values()].filter(({ workouts }) => workouts > 0).sort((a, b) => a.day - b.day);
+  return [...days.values()].sort((a, b) => a.day - b.day);
 }
 
-export const trainingDaysOf = (workouts: Loaded[]): TrainingDay[] => totalByDay(entriesOf(workouts, 1));
-
-/** The history once the workouts `before`, which it counts, have become those `after`. */
-export function withWorkoutsChanged(
-  history: TrainingHistory,
-  before: Loaded[],
-  after: Loaded[],
-): TrainingHistory {
-  const [was, is] = [new Set(before), new Set(after)];
-  const [gone, come] = [
-    before.filter((workout) => !is.has(workout)),
-    after.filter((workout) => !was.has(workout)),
-  ];
-  return { ...history, days: totalByDay([...history.days, ...entriesOf(gone, -1), ...entriesOf(come, 1)]) };
-}
+export const trainingDaysOf = (workouts: { date: IsoDate; load: number }[]): TrainingDay[] =>
+  totalByDay(workouts.map(({ date, load }) => ({ day: dayOf(date), load, workouts: 1 })));
 
 export const formDayOf = (day: Day, load: number, state: FormState): FormDay => ({
   date: dateOf(day),

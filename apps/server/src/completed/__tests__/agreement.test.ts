@@ -5,7 +5,7 @@ import {
   formSeries,
   type RecordChange,
   summaryOf,
-  withWorkoutsChanged,
+  trainingDaysOf,
 } from "@tlp/core";
 import { changes, recordings } from "@tlp/core/src/record/__tests__/arbitraries";
 import fc from "fast-check";
@@ -62,7 +62,7 @@ it.each(Array.from({ length: 20 }, (_, seed) => seed))(
       expect((await athlete.call("listCompleted")).items).toEqual(offline);
     }
 
-    const [form] = formSeries(withWorkoutsChanged(history, [], offline), dayOf(today), dayOf(today));
+    const [form] = formSeries({ ...history, days: trainingDaysOf(offline) }, dayOf(today), dayOf(today));
     expect((await athlete.call("getForm")).at(-1)).toMatchObject({
       fitness: expect.closeTo(form!.fitness, 6),
       fatigue: expect.closeTo(form!.fatigue, 6),
