@@ -83,26 +83,29 @@ function raceSportsOn(
   const openDays = (days: OpenDay[]): number =>
     days.filter((open) => ceilings.some(({ sport }) => minutesFor(sport, open) >= SHORTEST_MIN)).length;
   const shareLeft = openDays(toFill.days) / openDays(season.calendar.usualWeek);
-  if (shareLeft < 1)
+  if (shareLeft < 1 && week.monday + 6 < week.block.taperStart)
     return layOut(
       wanted,
       Math.min(toFill.daysAWeek, Math.ceil(shareLeft * sumOf(wanted, (count) => count) - 0.2)),
     );
 
-  const first = layOut(wanted);
-  const counts = volumes.map((volume, index) => {
-    const own = first.placed.filter(({ sport }) => sport === volume.sport);
-    if (own.length < wanted[index]!) return Math.max(1, own.length);
-    const isShort = totalOf(own) < ENOUGH * volume.minutes;
-    return Math.min(
-      own.length + Number(isShort),
-      mostSessionsOf(volume, season),
-      places[index]!.isAmongSports ? 3 : Infinity,
-    );
-  });
-  if (counts.every((count, index) => count === wanted[index])) return first;
-  const second = layOut(counts);
-  return totalOf(second.placed) > totalOf(first.placed) ? second : first;
+  // Short days call for more sessions, and a session that finds no day leaves its minutes to the others.
+  let [counts, best] = [wanted, layOut(wanted)];
+  for (;;) {
+    const next = volumes.map((volume, index) => {
+      const own = best.placed.filter(({ sport }) => sport === volume.sport);
+      if (own.length < counts[index]!) return Math.max(1, own.length);
+      const isShort = totalOf(own) < ENOUGH * volume.minutes;
+      return Math.min(
+        own.length + Number(isShort),
+        mostSessionsOf(volume, season),
+        places[index]!.isAmongSports ? 3 : Infinity,
+      );
+    });
+    const other = next.some((count, index) => count !== counts[index]) && layOut(next);
+    if (!other || totalOf(other.placed) <= totalOf(best.placed)) return best;
+    [counts, best] = [next, other];
+  }
 }
 
 /** Other sports, on the days that the race's own leave free. They carry what those may not grow to, or what an injury rules out. */
@@ -192,7 +195,7 @@ function heldByOf(
     .sort((a, b) => b - a)
     .slice(0, daysAWeek);
   const isFull = totalOf(placed) >= FULL * sumOf(usable, (minutes) => (minutes < SHORTEST_MIN ? 0 : minutes));
-  return isFull && placed.some(({ minutes, roomMin }) => minutes === roomMin || isShort)
+  return isFull && (isShort || placed.some(({ minutes, roomMin }) => minutes === roomMin))
     ? "time"
     : (heldBy ?? "growth");
 }

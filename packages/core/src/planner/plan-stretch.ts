@@ -87,11 +87,13 @@ export function planTaper(weeks: WeekOutline[], season: Season): Trial {
     return {
       sessions,
       rested,
-      whole: solveTaper(sessions, raceDay, rested, season, (tapered) => makeSafe(tapered, to, season)),
+      whole: solveTaper(sessions, from, raceDay, rested, season, (tapered) => makeSafe(tapered, to, season)),
     };
   });
   if (!own) return whole;
   const rest = own.fit(sessionsOf(whole));
   const wanted = Math.min(SAFELY_IN_BAND, raceFormMargin(whole.end) - ROUNDING);
-  return raceFormMargin(rest.end) >= wanted ? rest : solveTaper(sessions, raceDay, rested, season, own.fit);
+  return raceFormMargin(rest.end) >= wanted
+    ? rest
+    : solveTaper(sessions, from, raceDay, rested, season, own.fit);
 }

@@ -9,7 +9,8 @@ import { isHardEffort, type Target } from "./zones";
 /** From so many minutes: the minutes of warm-up and of cool-down. */
 const EASING = [
   { from: 55, warmup: 15, cooldown: 5 },
-  { from: 25, warmup: 10, cooldown: 5 },
+  { from: 35, warmup: 10, cooldown: 5 },
+  { from: 25, warmup: 8, cooldown: 3 },
   { from: 0, warmup: 6, cooldown: 3 },
 ];
 /** Time left over beside the main set is worth an interval of its own from here up. */
@@ -19,7 +20,8 @@ const LONGEST_TAIL_SEC = 1200;
 /** What is left of any set when even its gentlest rung does not fit. */
 const LAST_RESORT: Repeats = [4, 60, 60];
 const WARMUP_WALK_SEC = 300;
-const RUN_STEP_SEC = 30;
+const TRIMMED_FROM_SEC = 180;
+const RUN_STEP_SEC = 10;
 
 const step = (type: IntervalType, durationSec: number, target: Target): Interval => ({
   type,
@@ -47,10 +49,11 @@ export const warmupWalkSecOf = ([, runSec]: Repeats): number =>
 function runAndWalk(brief: Brief, pattern: Repeats): Interval[] | undefined {
   const [, mostRunSec, walkSec] = pattern;
   const roomSec = brief.seconds - warmupWalkSecOf(pattern);
-  const cycles = roomSec / (mostRunSec + walkSec);
-  // Short bouts keep their length. Long ones are trimmed to share the time evenly.
-  const times = warmupWalkSecOf(pattern) > 0 ? Math.floor(cycles) : Math.ceil(cycles);
-  const runSec = Math.min(mostRunSec, Math.floor((roomSec / times - walkSec) / RUN_STEP_SEC) * RUN_STEP_SEC);
+  const runningSec = Math.min(brief.workSec, (roomSec * mostRunSec) / (mostRunSec + walkSec));
+  // Short bouts keep their length. Longer ones are trimmed to share the running evenly.
+  const times = (mostRunSec < TRIMMED_FROM_SEC ? Math.floor : Math.ceil)(runningSec / mostRunSec);
+  const evenSec = Math.min(mostRunSec, brief.workSec / times, roomSec / times - walkSec);
+  const runSec = Math.floor(evenSec / RUN_STEP_SEC) * RUN_STEP_SEC;
   if (times < 1 || runSec <= 0) return undefined;
   const leftSec = brief.seconds - times * (runSec + walkSec);
   return [

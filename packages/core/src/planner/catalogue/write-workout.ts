@@ -61,7 +61,7 @@ export function writeWorkout(prescription: Prescription, athlete: Athlete): Cont
     role,
     seconds: 60 * (minutes - walkAfterMin),
     ladder: ladderOf(rungs, prescription),
-    workSec: 60 * workMin,
+    workSec: Math.round(60 * workMin),
     main:
       effort === "race"
         ? raceTargetOf(race, guided, athlete)

@@ -81,8 +81,9 @@ function roomierWeek(
   return day && moreTime(day.weekday, clamp(lackingMin, 2 * TIME_STEP_MIN, cramped.long.needed));
 }
 
-function laterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness): Option {
-  const needed = 1 + Math.ceil(-Math.log(shareOfNeeds(readiness)) / Math.log(WEEKLY_GROWTH));
+function laterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness, patience = 1): Option {
+  const needed =
+    patience + patience * Math.ceil(-Math.log(shareOfNeeds(readiness)) / Math.log(WEEKLY_GROWTH));
   const weeks = clamp(needed, POSTPONEMENT_WEEKS.least, POSTPONEMENT_WEEKS.most);
   const eventDate = addDays(goal.eventDate, 7 * weeks);
   return { advice: { kind: "laterDate", weeks }, change: withGoal(request, { ...goal, eventDate }) };
@@ -137,5 +138,10 @@ export function adviseOn(
   const roomier = tryOut(roomierWeek(request, goal, readiness, isFarOff));
   if (roomier) return roomier;
   const later = isFarOff ? undefined : tryOut(laterRace(request, goal, readiness));
-  return later?.ready ? later : (tryOut(shorterRace(request, goal, readiness)) ?? later);
+  if (later?.ready) return later;
+  // Someone who is nearly there should not be sent to a race of half the length.
+  const isNear = readiness.verdict === "nearly" && !isFarOff;
+  return (
+    tryOut(isNear ? laterRace(request, goal, readiness, 2) : shorterRace(request, goal, readiness)) ?? later
+  );
 }

@@ -49,9 +49,15 @@ function limitOf(
   if (hasLostDay || heldBy === "time") return "time";
   if (heldBy === "wayBack") {
     const lately = Array.from({ length: WAY_BACK_DAYS }, (_, index) => monday - 1 - index);
-    return lately.some(isAiling) ? "illness" : logbook.races.some(({ day }) => lately.includes(day)) ? "race" : "growth";
+    return lately.some(isAiling)
+      ? "illness"
+      : logbook.races.some(({ day }) => lately.includes(day))
+        ? "race"
+        : "growth";
   }
-  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner") ? "growth" : heldBy;
+  return wasCutBy("comeback", "weeklyRunning", "weeklyTraining", "runsAWeek", "newRunner")
+    ? "growth"
+    : heldBy;
 }
 
 /** `workouts` are in date order. The last race's own load is left out of its week's gain. */

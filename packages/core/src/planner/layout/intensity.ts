@@ -62,13 +62,19 @@ function hardWishesOf(
       long && race.minutes >= LONG_WORK.fromMin && Math.abs(long.day - race.day) <= LONG_WORK.daysFromRace,
   );
   const longRole =
-    takesTurns && week.purpose === "loading" && turn % 2 === 0 && !racedLately
+    takesTurns && week.purpose === "loading" && turn % 2 === 0 && !racedLately && !volume.hasMissedWeek
       ? programme.longWork
       : undefined;
   const hasGrownMuch = sport === "run" && minutes > SECOND_HARD_DAY.grown * season.basis.weeklyMin.run;
   const sessionsForTwo = SECOND_HARD_DAY[week.phase === "base" ? "sessionsInBase" : "sessions"];
   const hardDays =
-    !isAmongSports && !programme.oneHardDay && !hasGrownMuch && own.length >= sessionsForTwo ? 2 : 1;
+    !isAmongSports &&
+    !programme.oneHardDay &&
+    !volume.hasMissedWeek &&
+    !hasGrownMuch &&
+    own.length >= sessionsForTwo
+      ? 2
+      : 1;
   const roles = programme[week.phase];
   const hard = (session: Session, role: Role, share: number): Session => ({
     ...session,
@@ -95,6 +101,7 @@ function hardWishesOf(
   );
   if (
     week.hasTests &&
+    !volume.hasMissedWeek &&
     !racesSoon &&
     key.minutes >= TEST.shortestMin &&
     (isAmongSports || minutes >= TEST.smallestWeekMin)
@@ -130,7 +137,7 @@ export function withIntensity(
         role,
         rung,
         race: sportWeek.ceiling?.race.effort,
-        workMin: undefined,
+        workMin: session.runningMin,
       };
     });
   });

@@ -16,6 +16,8 @@ export interface Wish {
   minutes: number;
   /** How long it may grow when other days are short of time. */
   mostMin: number;
+  /** The part of a run-and-walk that is run. */
+  runningMin?: number;
 }
 
 export interface Placed extends Wish {

@@ -1,11 +1,12 @@
 import { minutesFor } from "../calendar/days";
-import { warmupWalkSecOf } from "../catalogue/timed-intervals";
+
 import { clamp, roundDown, roundNearest, roundUp, shareOut, SHORTEST_MIN, STEP_MIN, sumOf } from "../numbers";
 import type { Ceiling } from "../season/ceilings";
 import type { Season } from "../season/season";
 import type { Volume } from "../season/volume";
 import { PROFILES } from "../sports";
 import type { Role } from "../sports/types";
+import { lengthWithWalking, runWalkWishes } from "./run-walk";
 import type { Part, Wish } from "./session";
 
 /** The sessions beside the long one, in the order that a week gains them, with their relative lengths. */
@@ -18,7 +19,7 @@ const OTHERS: [Part, number][] = [
 ];
 const NEW_RUNNERS_RUNS = 3;
 const MEDIUM_LONG = { weight: 1.5, mostMin: 105 };
-const BACK_TO_BACK = { weight: 2.4, ofLong: 0.55 };
+const BACK_TO_BACK = { weight: 2.4, ofLong: 0.55, fromLongMin: 130 };
 const BRICK = { share: 0.12, leastMin: 15, mostMin: 30 };
 /** The most that another session has of the long one, and the light one of that. */
 const OF_LONG = { other: 0.8, light: 0.75 };
@@ -31,8 +32,7 @@ const LONG_SHARES = {
   run: { bySessions: [1, 0.65, 0.55, 0.5], amongSports: 0.65 },
   other: { bySessions: [1, 0.7, 0.62, 0.55], amongSports: 0.75 },
 };
-/** A new runner's runs start out alike, and the long one draws ahead with each rung. */
-const BEGINNERS_LONG = { first: 1.2, perRung: 0.05 };
+
 /** From this length on, an ultra runner's long run has planned walking. */
 const HIKE_FROM_MIN = 150;
 
@@ -72,36 +72,22 @@ function firstRungOf({
   return Math.min(isJustBack ? Math.ceil(earned / 2) : earned, workouts.firstSteps.length - 2);
 }
 
-/** The time that so much running takes, with the walking of this role and rung. */
-function withWalking(
-  runningMin: number,
-  runs: number,
-  role: "firstSteps" | "longHike",
-  rung: number,
-): number {
-  const [, ...ladder] = PROFILES.run.workouts[role]!;
-  const pattern = ladder[rung]!;
-  const [, runSec, walkSec] = pattern;
-  return (runningMin * (runSec + walkSec)) / runSec + (runs * warmupWalkSecOf(pattern)) / 60;
-}
-
-function longMinutesOf(
-  volume: Volume,
-  count: number,
-  { ceiling, isAmongSports }: Place,
-  firstRung?: number,
-): number {
+function longMinutesOf(volume: Volume, count: number, { ceiling, isAmongSports }: Place): number {
   const { sport, minutes, longestMin } = volume;
   const { session, long } = PROFILES[sport];
-  if (sport === "run" && firstRung !== undefined) {
-    const share = Math.min(1, (BEGINNERS_LONG.first + BEGINNERS_LONG.perRung * firstRung) / count);
-    return Math.min(longestMin, Math.max(share * minutes, Math.min(volume.longestLatelyMin, minutes / 2)));
-  }
+
   const standsOut = Math.min((LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT), long.usual);
   const { bySessions, amongSports } = LONG_SHARES[sport === "run" ? "run" : "other"];
   const share = isAmongSports && count > 1 ? amongSports : (bySessions[count - 1] ?? bySessions.at(-1)!);
   const leavesEnough = minutes - (count - 1) * session.least;
-  const wanted = Math.max(standsOut, Math.min(ceiling?.longMin ?? 0, share * minutes, leavesEnough));
+  const wanted = Math.max(
+    standsOut,
+    Math.min(
+      Math.max(ceiling?.longMin ?? 0, Math.min(volume.longestLatelyMin, long.usual)),
+      share * minutes,
+      leavesEnough,
+    ),
+  );
   return Math.min(roundNearest(wanted), roundDown(longestMin), long.most);
 }
 
@@ -123,7 +109,15 @@ export function sessionsWanted(volume: Volume, place: Place, season: Season): nu
   const { session } = PROFILES[volume.sport];
   const othersMin =
     volume.minutes - longMinutesOf(volume, clamp(volume.sessions.habit, place.fewest, place.most), place);
-  const habit = Math.min(volume.sessions.habit, 1 + Math.round(othersMin / (WORTH_A_DAY * session.least)));
+  const offered = season.calendar.usualWeek
+    .map((day) => minutesFor(volume.sport, day))
+    .filter((minutes) => minutes >= SHORTEST_MIN)
+    .sort((a, b) => a - b);
+  const worthADayMin = Math.min(
+    WORTH_A_DAY * session.least,
+    offered[Math.floor(offered.length / 2)] ?? Infinity,
+  );
+  const habit = Math.min(volume.sessions.habit, 1 + Math.round(othersMin / worthADayMin));
   const count = clamp(Math.max(habit, 1 + Math.round(othersMin / session.usual)), place.fewest, place.most);
   return Math.min(count, mostSessionsOf(volume, season));
 }
@@ -136,14 +130,19 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
   const secondLong = place.isAmongSports ? undefined : ceiling?.demand.programme.secondLong;
   const firstRung = firstRungOf(volume);
 
-  let longMin = longMinutesOf(volume, count, place, firstRung);
-  let othersMin = volume.minutes - longMin;
-  const hikes = secondLong === "backToBack" && longMin >= HIKE_FROM_MIN;
-  if (hikes) longMin = roundUp(withWalking(longMin, 1, "longHike", 0));
-  if (sport === "run" && firstRung !== undefined) {
-    longMin = Math.max(session.least, roundDown(withWalking(longMin + 1, 1, "firstSteps", firstRung)));
-    othersMin = roundNearest(withWalking(volume.minutes, count, "firstSteps", firstRung)) - longMin;
-  }
+  if (sport === "run" && firstRung !== undefined)
+    return {
+      volume,
+      ceiling,
+      wishes: runWalkWishes(volume, count, firstRung),
+      firstRung,
+      longRole: "firstSteps",
+    };
+
+  const ownLongMin = longMinutesOf(volume, count, place);
+  const othersMin = volume.minutes - ownLongMin;
+  const hikes = secondLong === "backToBack" && ownLongMin >= HIKE_FROM_MIN;
+  const longMin = hikes ? lengthWithWalking(ownLongMin, "longHike", 0) : ownLongMin;
 
   const hasBrick = place.hasBrick && count > 2;
   const brickMin = hasBrick
@@ -151,12 +150,9 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
     : 0;
   // The long workout cannot stand out where it fills its day, and someone whose other days are longer than most keeps them.
   const fillsDay = season.calendar.usualWeek.every((day) => minutesFor(sport, day) <= longMin);
-  const belowLong =
-    firstRung !== undefined && sport === "run"
-      ? longMin
-      : fillsDay
-        ? longMin - STEP_MIN
-        : Math.min(longMin - STEP_MIN, roundUp(OF_LONG.other * longMin));
+  const belowLong = fillsDay
+    ? longMin - STEP_MIN
+    : Math.min(longMin - STEP_MIN, roundUp(OF_LONG.other * longMin));
   const usedTo = season.basis.weeklyMin[sport] / Math.max(count, OTHERS.length);
   const mostMin = clamp(belowLong, session.least, Math.max(session.most, usedTo));
   const claims = OTHERS.slice(0, count - 1 - Number(hasBrick)).map(([part, weight], index) => {
@@ -164,7 +160,12 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
       part,
       weight,
       least: session.least,
-      most: part === "light" ? Math.max(session.least, OF_LONG.light * mostMin) : mostMin,
+      most:
+        part === "light"
+          ? Math.max(session.least, OF_LONG.light * mostMin)
+          : part === "easy"
+            ? Math.min(mostMin, session.most)
+            : mostMin,
     };
     if (secondLong === "mediumLong" && part === "secondKey")
       return {
@@ -172,7 +173,7 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
         weight: MEDIUM_LONG.weight,
         most: Math.max(mostMin, Math.min(MEDIUM_LONG.mostMin, (2 / 3) * longMin)),
       };
-    if (secondLong === "backToBack" && index === 2)
+    if (secondLong === "backToBack" && index === 2 && longMin >= BACK_TO_BACK.fromLongMin)
       return {
         ...claim,
         part: secondLong,
@@ -183,7 +184,7 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
   });
   const lengths = shareOut(roundNearest(othersMin) - brickMin, claims);
   const wishes: Wish[] = [
-    { sport, part: "long", minutes: longMin, mostMin: longMin },
+    { sport, part: "long", minutes: longMin, mostMin: longMin, runningMin: hikes ? ownLongMin : undefined },
     ...claims.map(({ part, most }, index) => ({ sport, part, minutes: lengths[index]!, mostMin: most })),
     ...(hasBrick ? [{ sport, part: "brick" as const, minutes: brickMin, mostMin: brickMin }] : []),
   ];

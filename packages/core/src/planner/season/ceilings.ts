@@ -36,7 +36,7 @@ const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): numbe
 
 /** Where the athlete's days cannot hold all of a triathlon's training, its sports give way alike and keep their split. */
 function shareThatFits({ demands: { sports } }: Race, { calendar, daysAWeek }: Season): number {
-  if (sports.length === 1) return 1;
+  if (sports.length === 1) return Infinity;
   const offered = calendar.usualWeek
     .map(({ minutes }) => minutes)
     .sort((a, b) => b - a)
@@ -77,7 +77,15 @@ function ceilingFor(
     demand,
     isDryLand,
     // One who already trains more than the event needs keeps their level.
-    weekMin: snowShare * Math.max(level, peak * Math.min(weekShare, care, shareThatFits(race, season))),
+    weekMin:
+      snowShare *
+      Math.max(
+        level,
+        Math.min(
+          peak * Math.min(weekShare, care),
+          Math.max(week.needed, week.peak * shareThatFits(race, season)),
+        ),
+      ),
     longMin: Math.min(longShare * long.peak, Math.max(long.needed, care * long.peak)),
   };
 }

@@ -47,6 +47,7 @@ export interface Volume {
   weeksTrained: number;
   /** Whether a break or a big race has made the week light already. */
   isJustBack: boolean;
+  hasMissedWeek: boolean;
 }
 
 /** The week to grow from: the biggest of the plan's last four, or the mean where that is more. One big week before the plan proves little. */
@@ -102,7 +103,8 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     share * profile.week.step,
     season.age.growth * level.minutes * (isRegaining ? 1.5 : 1),
   );
-  const grows = (week.purpose === "loading" || isJustBack) && last.minutes >= MISSED_WEEK * level.minutes;
+  const hasMissedWeek = last.minutes < MISSED_WEEK * level.minutes;
+  const grows = (week.purpose === "loading" || isJustBack) && !hasMissedWeek;
   let minutes = level.minutes + (grows ? step : 0);
   let longestMin =
     grows || usual.longest === 0
@@ -146,6 +148,7 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     isNewcomer: startedAfresh && weeksTrained < weeks.length,
     weeksTrained,
     isJustBack,
+    hasMissedWeek,
   };
 }
 

@@ -21,7 +21,7 @@ const totalIn = (sport: string, workouts: { sport: string; minutes: number }[]):
   sumOf(workouts, (workout) => (workout.sport === sport ? workout.minutes : 0));
 
 /** Keeps the sessions that matter most, on as many days as each week has left once a rest day is set aside. */
-function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Season): Session[] {
+export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Season): Session[] {
   return [...new Set(sessions.map(({ day }) => mondayOf(day)))].flatMap((monday) => {
     const entries = logbook.entriesBetween(monday, monday + 6);
     const trained = new Set(
@@ -33,7 +33,7 @@ function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Seas
       entries.filter(({ day, isRace }) => isRace && !trained.has(day)).map(({ day }) => day),
     );
     const daysLeft = Math.min(daysAWeek, MOST_DAYS - raced.size) - trained.size;
-    const own = sessions.filter(({ day }) => mondayOf(day) === monday);
+    const own = sessions.filter(({ day }) => mondayOf(day) === monday).sort(byImportance);
     const kept = [...new Set(own.map(({ day }) => day))].slice(0, Math.max(0, daysLeft));
     return own.filter(({ day }) => kept.includes(day));
   });

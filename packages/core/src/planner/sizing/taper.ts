@@ -2,10 +2,11 @@ import { type Day, mondayOf } from "../../calendar";
 import { advanceForm, formOf, type FormState, RACE_FORM } from "../../form/model";
 import { minutesFor } from "../calendar/days";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
-import { type Session, shortened } from "../layout/session";
-import { bestOf } from "../numbers";
+import { PARTS, type Session, shortened } from "../layout/session";
+import { bestOf, SHORTEST_MIN } from "../numbers";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
+import { withinDays } from "./fit-around";
 import type { Trial } from "./make-safe";
 
 /**
@@ -79,6 +80,8 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
             role: roleWhenCut(role, 0),
             minutes: Math.min(session.minutes, PROFILES[session.sport].session.most),
           };
+    if (session.part === "backToBack")
+      return { ...session, part: "easy", role: "endurance", minutes: ordinaryMin };
     if (!isHardRole(session.role)) return session;
     if (daysOut < LAST_SHARPENER_DAYS) return { ...session, role };
     const rung =
@@ -88,7 +91,7 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
 }
 
 function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
-  return sessions.map((session) => {
+  return sessions.flatMap((session) => {
     const lean = SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day);
     const usual = DEPTHS[USUAL]!;
     // What is added to the usual taper does most for race form close to the race.
@@ -96,6 +99,8 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
       session.part === "long" ? Math.max(0, depth - LONG_GROWS_FROM) : Math.max(0, depth - usual) / lean ** 4;
     const isBig = session.minutes > PROFILES[session.sport].session.most;
     const share = Math.min(Math.min(depth, usual) * lean + added, isBig ? MOST_OF_BIG : 1);
+    const isSpare = PARTS.indexOf(session.part) >= PARTS.indexOf("easy") && session.role !== "opener";
+    if (isSpare && share * session.minutes < SHORTEST_MIN) return [];
     const short = shortened(session, share);
     const leastMin =
       session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
@@ -108,27 +113,26 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   });
 }
 
-/** Moves sessions from early in race week to its empty last days, where the same minutes do more against staleness. */
-function restingEarlier(sessions: Session[], raceDay: Day, { calendar }: Season): Session[] {
-  const isAlone = (session: Session): boolean =>
-    !sessions.some((other) => other !== session && other.day === session.day);
-  for (const day of [raceDay - 1, raceDay - 2].filter(
-    (late) => !sessions.some((session) => session.day === late),
-  )) {
-    const early = bestOf(sessions, (session) => {
-      const canMove =
-        isAlone(session) &&
-        !isHardRole(session.role) &&
-        session.part !== "long" &&
-        session.role !== "firstSteps";
-      const fits =
-        mondayOf(session.day) === mondayOf(day) && minutesFor(session.sport, calendar.on(day)) >= OPENER_MIN;
-      return canMove && fits && session.day < raceDay - 2 ? -session.day : -Infinity;
-    });
-    const moved = early && { ...early, day, minutes: Math.min(early.minutes, calendar.on(day).minutes) };
-    if (moved) return sessions.map((session) => (session === early ? moved : session));
-  }
-  return sessions;
+/** Easy sessions on the last two days too, where the fewest minutes do most against staleness. The rest day comes earlier. */
+function trainingLate(sessions: Session[], raceDay: Day, from: Day, season: Season): Session[] {
+  const late = [raceDay - 1, raceDay - 2].flatMap((day): Session[] => {
+    const open = season.calendar.on(day);
+    const like = sessions.find(
+      ({ sport, role }) => role !== "firstSteps" && minutesFor(sport, open) >= OPENER_MIN,
+    );
+    if (!like || day < from || sessions.some((session) => session.day === day)) return [];
+    return [
+      {
+        ...like,
+        day,
+        part: "key",
+        role: "endurance",
+        minutes: Math.min(PROFILES[like.sport].session.usual, open.minutes),
+        workMin: undefined,
+      },
+    ];
+  });
+  return withinDays([...sessions, ...late], season);
 }
 
 /** Without so many sessions: cross-training goes first, then the one nearest to another, later ones before earlier. */
@@ -165,6 +169,7 @@ function firstEnough(last: number, isEnough: (step: number) => boolean): number 
  */
 export function solveTaper(
   sessions: Session[],
+  from: Day,
   raceDay: Day,
   rested: FormState,
   season: Season,
@@ -172,7 +177,7 @@ export function solveTaper(
 ): Trial {
   const deepest = DEPTHS.length - 1;
   const sessionsAt = (index: number): Session[] =>
-    index < USUAL ? restingEarlier(sessions, raceDay, season) : sessions;
+    index < USUAL ? trainingLate(sessions, raceDay, from, season) : sessions;
   const trials: Trial[] = [];
   const trialAt = (index: number): Trial =>
     (trials[index] ??= write(

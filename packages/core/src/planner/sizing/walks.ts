@@ -102,6 +102,7 @@ export function withWalks(trial: Trial, from: Day, to: Day, week: WeekOutline, s
     week.block.race.goal.sport === "run" && season.basis.weeklyMin.run < PROFILES.run.beginnerBelow;
   if (
     !isForWalker ||
+    from > week.monday ||
     season.crossTraining.some((sport) => sport !== "run") ||
     sessions.some(({ sport }) => sport !== "run")
   )

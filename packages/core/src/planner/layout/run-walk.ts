@@ -1,0 +1,35 @@
+import { warmupWalkSecOf } from "../catalogue/timed-intervals";
+import { clamp, roundUp } from "../numbers";
+import type { Volume } from "../season/volume";
+import { PROFILES } from "../sports";
+import type { Wish } from "./session";
+
+/** A new runner's runs start out alike, and the long one draws ahead with each rung. */
+const LONG_AHEAD = { first: 1.2, perRung: 0.05 };
+/** A workout is not made five minutes longer for less running than this. */
+const SLACK_MIN = 1;
+
+/** The length of a workout that holds so much running, with the walking of this role and rung. */
+export function lengthWithWalking(runningMin: number, role: "firstSteps" | "longHike", rung: number): number {
+  const [, ...ladder] = PROFILES.run.workouts[role]!;
+  const pattern = ladder[rung]!;
+  const [, runSec, walkSec] = pattern;
+  return roundUp((runningMin * (runSec + walkSec)) / runSec + warmupWalkSecOf(pattern) / 60 - SLACK_MIN);
+}
+
+/** A new runner's week. The running is counted to the minute, since steps of five would be leaps at this size. */
+export function runWalkWishes(
+  { minutes, longestMin, longestLatelyMin }: Volume,
+  count: number,
+  rung: number,
+): Wish[] {
+  const even = minutes / count;
+  const ahead = (LONG_AHEAD.first + LONG_AHEAD.perRung * rung) * even;
+  const longMin = Math.min(longestMin, minutes, clamp(longestLatelyMin, ahead, Math.max(ahead, minutes / 2)));
+  const otherMin = Math.min(longMin, (minutes - longMin) / (count - 1));
+  return (["long", "key", "secondKey"] as const).slice(0, count).map((part) => {
+    const runningMin = part === "long" ? longMin : otherMin;
+    const length = Math.max(PROFILES.run.session.least, lengthWithWalking(runningMin, "firstSteps", rung));
+    return { sport: "run", part, minutes: length, mostMin: length, runningMin };
+  });
+}
