@@ -1,14 +1,17 @@
-import { dateOf, type Day } from "../calendar";
+import { type Day, dayOf } from "../calendar";
 import type { Phase } from "../vocabulary";
+import { dateWriter, mondaysOf } from "./calendar/dates";
 import { outlooksOf } from "./explain/outlooks";
-import { withReasons } from "./explain/reasons";
+import { reasonsFor, type Told } from "./explain/reasons";
 import { summariseWeeks } from "./explain/week-summaries";
+import { entryOf } from "./history/logbook";
 import { type PlannedWeek, planTaper, planWeek } from "./plan-stretch";
-import type { Workout } from "./schemas";
+
 import { seasonOf } from "./season/season";
-import { outlineWeeks } from "./season/weeks";
+import { outlineWeek, type WeekOutline } from "./season/weeks";
 import type { Trial } from "./sizing/make-safe";
 import type { PlanRequest, PlanResult } from "./types";
+import { asTraining } from "./workout-facts";
 
 /**
  * Plans every day from today to the last goal: week by week up to each taper, each week from what the ones before
@@ -16,45 +19,56 @@ import type { PlanRequest, PlanResult } from "./types";
  */
 export function buildPlan(request: PlanRequest): PlanResult {
   const season = seasonOf(request);
-  const { today, logbook } = season;
-  const unexplained = season.races.filter(({ day }) => day >= today).map(({ workout }) => workout);
+  const { today, logbook, ailments } = season;
+  const dateOf = dateWriter();
+  const races = season.races.filter(({ day }) => day >= today).map(({ workout }) => workout);
+  const told = races.map((race): Told => ({
+    content: race,
+    phase: race.phase,
+    entry: entryOf(asTraining(race)),
+  }));
   const enter = ({ written }: Trial, phase: Phase): void => {
     for (const { entry, content } of written) {
       logbook.add(entry);
-      unexplained.push({ date: dateOf(entry.day), phase, reason: "", ...content } satisfies Workout);
+      told.push({ content, phase, entry });
     }
   };
 
-  const outlines = season.blocks.map((block) => outlineWeeks(block, season.age));
+  const lightWeeks = season.basis.lightWeeks.map(dayOf);
   const planned = new Map<Day, PlannedWeek>();
-  for (const [index, { start, taperStart }] of season.blocks.entries()) {
-    for (const week of outlines[index]!) {
-      if (week.monday + 6 < today || Math.max(week.monday, start, today) >= taperStart) continue;
-      planned.set(week.monday, planWeek(week, season));
-      enter(planned.get(week.monday)!, week.phase);
+  for (const block of season.blocks) {
+    const { start, taperStart, race } = block;
+    const outline = (monday: Day): WeekOutline =>
+      outlineWeek(block, monday, lightWeeks.at(-1) ?? -Infinity, season.age);
+    const firstDay = Math.max(start, today);
+    for (const monday of firstDay < taperStart ? mondaysOf(firstDay, taperStart - 1) : []) {
+      const week = planWeek(outline(monday), season);
+      enter(week, week.outline.phase);
+      planned.set(monday, week);
+      if (week.isLight) lightWeeks.push(monday);
     }
-    enter(
-      planTaper(
-        outlines[index]!.filter(({ monday }) => monday + 6 >= taperStart),
-        season,
-      ),
-      "taper",
-    );
+    enter(planTaper(mondaysOf(Math.max(start, taperStart), race.day).map(outline), season), "taper");
   }
 
-  unexplained.sort((a, b) => Number(a.date > b.date) - Number(a.date < b.date));
-  const weeks = summariseWeeks(unexplained, outlines.flat(), planned, season);
+  told.sort((a, b) => a.entry.day - b.entry.day);
+  const workouts = told.map(({ content, phase, entry }) =>
+    Object.assign({ date: dateOf(entry.day), phase, reason: "" }, content),
+  );
+  const weeks = summariseWeeks(workouts, planned, season);
+  reasonsFor(told, { logbook, ailments, weeks }).forEach((reason, index) => {
+    if (reason) workouts[index]!.reason = reason;
+  });
   const outlooks = outlooksOf(season);
   const { goalId, readiness, formLimit } = outlooks.find(
     (outlook) => outlook.goalId === season.blocks[0]!.race.goal.id,
   )!;
   return {
     goalId,
-    workouts: withReasons(unexplained, { ...request, weeks }),
+    workouts,
     weeks,
     outlooks,
     readiness,
     ...(formLimit && { raceFormLimit: formLimit }),
-    basis: season.basis,
+    basis: { ...season.basis, lightWeeks: lightWeeks.map(dateOf) },
   };
 }

@@ -1,11 +1,13 @@
 import type { Day } from "../calendar";
-import { designWeek, type WeekDesign } from "./design-week";
+import { designWeek, type WeekDesign } from "./layout/design-week";
 import type { Entry } from "./history/entry";
 import type { Session } from "./layout/session";
+import { sumOf } from "./numbers";
 import type { Season } from "./season/season";
 import type { WeekOutline } from "./season/weeks";
 import { fitAround } from "./sizing/fit-around";
 import { makeSafe, type Trial } from "./sizing/make-safe";
+import { steadied } from "./sizing/steady";
 import { inTaperRoles, raceFormMargin, solveTaper } from "./sizing/taper";
 import { tuneWeek } from "./sizing/tune-week";
 import { withWalks } from "./sizing/walks";
@@ -13,12 +15,17 @@ import { withWalks } from "./sizing/walks";
 // A stretch is a week, or a whole taper. It is first planned as if the athlete had done and changed nothing in it, and
 // what is left of it is then fitted around what they did. So a recalculation neither shuffles it nor makes up for a miss.
 
+/** A week that illness, travel or a race leaves with less than this share of the usual is a light one. */
+const LIGHT_SHARE = 0.72;
 /** A taper that still ends this far inside the band is not solved again. */
 const SAFELY_IN_BAND = 2;
 const ROUNDING = 1e-9;
 
 export interface PlannedWeek extends Trial {
+  outline: WeekOutline;
   design: WeekDesign;
+  /** Whether it gives the rest of a recovery week, by plan or by circumstance. */
+  isLight: boolean;
 }
 
 /** The athlete's own workouts in a stretch, and how to fit sessions around them. Nothing where they have had no hand in it. */
@@ -65,11 +72,14 @@ export function planWeek(week: WeekOutline, season: Season): PlannedWeek {
   const whole = season.logbook.without(own?.entries ?? [], (): PlannedWeek => {
     const design = designWeek(week, season);
     const tuned = tuneWeek(sessionsBetween(from, to, week, design, season), from, to, season);
-    return { ...withWalks(tuned, from, to, week, season), cuts: tuned.cuts, design };
+    const minutes = sumOf(tuned.written, ({ session }) => (session.part === "support" ? 0 : session.minutes));
+    const isLight = week.purpose === "recovery" || minutes < LIGHT_SHARE * design.levelMin;
+    const { written, end } = withWalks(tuned, from, to, week, season);
+    return { written, end, cuts: tuned.cuts, outline: week, design, isLight };
   });
-  if (!own) return whole;
-  const rest = own.fit(sessionsOf(whole));
-  return { ...rest, cuts: [...whole.cuts, ...rest.cuts], design: whole.design };
+  if (!own && season.previous.size === 0) return whole;
+  const rest = own?.fit(sessionsOf(whole)) ?? { ...whole, cuts: [] };
+  return { ...whole, ...steadied(rest, to, season), cuts: [...whole.cuts, ...rest.cuts] };
 }
 
 /** The taper, over the weeks that it touches. All of it is cut from the volume of the first. */

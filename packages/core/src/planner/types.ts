@@ -96,6 +96,8 @@ export interface PlanBasis {
   goalIds: string[];
   date: IsoDate;
   fitness: number;
+  /** The Mondays of its recovery weeks, and of those that life made light. The next recovery week counts from the last. */
+  lightWeeks: IsoDate[];
   /** The mean of the best three weeks in a row before it, in each sport. */
   weeklyMin: Record<Discipline, number>;
 }

@@ -8,6 +8,7 @@ export interface Ailments {
   isIll(day: Day): boolean;
   /** The illness of that day or the few before it. `daysSince` is 1 on the first day after it. */
   lastIllness(day: Day): { daysSince: number; daysIll: number } | undefined;
+  hasInjury(day: Day): boolean;
   /** Whether an injury rules the sport out. */
   isInjured(day: Day, sport: Discipline): boolean;
 }
@@ -25,6 +26,7 @@ export function ailmentsOf(exceptions: PlanException[], first: Day, last: Day): 
     );
   const ill = firstCovering(spansFor("illness"));
   const injuries = spansFor("injury");
+  const injured = firstCovering(injuries);
   const ruledOut = new Map(
     DISCIPLINES.map((sport) => [
       sport,
@@ -34,7 +36,8 @@ export function ailmentsOf(exceptions: PlanException[], first: Day, last: Day): 
 
   return {
     isIll: (day) => ill.has(day),
-    isInjured: (day, sport) => ruledOut.get(sport)!.has(day),
+    hasInjury: (day) => injured.has(day),
+    isInjured: (day, sport) => injured.has(day) && ruledOut.get(sport)!.has(day),
     lastIllness(day) {
       for (let daysSince = 0; ill.size > 0 && daysSince <= ILLNESS_REACH_DAYS; daysSince += 1) {
         let daysIll = 0;

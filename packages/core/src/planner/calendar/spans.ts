@@ -9,6 +9,7 @@ export interface Span {
 
 /** The parts of the exceptions that lie from `first` to `last`. */
 export function spansOf(exceptions: PlanException[], first: Day, last: Day): Span[] {
+  if (exceptions.length === 0) return [];
   const [firstDate, lastDate] = [dateOf(first), dateOf(last)];
   return exceptions
     .filter(({ start, end }) => start <= lastDate && end >= firstDate)

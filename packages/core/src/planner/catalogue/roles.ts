@@ -30,7 +30,7 @@ export const ROLES: Record<Role, RoleTraits> = {
   backToBack: { fromMin: 60, kind: "endurance", effort: "easy", short: "endurance" },
   dryLand: { kind: "endurance", effort: "easy" },
   dryLandLong: { kind: "long", effort: "easy", short: "dryLand", standIn: "long" },
-  long: { fromMin: 35, kind: "long", effort: "easy", short: "endurance" },
+  long: { fromMin: 40, kind: "long", effort: "easy", short: "endurance" },
   longHike: { fromMin: 120, kind: "long", effort: "easy", walks: true, short: "long", standIn: "long" },
   longTempo: { kind: "long", effort: "tempo", late: true, short: "tempo" },
   longRacePace: { kind: "long", effort: "race", late: true, short: "rehearsal", standIn: "longTempo" },

@@ -6,6 +6,7 @@ import type { Athlete } from "../types";
 import type { Brief } from "./prescription";
 import { fitRepeats } from "./repeats";
 import { ROLES } from "./roles";
+import { step } from "./timed-intervals";
 import { isHardEffort, swimSpeedAt } from "./zones";
 
 /** Sets are counted at this threshold pace until the athlete gives their own. */
@@ -14,8 +15,8 @@ const USUAL_SWIM_PACE_SEC = 125;
 const LENGTH = 25;
 /** There and back, so that every part ends at the wall where it began. */
 const LAP = 50;
-const WARMUP = { share: 0.15, least: 50, most: 400, restSec: 20 };
-const DRILLS = { fromSec: 1500, lapsFromSec: 2700, times: 4, restSec: 15 };
+const WARMUP = { share: 0.2, least: 50, most: 400, restSec: 20 };
+const DRILLS = { fromSec: 1500, lapsFromSec: 2100, times: 4, restSec: 15 };
 /** Easy repeats fill the time that the main set leaves: long ones after short, and short ones after long. */
 const FILLER = { shortRepeat: 150, afterShort: 200, afterLong: 100, restSec: 20 };
 /** An easy main set takes this part of the time, so that only the long swim is one endless set. */
@@ -46,13 +47,12 @@ const times = (count: number, interval: Interval): Interval[] =>
 export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | undefined {
   const { role, seconds, main } = brief;
   const gentle: Stroke = { effort: "recovery", target: brief.recovery };
-  const swim = (type: IntervalType, distance: number, stroke: Stroke, restSec?: number): Interval => ({
-    type,
-    durationSec: secondsFor(distance, stroke, athlete),
-    distance,
-    ...stroke.target,
-    ...(restSec && { restSec }),
-  });
+  const swim = (type: IntervalType, distance: number, stroke: Stroke, restSec?: number): Interval => {
+    const interval = step(type, secondsFor(distance, stroke, athlete), stroke.target);
+    interval.distance = distance;
+    if (restSec) interval.restSec = restSec;
+    return interval;
+  };
   const lapsIn = (roomSec: number): number =>
     LAP * Math.floor(roomSec / (secondsFor(LAP, gentle, athlete) + 1));
 
@@ -66,10 +66,8 @@ export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | unde
     WARMUP.restSec,
   );
   const drillLength = seconds >= DRILLS.lapsFromSec && !isBeginner ? LAP : LENGTH;
-  const drill = {
-    ...swim("warmup", drillLength, gentle, isBeginner ? brief.ladder.at(-1)![2] : DRILLS.restSec),
-    drill: true,
-  };
+  const drill = swim("warmup", drillLength, gentle, isBeginner ? brief.ladder.at(-1)![2] : DRILLS.restSec);
+  drill.drill = true;
   const drills = seconds >= DRILLS.fromSec && role !== "test" ? times(DRILLS.times, drill) : [];
   const leastCooldown = swim("cooldown", stretch ?? Math.min(2 * LAP, warmup.distance!), gentle);
   const roomSec = seconds - timeOf([warmup, ...drills, leastCooldown]);
@@ -99,7 +97,8 @@ export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | unde
     leastCooldown.distance! + (isBeginner ? 0 : lapsIn(roomSec - timeOf(sets))),
     gentle,
   );
-  // The seconds that make no whole lap are spent at the wall after the warm-up.
-  const restSec = WARMUP.restSec + seconds - timeOf([warmup, ...drills, ...sets, cooldown]);
-  return [{ ...warmup, restSec }, ...drills, ...sets, cooldown];
+  const intervals = [warmup, ...drills, ...sets, cooldown];
+  // The seconds that make no whole lap go to an unhurried cool-down.
+  cooldown.durationSec += seconds - timeOf(intervals);
+  return intervals;
 }

@@ -4,6 +4,7 @@ import type { Repeats } from "../sports/types";
 import type { Brief } from "./prescription";
 import { fitRepeats } from "./repeats";
 import { ROLES } from "./roles";
+import { runAndWalk } from "./run-and-walk";
 import { isHardEffort, type Target } from "./zones";
 
 /** From so many minutes: the minutes of warm-up and of cool-down. */
@@ -19,47 +20,16 @@ const SHORTEST_FILLER_SEC = 300;
 const LONGEST_TAIL_SEC = 1200;
 /** What is left of any set when even its gentlest rung does not fit. */
 const LAST_RESORT: Repeats = [4, 60, 60];
-const WARMUP_WALK_SEC = 300;
-const TRIMMED_FROM_SEC = 180;
-const RUN_STEP_SEC = 10;
 
-const step = (type: IntervalType, durationSec: number, target: Target): Interval => ({
-  type,
-  durationSec,
-  ...target,
-});
-
-export const walking = (type: IntervalType, durationSec: number, { recovery }: Brief): Interval => ({
-  type,
-  durationSec,
-  ...recovery,
-  walk: true,
-});
+export function step(type: IntervalType, durationSec: number, target: Target): Interval {
+  const { zoneLow, zoneHigh } = target;
+  return target.cadenceLow ? { type, durationSec, ...target } : { type, durationSec, zoneLow, zoneHigh };
+}
 
 function repeated(times: number, steps: Interval[]): Interval[] {
   const intervals: Interval[] = [];
   for (let done = 0; done < times; done += 1) intervals.push(...steps);
   return intervals;
-}
-
-/** Those who run only a few minutes at a time start with a walk. */
-export const warmupWalkSecOf = ([, runSec]: Repeats): number =>
-  runSec < WARMUP_WALK_SEC ? WARMUP_WALK_SEC : 0;
-
-function runAndWalk(brief: Brief, pattern: Repeats): Interval[] | undefined {
-  const [, mostRunSec, walkSec] = pattern;
-  const roomSec = brief.seconds - warmupWalkSecOf(pattern);
-  const runningSec = Math.min(brief.workSec, (roomSec * mostRunSec) / (mostRunSec + walkSec));
-  // Short bouts keep their length. Longer ones are trimmed to share the running evenly.
-  const times = (mostRunSec < TRIMMED_FROM_SEC ? Math.floor : Math.ceil)(runningSec / mostRunSec);
-  const evenSec = Math.min(mostRunSec, brief.workSec / times, roomSec / times - walkSec);
-  const runSec = Math.floor(evenSec / RUN_STEP_SEC) * RUN_STEP_SEC;
-  if (times < 1 || runSec <= 0) return undefined;
-  const leftSec = brief.seconds - times * (runSec + walkSec);
-  return [
-    ...(leftSec > 0 ? [walking("warmup", leftSec, brief)] : []),
-    ...repeated(times, [step("endurance", runSec, brief.easy), walking("recovery", walkSec, brief)]),
-  ];
 }
 
 function withMainSet(brief: Brief): Interval[] | undefined {
@@ -87,8 +57,6 @@ function withMainSet(brief: Brief): Interval[] | undefined {
 
 /** The intervals of a workout on land or snow, or nothing when its main set does not fit. */
 export function timedIntervals(brief: Brief): Interval[] | undefined {
-  const wanted = brief.ladder.at(-1);
-  if (ROLES[brief.role].walks)
-    return (wanted && runAndWalk(brief, wanted)) ?? [walking("endurance", brief.seconds, brief)];
-  return wanted ? withMainSet(brief) : [step("endurance", brief.seconds, brief.main.target)];
+  if (ROLES[brief.role].walks) return runAndWalk(brief);
+  return brief.ladder.length > 0 ? withMainSet(brief) : [step("endurance", brief.seconds, brief.main.target)];
 }

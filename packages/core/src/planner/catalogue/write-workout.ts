@@ -5,8 +5,9 @@ import type { Repeats } from "../sports/types";
 import type { Athlete } from "../types";
 import type { Brief, Prescription, RaceEffort } from "./prescription";
 import { easyRoleOf, ROLES } from "./roles";
+import { walking } from "./run-and-walk";
 import { poolUnitOf, swimIntervals } from "./swim-intervals";
-import { timedIntervals, walking } from "./timed-intervals";
+import { timedIntervals } from "./timed-intervals";
 import { loadAsWritten, targetOf, zoneOf } from "./zones";
 
 /** A workout without its place in a plan. */
@@ -77,7 +78,11 @@ export function writeWorkout(prescription: Prescription, athlete: Athlete): Cont
   }
 
   const intervals = written ?? [{ type: "endurance", durationSec: brief.seconds, ...brief.easy }];
-  if (walkAfterMin) intervals.push(walking("cooldown", 60 * walkAfterMin, brief));
+  if (walkAfterMin) {
+    const last = intervals.at(-1)!;
+    const walkedMin = last.walk && last.type === "cooldown" ? intervals.pop()!.durationSec / 60 : 0;
+    intervals.push(walking("cooldown", walkedMin + walkAfterMin, brief));
+  }
   const content: Content = {
     sport,
     durationMin: minutes,

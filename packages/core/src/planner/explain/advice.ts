@@ -2,9 +2,10 @@ import { addDays, daysBetween } from "../../calendar";
 import { buildPlan } from "../build-plan";
 import { minutesFor, usualWeekOf } from "../calendar/days";
 import { longDaysOf } from "../layout/long-days";
-import { bestOf, clamp, SHORTEST_MIN, sumOf } from "../numbers";
+import { bestOf, clamp, mostOf, SHORTEST_MIN, sumOf } from "../numbers";
 import type { Advice, Readiness } from "../schemas";
-import { RACES } from "../sports";
+import { AGE_CARE } from "../season/age";
+import { PROFILES, RACES } from "../sports";
 import { demandsOf } from "../sports/demands";
 import type { PlanGoal, PlanRequest, PlanResult } from "../types";
 import { shareOfNeeds } from "./readiness";
@@ -16,8 +17,8 @@ const FAR_OFF_DAYS = 365;
 const ROOM_TO_SPARE = 1.25;
 /** A change that brings the training less than this share nearer to what the event asks is not worth the trouble. */
 const NOTICEABLE = 0.03;
-/** What training grows by in a week, recovery weeks included, on the slow side. */
-const WEEKLY_GROWTH = 1.045;
+/** The weeks that one step of growth takes, with recovery weeks. */
+const WEEKS_A_STEP = 1.5;
 const POSTPONEMENT_WEEKS = { least: 2, most: 26 };
 
 type Untried<Each> = Each extends Advice ? Omit<Each, "ready" | "fitnessGain"> : never;
@@ -82,8 +83,19 @@ function roomierWeek(
 }
 
 function laterRace(request: PlanRequest, goal: PlanGoal, readiness: Readiness, patience = 1): Option {
-  const needed =
-    patience + patience * Math.ceil(-Math.log(shareOfNeeds(readiness)) / Math.log(WEEKLY_GROWTH));
+  const stepsTo = (neededMin: number, reachedMin: number, stepMin: number, ratio: number): number =>
+    Math.min((neededMin - reachedMin) / stepMin, Math.log(neededMin / reachedMin) / Math.log(ratio));
+  const steps = mostOf(
+    readiness.sports,
+    ({ sport, longestMin, longestNeededMin, weeklyMin, weeklyNeededMin }) => {
+      const { long, week } = PROFILES[sport];
+      return Math.max(
+        stepsTo(longestNeededMin, longestMin, long.step, long.ratio),
+        stepsTo(weeklyNeededMin, weeklyMin, week.step, 1 + AGE_CARE.adult.growth),
+      );
+    },
+  );
+  const needed = Math.ceil(patience * WEEKS_A_STEP * Math.ceil(steps));
   const weeks = clamp(needed, POSTPONEMENT_WEEKS.least, POSTPONEMENT_WEEKS.most);
   const eventDate = addDays(goal.eventDate, 7 * weeks);
   return { advice: { kind: "laterDate", weeks }, change: withGoal(request, { ...goal, eventDate }) };

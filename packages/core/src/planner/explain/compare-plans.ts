@@ -6,7 +6,7 @@ import { entriesOf } from "../history/done";
 import { Logbook } from "../history/logbook";
 import { COMEBACK_DAYS } from "../rules/comeback";
 import type { PlanChange, Workout } from "../schemas";
-import { DISCIPLINES } from "../sports";
+
 import type { Athlete, PlanGoal, PlanRequest } from "../types";
 import type { Cause } from "../wording";
 import { asTraining, minutesOf } from "../workout-facts";
@@ -70,16 +70,16 @@ function changedPairs(before: Workout[], after: Workout[]): Pair[] {
 
 /** What changed about the day itself, where that explains what became of its training. */
 function causeOnTheDay(day: Day, was: Days, now: Days, addedMin: number): Cause | undefined {
-  const isInjured = (days: Days): boolean => DISCIPLINES.some((sport) => days.isInjured(day, sport));
   if (now.isIll(day)) return "illness";
-  if (isInjured(now) && !isInjured(was)) return "injury";
+  if (now.hasInjury(day) && !was.hasInjury(day)) return "injury";
   if (
     addedMin <= 0 &&
     now.lastIllness(day) &&
     now.lastIllness(day)?.daysSince !== was.lastIllness(day)?.daysSince
   )
     return "afterIllness";
-  if ((was.lastIllness(day) && !now.lastIllness(day)) || (isInjured(was) && !isInjured(now))) return "well";
+  if ((was.lastIllness(day) && !now.lastIllness(day)) || (was.hasInjury(day) && !now.hasInjury(day)))
+    return "well";
   const addedTime = now.on(day).minutes - was.on(day).minutes;
   if (addedTime * addedMin > 0) return addedTime > 0 ? "moreTime" : "lessTime";
   return String(now.on(day).sports) === String(was.on(day).sports) ? undefined : "sports";

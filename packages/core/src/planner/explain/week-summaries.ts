@@ -1,32 +1,35 @@
-import { dateOf, type Day, mondayOf } from "../../calendar";
+import { type Day, mondayOf } from "../../calendar";
 import { formOf } from "../../form/model";
 import type { Phase } from "../../vocabulary";
+import { dateWriter, mondaysOf } from "../calendar/dates";
+import { WEEK } from "../calendar/days";
 import type { PlannedWeek } from "../plan-stretch";
 import type { SafetyRuleId } from "../rules";
 import { recoveryFrom } from "../rules/after-race";
 import { LOW_FORM } from "../rules/low-form";
 import type { WeekLimit, Workout } from "../schemas";
-import type { Season } from "../season/season";
-import { WEEKLY_GAIN, type WeekOutline } from "../season/weeks";
+import type { Block, Season } from "../season/season";
+import { WEEKLY_GAIN } from "../season/weeks";
 import type { PlanResult } from "../types";
 import { minutesBySport } from "../workout-facts";
 
 /** A week on the way back from an illness, an injury or a race is put down to it for so many days. */
 const WAY_BACK_DAYS = 21;
 
-/** A week takes its name from the phase that holds its Thursday, unless it ends a block. */
-function phaseOf({ monday, block, phase }: WeekOutline): Phase {
-  if (monday + 6 >= block.race.day) return "race";
-  return Math.max(monday + 3, block.start) >= block.taperStart ? "taper" : phase;
+/** A week that a taper touches is a taper week, and one that ends a block is a race week. */
+function phaseOf(monday: Day, { race, taperStart }: Block, planned: PlannedWeek | undefined): Phase {
+  if (monday + 6 >= race.day) return "race";
+  return planned && monday + 6 < taperStart ? planned.outline.phase : "taper";
 }
 
 /** What really kept the week from gaining more. */
 function limitOf(
-  { monday, block }: WeekOutline,
+  monday: Day,
+  block: Block,
   planned: PlannedWeek | undefined,
   { ailments, logbook, calendar, today }: Season,
 ): WeekLimit {
-  const days = [0, 1, 2, 3, 4, 5, 6].map((index) => monday + index);
+  const days = WEEK.map((index) => monday + index);
   const wasCutBy = (...rules: SafetyRuleId[]): boolean =>
     !!planned?.cuts.some(({ rule }) => rules.includes(rule));
   const isAiling = (day: Day): boolean =>
@@ -63,38 +66,37 @@ function limitOf(
 /** `workouts` are in date order. The last race's own load is left out of its week's gain. */
 export function summariseWeeks(
   workouts: Workout[],
-  outlines: WeekOutline[],
+
   planned: Map<Day, PlannedWeek>,
   season: Season,
 ): PlanResult["weeks"] {
   const { logbook, today } = season;
   const lastDay = season.races.at(-1)!.day;
-  // A week that two blocks share belongs to the one that ends in it.
-  const weeks = outlines.filter(
-    ({ monday }, index) => monday >= mondayOf(today) && monday !== outlines[index - 1]?.monday,
-  );
 
+  const dateOf = dateWriter();
   let next = 0;
-  return weeks.map((week) => {
-    const { monday, block } = week;
+  return mondaysOf(today, lastDay).map((monday) => {
+    // A week that two blocks share belongs to the one that ends in it.
+    const block = season.blocks.find(({ race }) => race.day >= monday)!;
     const first = next;
     for (const sunday = dateOf(monday + 6); next < workouts.length && workouts[next]!.date <= sunday;)
       next += 1;
     const gain =
       logbook.morningOf(Math.min(monday + 7, lastDay)).fitness -
       logbook.morningOf(Math.max(monday, season.start)).fitness;
-    const phase = phaseOf(week);
+    const phase = phaseOf(monday, block, planned.get(monday));
     const followsPeak =
       block.after &&
-      phase === week.phase &&
+      monday + 6 < block.taperStart &&
       monday + 3 <= block.after.day + recoveryFrom(block.after.workout.durationMin).easy;
-    return {
+    const summary: PlanResult["weeks"][number] = {
       start: dateOf(monday),
       phase,
       gain,
-      ...(gain < WEEKLY_GAIN.low && { limit: limitOf(week, planned.get(monday), season) }),
-      ...((planned.get(monday)?.design.isRecovery || followsPeak) && { recovery: true }),
       minutes: minutesBySport(workouts.slice(first, next)),
     };
+    if (gain < WEEKLY_GAIN.low) summary.limit = limitOf(monday, block, planned.get(monday), season);
+    if (planned.get(monday)?.design.isRecovery || followsPeak) summary.recovery = true;
+    return summary;
   });
 }

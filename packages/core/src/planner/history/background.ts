@@ -1,4 +1,3 @@
-import { mostOf } from "../numbers";
 import type { Tally } from "./entry";
 
 /** Training older than this says little about what a body can take. */
@@ -17,22 +16,25 @@ export interface Background {
   best: Tally;
 }
 
-function meanOf(weeks: Tally[], figure: "minutes" | "sessions", end: number, count: number): number {
-  let total = 0;
-  for (let index = end - count; index < end; index += 1) total += weeks[index]![figure];
-  return total / count;
+/** The mean of the `count` weeks before index `end`, and their longest workout. */
+function meanOf(weeks: Tally[], end: number, count: number): Tally {
+  let [minutes, sessions, longest] = [0, 0, 0];
+  for (let index = end - count; index < end; index += 1) {
+    const week = weeks[index]!;
+    minutes += week.minutes;
+    sessions += week.sessions;
+    longest = Math.max(longest, week.longest);
+  }
+  return { minutes: minutes / count, sessions: sessions / count, longest };
 }
 
 export function backgroundOf(weeks: Tally[]): Background {
-  const best = { minutes: 0, sessions: 0, longest: mostOf(weeks, ({ longest }) => longest) };
+  const best = { minutes: 0, sessions: 0, longest: 0 };
   for (let end = BEST_WEEKS; end <= weeks.length; end += 1) {
-    best.minutes = Math.max(best.minutes, meanOf(weeks, "minutes", end, BEST_WEEKS));
-    best.sessions = Math.max(best.sessions, meanOf(weeks, "sessions", end, BEST_WEEKS));
+    const { minutes, sessions, longest } = meanOf(weeks, end, BEST_WEEKS);
+    best.minutes = Math.max(best.minutes, minutes);
+    best.sessions = Math.max(best.sessions, sessions);
+    best.longest = Math.max(best.longest, longest);
   }
-  const usual = {
-    minutes: meanOf(weeks, "minutes", weeks.length, USUAL_WEEKS),
-    sessions: meanOf(weeks, "sessions", weeks.length, USUAL_WEEKS),
-    longest: mostOf(weeks.slice(-USUAL_WEEKS), ({ longest }) => longest),
-  };
-  return { weeks, last: weeks.at(-1)!, usual, best };
+  return { weeks, last: weeks.at(-1)!, usual: meanOf(weeks, weeks.length, USUAL_WEEKS), best };
 }

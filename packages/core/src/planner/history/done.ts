@@ -1,4 +1,5 @@
 import { disciplinesOf, isSport } from "../../vocabulary";
+import type { Workout } from "../schemas";
 import { PROFILES } from "../sports";
 import type { PlanGoal, RecentWorkout } from "../types";
 import type { Entry } from "./entry";
@@ -15,6 +16,22 @@ function isOutsized(workout: RecentWorkout, all: RecentWorkout[]): boolean {
   if (minutes < OUTSIZED_RUN.minutes) return false;
   if (minutes > PROFILES.run.long.most) return true;
   return all.every((other) => other === workout || minutes >= OUTSIZED_RUN.ratio * runningIn(other));
+}
+
+const OVERRUN = 1.1;
+
+/** A workout that ran a little over its planned length is no reason for the plan to grow faster. */
+export function withoutOverrun(done: RecentWorkout, plannedThatDay: Workout[] = []): RecentWorkout {
+  const planned = plannedThatDay.find(
+    ({ sport, durationMin }) =>
+      sport === done.sport && durationMin < done.durationMin && done.durationMin <= OVERRUN * durationMin,
+  );
+  if (!planned || planned.goalId) return done;
+  return {
+    ...done,
+    durationMin: planned.durationMin,
+    walkMin: ((done.walkMin ?? 0) * planned.durationMin) / done.durationMin,
+  };
 }
 
 export const isRaceOf = (goal: PlanGoal, { date, sport, goalId }: RecentWorkout): boolean =>

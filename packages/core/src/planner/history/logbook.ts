@@ -32,7 +32,7 @@ export class Logbook {
   /** One for each day with a race, the legs of a triathlon together. */
   readonly races: Entry[] = [];
   private readonly origin: Day;
-  private readonly days: (readonly Entry[] | undefined)[] = [];
+  private readonly days: (readonly Entry[])[] = [];
   private readonly weeks: (WeekNotes | undefined)[] = [];
   private readonly firstMorning: Day;
   private readonly mornings: FormState[] = [];
@@ -63,7 +63,8 @@ export class Logbook {
   }
 
   on(day: Day): readonly Entry[] {
-    return (day >= this.origin && this.days[day - this.origin]) || NOTHING;
+    const index = day - this.origin;
+    return index >= 0 && index < this.days.length ? this.days[index]! : NOTHING;
   }
 
   /** Whether the day holds training in this. */
@@ -128,11 +129,13 @@ export class Logbook {
   }
 
   private set(day: Day, entries: Entry[]): void {
+    while (this.days.length < day - this.origin) this.days.push(NOTHING);
     this.days[day - this.origin] = entries;
-    this.mornings.length = Math.min(this.mornings.length, Math.max(1, day - this.firstMorning + 1));
+    while (this.mornings.length > Math.max(1, day - this.firstMorning + 1)) this.mornings.pop();
     const week = Math.floor((day - this.origin) / 7);
-    this.weeks.length = Math.min(this.weeks.length, week + 1);
-    this.weeks[week]?.tallies.clear();
+    while (this.weeks.length > week + 1) this.weeks.pop();
+    const tallies = this.weeks.at(week)?.tallies;
+    if (tallies?.size) tallies.clear();
   }
 
   private notesFor(monday: Day): WeekNotes {

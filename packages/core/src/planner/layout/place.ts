@@ -1,11 +1,11 @@
 import { type Day, MONDAY_FIRST } from "../../calendar";
-import { minutesFor, type OpenDay } from "../calendar/days";
-import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
+import { minutesFor, type OpenDay, WEEK } from "../calendar/days";
+import { bestOf, joined, roundDown, roundNearest, SHORTEST_MIN, sumOf } from "../numbers";
 import { clashOnDaysInARow } from "../rules";
 import type { Outline } from "../rules/rule";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";
-import { PARTS, type Placed, type Wish } from "./session";
+import { byImportance, type Placed, placedOn, type Wish } from "./session";
 import type { SportWeek } from "./wishes";
 
 /** What speaks for or against a day. Having time for the whole session is worth 10. */
@@ -14,11 +14,13 @@ const WORTH = {
   besideLong: 30,
   time: 10,
   brickAfterLongRide: 4,
+  squeezesLong: -40,
   clash: -20,
   needsTheDay: -7,
   secondOfDay: -6,
   keyAfterLong: -4,
   sharesLongDay: -3,
+  sparedDay: -3,
   sameSportNextDoor: -1.5,
   weekdayEveOfLong: -0.5,
   laterInPreference: -0.1,
@@ -29,6 +31,7 @@ const ENOUGH_OF_USUAL = 0.8;
 /** Moved farther than this, it would crowd the long workout of the week before or after. */
 const LONG_MOVES_DAYS = 3;
 const SATURDAY = 6;
+const SIDES = [-1, 1];
 
 export interface WeekToFill {
   monday: Day;
@@ -36,6 +39,8 @@ export interface WeekToFill {
   days: OpenDay[];
   daysAWeek: number;
   longDays: Map<Discipline, OpenDay>;
+  /** The weekday that is left to cross-training where another will do. */
+  sparedDay?: number;
 }
 
 interface Booking {
@@ -45,6 +50,8 @@ interface Booking {
   /** For runs, while the legs are new to them or just back. */
   needsDayBetween: boolean;
   minutes: number;
+  /** What it keeps when another session squeezes in beside it. */
+  leastMin: number;
 }
 
 function bookingsOf({ wishes, ceiling, volume }: SportWeek, isOnlySport: boolean): Booking[] {
@@ -54,29 +61,34 @@ function bookingsOf({ wishes, ceiling, volume }: SportWeek, isOnlySport: boolean
     const hard =
       !!programme &&
       (part === "long" ? !!programme.longWork : part === "key" || (part === "secondKey" && isOnlySport));
-    const outline = { sport, hard, minutes: part === "long" ? Infinity : SHORTEST_MIN, walkMin: 0 };
+    const outline = {
+      sport,
+      hard,
+      minutes: part === "long" ? PROFILES[sport].long.most : SHORTEST_MIN,
+      walkMin: 0,
+    };
     return {
       wish,
       outline,
       needsDayBetween: sport === "run" && (volume.isBeginner || (volume.isJustBack && wishes.length < 4)),
       minutes: wish.minutes,
+      leastMin: (part === "long" && ceiling?.demand.long.needed) || PROFILES[sport].session.least,
     };
   });
 }
 
-/** The time that a day has for a session. A sport's only long workout, and a run off the bike, may squeeze what is there. */
+/** The time that a day has for a session. One that its sport cannot do without may squeeze what is there. */
 function roomFor({ sport, part, minutes }: Wish, open: OpenDay, booked: Booking[]): number {
   const offered = minutesFor(sport, open);
-  const [first] = booked;
+  const first = booked.at(0);
   if (part === "brick" && first?.wish.sport !== "bike") return 0;
   if (!first) return offered;
   if (booked.length > 1 || first.wish.sport === sport) return 0;
-  const maySqueeze = part === "long" || (part === "brick" && first.wish.part !== "long");
-  const fairShare = maySqueeze
-    ? Math.max(SHORTEST_MIN, roundDown((offered * minutes) / (minutes + first.minutes)))
-    : 0;
-  const room = Math.min(Math.max(offered - first.minutes, fairShare), offered - SHORTEST_MIN);
-  return maySqueeze || room >= PROFILES[sport].session.least ? room : 0;
+  const freeMin = offered - first.minutes;
+  if (part !== "long" && part !== "key" && part !== "brick")
+    return freeMin >= PROFILES[sport].session.least ? freeMin : 0;
+  const fairMin = Math.max(SHORTEST_MIN, roundNearest((offered * minutes) / (minutes + first.minutes)));
+  return Math.max(freeMin, Math.min(fairMin, offered - (part === "long" ? SHORTEST_MIN : first.leastMin)));
 }
 
 /** Weeks repeat, so Sunday and Monday are neighbours. */
@@ -87,7 +99,7 @@ function worthOfNeighbours(
   weekday: number,
 ): number {
   let worth = 0;
-  for (const side of [-1, 1]) {
+  for (const side of SIDES) {
     for (const other of board[(index + side + 7) % 7]!) {
       const clashes =
         side < 0 ? clashOnDaysInARow(other.outline, outline) : clashOnDaysInARow(outline, other.outline);
@@ -104,12 +116,26 @@ function worthOfNeighbours(
   return worth;
 }
 
+function worthOfSharing({ wish, outline }: Booking, first: Booking, leftForFirstMin: number): number {
+  const isLong = first.wish.part === "long" && first.wish.sport !== "swim";
+  const squeezed = Math.max(0, 1 - leftForFirstMin / first.minutes);
+  const besideLong = wish.part === "brick" ? WORTH.brickAfterLongRide : WORTH.sharesLongDay;
+  return (
+    WORTH.secondOfDay +
+    (isLong ? besideLong + WORTH.squeezesLong * squeezed : -WORTH.time * squeezed) +
+    (clashOnDaysInARow(first.outline, outline) ? 2 * WORTH.clash : 0)
+  );
+}
+
 /** Gives each session a day, the ones that matter most first. One that finds no day is dropped. */
-export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }: WeekToFill): Placed[] {
+export function place(
+  sports: SportWeek[],
+  { monday, days, daysAWeek, longDays, sparedDay }: WeekToFill,
+): Placed[] {
   const board = days.map((): Booking[] => []);
-  const waiting = sports
-    .flatMap((sport) => bookingsOf(sport, sports.length === 1))
-    .sort((a, b) => PARTS.indexOf(a.wish.part) - PARTS.indexOf(b.wish.part));
+  const waiting = joined(sports.map((sport) => bookingsOf(sport, sports.length === 1))).sort((a, b) =>
+    byImportance(a.wish, b.wish),
+  );
   const openDays = new Map(
     sports.map(({ volume: { sport } }) => [sport, days.filter((open) => minutesFor(sport, open) > 0).length]),
   );
@@ -124,10 +150,10 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
     const preferred =
       PREFERRED[part === "long" ? "long" : part === "key" || part === "secondKey" ? "key" : "other"];
 
-    const best = bestOf([0, 1, 2, 3, 4, 5, 6], (index) => {
+    const best = bestOf(WEEK, (index) => {
       const [open, booked] = [days[index]!, board[index]!];
       const room = roomFor(booking.wish, open, booked);
-      const first = booked[0]?.wish;
+      const first = booked.at(0)?.wish;
       if (room < SHORTEST_MIN || (!first && daysUsed >= daysAWeek)) return -Infinity;
 
       if (
@@ -142,9 +168,8 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
         WORTH.time * Math.min(1, room / minutes) + WORTH.laterInPreference * preferred.indexOf(open.weekday);
       if (usual?.weekday === open.weekday && room >= ENOUGH_OF_USUAL * Math.min(minutes, usual.minutes))
         worth += WORTH.usualLongDay;
-      if (first) worth += WORTH.secondOfDay;
-      if (first?.part === "long" && first.sport !== "swim")
-        worth += part === "brick" ? WORTH.brickAfterLongRide : WORTH.sharesLongDay;
+      if (open.weekday === sparedDay) worth += WORTH.sparedDay;
+      if (first) worth += worthOfSharing(booking, booked[0]!, open.minutes - Math.min(room, minutes));
       if (scarcer.some(({ wish }) => wish.sport !== first?.sport && minutesFor(wish.sport, open) > 0))
         worth += WORTH.needsTheDay;
       return worth + worthOfNeighbours(booking, index, board, open.weekday);
@@ -155,14 +180,14 @@ export function place(sports: SportWeek[], { monday, days, daysAWeek, longDays }
     booked.push({ ...booking, minutes: Math.min(minutes, roomFor(booking.wish, days[best]!, booked)) });
   }
 
-  return board.flatMap(([first, second], index) => {
+  const placed: Placed[] = [];
+  board.forEach((booked, index) => {
     const [day, offered] = [monday + index, days[index]!.minutes];
-    if (!first) return [];
-    if (!second) return [{ ...first.wish, day, roomMin: offered }];
-    const secondRoom = second.minutes + roundDown(Math.max(0, offered - first.minutes - second.minutes) / 2);
-    return [
-      { ...first.wish, day, roomMin: offered - secondRoom },
-      { ...second.wish, day, roomMin: secondRoom },
-    ];
+    const spareMin = Math.max(0, offered - sumOf(booked, ({ minutes }) => minutes));
+    const secondRoom = booked.length > 1 ? booked[1]!.minutes + roundDown(spareMin / 2) : 0;
+    booked.forEach(({ wish }, order) =>
+      placed.push(placedOn(day, order === 0 ? offered - secondRoom : secondRoom, wish)),
+    );
   });
+  return placed;
 }

@@ -1,6 +1,7 @@
 import { minutesFor } from "../calendar/days";
 
-import { clamp, roundDown, roundNearest, roundUp, shareOut, SHORTEST_MIN, STEP_MIN, sumOf } from "../numbers";
+import { MEMORY_WEEKS } from "../history/background";
+import { clamp, roundDown, roundNearest, shareOut, SHORTEST_MIN, STEP_MIN, sumOf } from "../numbers";
 import type { Ceiling } from "../season/ceilings";
 import type { Season } from "../season/season";
 import type { Volume } from "../season/volume";
@@ -37,7 +38,7 @@ const LONG_SHARES = {
 const HIKE_FROM_MIN = 150;
 
 /** How a sport shares the week with the others. */
-export interface Place {
+export interface Sharing {
   /** Sessions a week, by choice. */
   fewest: number;
   most: number;
@@ -62,24 +63,27 @@ export interface SportWeek {
 function firstRungOf({
   sport,
   isBeginner,
+  startedAfresh,
   isJustBack,
   weeksTrained,
   longestMin,
 }: Volume): number | undefined {
   const { workouts, long } = PROFILES[sport];
-  if (!isBeginner || !workouts.firstSteps) return undefined;
+  // A runner whose days have only become too short does not go back to walking.
+  if (!isBeginner || !workouts.firstSteps || (!startedAfresh && weeksTrained > MEMORY_WEEKS / 2))
+    return undefined;
   const earned = Math.max(weeksTrained, Math.floor((longestMin - long.first) / long.step));
   return Math.min(isJustBack ? Math.ceil(earned / 2) : earned, workouts.firstSteps.length - 2);
 }
 
-function longMinutesOf(volume: Volume, count: number, { ceiling, isAmongSports }: Place): number {
+function longMinutesOf(volume: Volume, count: number, { ceiling, isAmongSports }: Sharing): number {
   const { sport, minutes, longestMin } = volume;
   const { session, long } = PROFILES[sport];
 
   const standsOut = Math.min((LONG_STANDS_OUT * minutes) / (count - 1 + LONG_STANDS_OUT), long.usual);
   const { bySessions, amongSports } = LONG_SHARES[sport === "run" ? "run" : "other"];
   const share = isAmongSports && count > 1 ? amongSports : (bySessions[count - 1] ?? bySessions.at(-1)!);
-  const leavesEnough = minutes - (count - 1) * session.least;
+  const leavesEnough = minutes - (count - 1) * session.least - (isAmongSports && count > 1 ? STEP_MIN : 0);
   const wanted = Math.max(
     standsOut,
     Math.min(
@@ -88,7 +92,11 @@ function longMinutesOf(volume: Volume, count: number, { ceiling, isAmongSports }
       leavesEnough,
     ),
   );
-  return Math.min(roundNearest(wanted), roundDown(longestMin), long.most);
+  return Math.min(
+    roundNearest(wanted),
+    roundDown(longestMin),
+    isAmongSports && count === 1 && ceiling ? ceiling.demand.long.peak : long.most,
+  );
 }
 
 /** The most sessions that the athlete's body and days allow. */
@@ -105,10 +113,11 @@ export function mostSessionsOf(
 }
 
 /** As many sessions as the athlete is used to or the minutes call for. */
-export function sessionsWanted(volume: Volume, place: Place, season: Season): number {
+export function sessionsWanted(volume: Volume, sharing: Sharing, season: Season): number {
   const { session } = PROFILES[volume.sport];
   const othersMin =
-    volume.minutes - longMinutesOf(volume, clamp(volume.sessions.habit, place.fewest, place.most), place);
+    volume.minutes -
+    longMinutesOf(volume, clamp(volume.sessions.habit, sharing.fewest, sharing.most), sharing);
   const offered = season.calendar.usualWeek
     .map((day) => minutesFor(volume.sport, day))
     .filter((minutes) => minutes >= SHORTEST_MIN)
@@ -118,16 +127,20 @@ export function sessionsWanted(volume: Volume, place: Place, season: Season): nu
     offered[Math.floor(offered.length / 2)] ?? Infinity,
   );
   const habit = Math.min(volume.sessions.habit, 1 + Math.round(othersMin / worthADayMin));
-  const count = clamp(Math.max(habit, 1 + Math.round(othersMin / session.usual)), place.fewest, place.most);
+  const count = clamp(
+    Math.max(habit, 1 + Math.round(othersMin / session.usual)),
+    sharing.fewest,
+    sharing.most,
+  );
   return Math.min(count, mostSessionsOf(volume, season));
 }
 
 /** Divides a sport's minutes into a long workout that stands out and others of differing lengths. */
-export function wishesFor(volume: Volume, count: number, place: Place, season: Season): SportWeek {
+export function wishesFor(volume: Volume, count: number, sharing: Sharing, season: Season): SportWeek {
   const { sport } = volume;
-  const { ceiling } = place;
+  const { ceiling } = sharing;
   const { session } = PROFILES[sport];
-  const secondLong = place.isAmongSports ? undefined : ceiling?.demand.programme.secondLong;
+  const secondLong = sharing.isAmongSports ? undefined : ceiling?.demand.programme.secondLong;
   const firstRung = firstRungOf(volume);
 
   if (sport === "run" && firstRung !== undefined)
@@ -139,12 +152,12 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
       longRole: "firstSteps",
     };
 
-  const ownLongMin = longMinutesOf(volume, count, place);
+  const ownLongMin = longMinutesOf(volume, count, sharing);
   const othersMin = volume.minutes - ownLongMin;
   const hikes = secondLong === "backToBack" && ownLongMin >= HIKE_FROM_MIN;
   const longMin = hikes ? lengthWithWalking(ownLongMin, "longHike", 0) : ownLongMin;
 
-  const hasBrick = place.hasBrick && count > 2;
+  const hasBrick = sharing.hasBrick && count > 2;
   const brickMin = hasBrick
     ? clamp(roundNearest(BRICK.share * volume.minutes), BRICK.leastMin, BRICK.mostMin)
     : 0;
@@ -152,7 +165,7 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
   const fillsDay = season.calendar.usualWeek.every((day) => minutesFor(sport, day) <= longMin);
   const belowLong = fillsDay
     ? longMin - STEP_MIN
-    : Math.min(longMin - STEP_MIN, roundUp(OF_LONG.other * longMin));
+    : Math.min(longMin - STEP_MIN, roundNearest(OF_LONG.other * longMin));
   const usedTo = season.basis.weeklyMin[sport] / Math.max(count, OTHERS.length);
   const mostMin = clamp(belowLong, session.least, Math.max(session.most, usedTo));
   const claims = OTHERS.slice(0, count - 1 - Number(hasBrick)).map(([part, weight], index) => {
@@ -185,8 +198,16 @@ export function wishesFor(volume: Volume, count: number, place: Place, season: S
   const lengths = shareOut(roundNearest(othersMin) - brickMin, claims);
   const wishes: Wish[] = [
     { sport, part: "long", minutes: longMin, mostMin: longMin, runningMin: hikes ? ownLongMin : undefined },
-    ...claims.map(({ part, most }, index) => ({ sport, part, minutes: lengths[index]!, mostMin: most })),
-    ...(hasBrick ? [{ sport, part: "brick" as const, minutes: brickMin, mostMin: brickMin }] : []),
+    ...claims.map(({ part, most }, index) => ({
+      sport,
+      part,
+      minutes: lengths[index]!,
+      mostMin: roundDown(most),
+      runningMin: undefined,
+    })),
+    ...(hasBrick
+      ? [{ sport, part: "brick" as const, minutes: brickMin, mostMin: brickMin, runningMin: undefined }]
+      : []),
   ];
   return {
     volume,

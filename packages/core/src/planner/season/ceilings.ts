@@ -6,19 +6,21 @@ import type { Race } from "./races";
 import type { Season } from "./season";
 import type { WeekOutline } from "./weeks";
 
-/** Nobody holds a peak for months: each week before it lowers the ceilings by this much, down to a base. */
-const WEEK_RAMP = { perWeek: 0.025, base: 0.78 };
-const LONG_RAMP = { perWeek: 0.035, base: 0.6 };
+/** Nobody holds a peak for months: the ceilings rise to it from a base, over at most so many weeks. */
+const WEEK_RAMP = { base: 0.78, weeks: 20 };
+const LONG_RAMP = { base: 0.64, weeks: 14 };
 /** What one season may add for an athlete who starts near the event's usual peak. */
 const SEASON_GROWTH = 1.25;
 /** Of the usual peak, for someone whose first season in the sport this is. */
 const FIRST_SEASON = 0.85;
 /** A goal other than the block's own is trained for from so many days before it. */
 const PREPARATION_DAYS = { A: 140, B: 84, C: 56 };
+/** A week cannot serve more of them than the next few. */
+const OTHER_GOALS = 2;
 /** So many days before a winter race, in any year, there is no snow. */
 const DRY_LAND_DAYS = { from: 84, to: 300 };
 /** Then cross-training takes over part of the skiing, and hands it back as the snow nears. */
-const DRY_LAND_RAMP = { perWeek: 0.05, base: 0.6 };
+const DRY_LAND_RAMP = { base: 0.6, weeks: 8 };
 
 /** How much of one sport the goals have use for in a given week. */
 export interface Ceiling {
@@ -31,8 +33,8 @@ export interface Ceiling {
   isDryLand: boolean;
 }
 
-const rampAt = (weeksBefore: number, { perWeek, base }: typeof WEEK_RAMP): number =>
-  clamp(1 - perWeek * weeksBefore, base, 1);
+const rampAt = (weeksBefore: number, base: number, weeks: number): number =>
+  1 - (1 - base) * clamp(weeksBefore / weeks, 0, 1);
 
 /** Where the athlete's days cannot hold all of a triathlon's training, its sports give way alike and keep their split. */
 function shareThatFits({ demands: { sports } }: Race, { calendar, daysAWeek }: Season): number {
@@ -47,7 +49,7 @@ function shareThatFits({ demands: { sports } }: Race, { calendar, daysAWeek }: S
 function ceilingFor(
   race: Race,
   demand: SportDemand,
-  { monday, block }: WeekOutline,
+  { monday, block, number }: WeekOutline,
   season: Season,
 ): Ceiling {
   const { sport, week, long } = demand;
@@ -56,21 +58,29 @@ function ceilingFor(
   const daysOfYear = (race.day - monday) % 365;
   const isDryLand =
     "dryLand" in PROFILES[sport].workouts && daysOfYear > DRY_LAND_DAYS.from && daysOfYear < DRY_LAND_DAYS.to;
-  const [weekShare, longShare] = [rampAt(weeksBefore, WEEK_RAMP), rampAt(weeksBefore, LONG_RAMP)];
+  const longShare = rampAt(weeksBefore, LONG_RAMP.base, LONG_RAMP.weeks);
   if (race !== block.race)
     return {
       sport,
       race,
       demand,
       isDryLand,
-      weekMin: weekShare * week.needed,
+      weekMin: rampAt(weeksBefore, WEEK_RAMP.base, WEEK_RAMP.weeks) * week.needed,
       longMin: longShare * long.needed,
     };
 
   const peak = clamp(SEASON_GROWTH * level, week.peak, week.most);
+  // Someone who starts above the base rises from their own level, and from the first week.
+  const weekShare = rampAt(
+    weeksBefore,
+    clamp(level / peak, WEEK_RAMP.base, 1),
+    clamp(number + weeksBefore + 1, 1, WEEK_RAMP.weeks),
+  );
   const care = Math.min(season.age.ceiling, level < PROFILES[sport].beginnerBelow ? FIRST_SEASON : 1);
   const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
-  const snowShare = sharesTime ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP) : 1;
+  const snowShare = sharesTime
+    ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP.base, DRY_LAND_RAMP.weeks)
+    : 1;
   return {
     sport,
     race,
@@ -86,21 +96,26 @@ function ceilingFor(
           Math.max(week.needed, week.peak * shareThatFits(race, season)),
         ),
       ),
-    longMin: Math.min(longShare * long.peak, Math.max(long.needed, care * long.peak)),
+    longMin: Math.min(longShare * long.peak, Math.max(long.needed, season.age.ceiling * long.peak)),
   };
 }
 
 /** One for each sport that the week trains for a race, those of the block's own race first. */
 export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
   const { monday, block } = week;
+  const asksMore = ({ demands }: Race): boolean =>
+    demands.sports.some(
+      ({ sport, long }) =>
+        long.needed > (block.race.demands.sports.find((own) => own.sport === sport)?.long.needed ?? 0),
+    );
   const others = season.races.filter(
     (race) =>
-      race !== block.race &&
+      asksMore(race) &&
       race.day >= Math.max(monday, block.start) &&
       race.day - monday <= PREPARATION_DAYS[race.goal.priority],
   );
   const ceilings = new Map<Discipline, Ceiling>();
-  for (const race of [block.race, ...others]) {
+  for (const race of [block.race, ...others.slice(0, OTHER_GOALS)]) {
     for (const demand of race.demands.sports) {
       const own = ceilingFor(race, demand, week, season);
       const first = ceilings.get(demand.sport);
@@ -125,7 +140,7 @@ export function ceilingInAll(
   { basis, age, crossTraining }: Season,
 ): number {
   const sports = new Set([...race.demands.sports.map(({ sport }) => sport), ...crossTraining]);
-  const share = Math.min(rampAt((race.peakWeek - monday) / 7, WEEK_RAMP), age.ceiling);
+  const share = Math.min(rampAt((race.peakWeek - monday) / 7, WEEK_RAMP.base, WEEK_RAMP.weeks), age.ceiling);
   return Math.max(
     sumOf([...sports], (sport) => basis.weeklyMin[sport]),
     share * race.demands.weekInAll,

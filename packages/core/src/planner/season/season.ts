@@ -1,10 +1,12 @@
-import { type Day, dayOf, mondayOf } from "../../calendar";
+import { type Day, dayOf, groupByDate, mondayOf, weekStartOf } from "../../calendar";
 import { disciplinesOf, type Sport } from "../../vocabulary";
 import { type Ailments, ailmentsOf } from "../calendar/ailments";
 import { type Calendar, calendarOf } from "../calendar/days";
-import { entriesOf, isRaceOf } from "../history/done";
+import { rememberingWriter, type Writer } from "../catalogue/writer";
+import { entriesOf, isRaceOf, withoutOverrun } from "../history/done";
 import { entryOf, Logbook } from "../history/logbook";
 import { recoveryFrom } from "../rules/after-race";
+import type { Workout } from "../schemas";
 import { DISCIPLINES } from "../sports";
 import {
   type Athlete,
@@ -52,7 +54,10 @@ export interface Season {
   blocks: Block[];
   calendar: Calendar;
   ailments: Ailments;
+  /** The workouts of the plan that is being replaced. */
+  previous: Map<Day, Workout[]>;
   logbook: Logbook;
+  write: Writer;
 }
 
 const disciplinesIn = (sports: Sport[]): Discipline[] =>
@@ -69,9 +74,23 @@ function blocksOf(peaks: Race[], seasonStart: Day): Block[] {
   });
 }
 
-function logbookOf({ today, start, recent, settled = [] }: PlanRequest, races: Race[]): Logbook {
+function logbookOf(
+  { today, start, recent, settled = [] }: PlanRequest,
+  races: Race[],
+  previous: Season["previous"],
+): Logbook {
+  const thisMonday = weekStartOf(today);
   const standing = settled.flatMap(({ date, workouts }) => workouts.map((workout) => ({ ...workout, date })));
-  const own = [...recent.filter(({ date }) => date < today), ...standing.filter(({ date }) => date >= today)];
+  const own = [
+    ...recent
+      .filter(({ date }) => date < today)
+      .map((done) =>
+        done.date < thisMonday && previous.size > 0
+          ? withoutOverrun(done, previous.get(dayOf(done.date)))
+          : done,
+      ),
+    ...standing.filter(({ date }) => date >= today),
+  ];
   // A past race with no record may well have been run, so it is recovered from all the same.
   const unrecorded = races
     .filter(({ goal }) => !own.some((workout) => isRaceOf(goal, workout)))
@@ -105,7 +124,10 @@ export function seasonOf(request: PlanRequest): Season {
     )
     .sort(byEventDate)
     .map((goal) => raceOf(goal, athlete, peakGoals.includes(goal)));
-  const logbook = logbookOf(request, races);
+  const previous = new Map(
+    [...groupByDate(goesOn ? request.previous!.workouts : [])].map(([on, workouts]) => [dayOf(on), workouts]),
+  );
+  const logbook = logbookOf(request, races, previous);
 
   const [first, last] = [mondayOf(today - TAPER_DAYS) - 21, races.at(-1)!.day + 7];
   const ailments = ailmentsOf(request.exceptions, first, last);
@@ -130,6 +152,9 @@ export function seasonOf(request: PlanRequest): Season {
       version: PLAN_BASIS_VERSION,
       goalIds: peakGoals.map(({ id }) => id),
       date,
+      lightWeeks: goesOn
+        ? stored.lightWeeks.filter((monday) => dayOf(monday) < mondayOf(today)).slice(-1)
+        : [],
       fitness: goesOn ? stored.fitness : request.start.fitness,
       weeklyMin: goesOn ? stored.weeklyMin : (Object.fromEntries(bestWeeks) as PlanBasis["weeklyMin"]),
     },
@@ -139,7 +164,9 @@ export function seasonOf(request: PlanRequest): Season {
       dayOf(date),
     ).filter(({ race }) => race.day >= today),
     calendar: calendarOf(request, ailments, first, last),
+    previous,
     ailments,
     logbook,
+    write: rememberingWriter(athlete),
   };
 }

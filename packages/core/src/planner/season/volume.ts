@@ -22,8 +22,9 @@ const BIG_RACE_MIN = 180;
 const LIGHT_DAYS = 9;
 /** A week that held less than this share of the level is repeated rather than built on. */
 const MISSED_WEEK = 0.5;
-/** Someone who trains in other sports starts a new one with this much more. */
+/** Someone who trains in other sports starts a new one with this much more, and someone with a small goal with this much less. */
 const HEAD_START_MIN = 10;
+const SMALL_GOAL_MIN = 120;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
 /** The first week of all training together, and the least that a loading week adds to it. */
@@ -34,6 +35,8 @@ export interface Volume {
   sport: Discipline;
   /** Of the sport itself, so without a new runner's walking. */
   minutes: number;
+  /** The week that it grows from. */
+  levelMin: number;
   /** What the longest workout may be, and what it has been lately. */
   longestMin: number;
   longestLatelyMin: number;
@@ -43,10 +46,14 @@ export interface Volume {
   isBeginner: boolean;
   /** In their first twelve weeks of the sport. */
   isNewcomer: boolean;
+  /** Whether the season began with little or none of the sport behind them. */
+  startedAfresh: boolean;
   /** Of the last twelve. */
   weeksTrained: number;
   /** Whether a break or a big race has made the week light already. */
   isJustBack: boolean;
+  /** In the few weeks after one. */
+  isOnWayBack: boolean;
   hasMissedWeek: boolean;
 }
 
@@ -105,7 +112,10 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
   );
   const hasMissedWeek = last.minutes < MISSED_WEEK * level.minutes;
   const grows = (week.purpose === "loading" || isJustBack) && !hasMissedWeek;
-  let minutes = level.minutes + (grows ? step : 0);
+  // A recovery week is cut from the week before it, so that it really is lighter.
+  const heldMin =
+    week.purpose === "recovery" && !hasMissedWeek ? Math.min(level.minutes, last.minutes) : level.minutes;
+  let minutes = grows ? level.minutes + step : heldMin;
   let longestMin =
     grows || usual.longest === 0
       ? longestAllowed(sport, background)
@@ -119,10 +129,18 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
     const inStep =
       minutes < best.minutes ? best.longest * (minutes / best.minutes + WAY_BACK.longAhead) : Infinity;
-    longestMin = Math.min(longestAllowed(sport, background), Math.max(profile.long.first, inStep));
+    longestMin = Math.min(
+      longestAllowed(sport, background),
+      Math.max(profile.long.first, inStep, daysBack > 1 ? last.longest + profile.long.step : 0),
+    );
   }
   const isActive = season.logbook.background("all", week.monday).best.minutes >= IN_ALL.first;
-  const firstMin = profile.week.first + (isActive && best.minutes < profile.week.first ? HEAD_START_MIN : 0);
+  const headStartMin = isActive
+    ? HEAD_START_MIN
+    : ceilingMin < SMALL_GOAL_MIN && share === 1
+      ? -HEAD_START_MIN
+      : 0;
+  const firstMin = profile.week.first + (best.minutes < profile.week.first ? headStartMin : 0);
   minutes = Math.min(
     Math.max(minutes, share * firstMin),
     sport === "run" ? roundDown(runningAllowed(background)) : Infinity,
@@ -133,6 +151,7 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
   return {
     sport,
     minutes: Math.min(minutes, ceilingMin),
+    levelMin: isJustBack ? best.minutes : Math.min(level.minutes, minutes, ceilingMin),
     longestMin,
     longestLatelyMin: usual.longest,
     sessions: {
@@ -146,8 +165,10 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
       minutes >= ceilingMin ? "ceiling" : daysBack !== undefined && best.minutes > 0 ? "wayBack" : "growth",
     isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
     isNewcomer: startedAfresh && weeksTrained < weeks.length,
+    startedAfresh,
     weeksTrained,
     isJustBack,
+    isOnWayBack: daysBack !== undefined,
     hasMissedWeek,
   };
 }

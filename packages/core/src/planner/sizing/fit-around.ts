@@ -1,7 +1,7 @@
 import { type Day, mondayOf } from "../../calendar";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
 import type { Entry } from "../history/entry";
-import { PARTS, type Session, shortened } from "../layout/session";
+import { byImportance, changed, type Session, shortened } from "../layout/session";
 import { clamp, sumOf } from "../numbers";
 import type { Season } from "../season/season";
 
@@ -15,8 +15,6 @@ const LEAST_SHARE = 0.6;
 /** Minutes beyond the plan up to this share of the week are no reason to change the rest of it. */
 const SLACK = 0.1;
 
-const byImportance = (a: Session, b: Session): number =>
-  PARTS.indexOf(a.part) - PARTS.indexOf(b.part) || a.day - b.day;
 const totalIn = (sport: string, workouts: { sport: string; minutes: number }[]): number =>
   sumOf(workouts, (workout) => (workout.sport === sport ? workout.minutes : 0));
 
@@ -49,14 +47,14 @@ export function fitAround(
   isOpen: (day: Day) => boolean,
   season: Season,
 ): Session[] {
-  const open = sessions.filter(({ day }) => isOpen(day)).sort(byImportance);
+  const open = sessions.filter(({ day }) => isOpen(day));
   if (standing.length === 0) return open;
   const closed = sessions.filter(({ day }) => !isOpen(day));
   let hardLeft =
     sessions.filter(({ role }) => isHardRole(role)).length -
     standing.filter(({ hard, sport }) => hard && sport !== "other").length;
 
-  const fitted = open.map((session) => {
+  const fitted = open.sort(byImportance).map((session) => {
     const { sport, part, minutes } = session;
     const role = isHardRole(session.role) && --hardLeft < 0 ? easyRoleOf(session.role) : session.role;
     const asLong = Math.max(AS_GOOD_AS_LONG.minutes, AS_GOOD_AS_LONG.share * minutes);
@@ -72,14 +70,14 @@ export function fitAround(
       );
     if (isDoubled)
       return shortened(
-        { ...session, role: roleWhenCut(easyRoleOf(role), 0), part: "easy" },
+        changed(session, { role: roleWhenCut(easyRoleOf(role), 0), part: "easy" }),
         SECOND_LONG_SHARE,
       );
 
     const extra = totalIn(sport, standing) - totalIn(sport, closed);
     const share = extra > SLACK * totalIn(sport, sessions) ? 1 - extra / totalIn(sport, open) : 1;
     const isRaceEve = standing.some(({ day, isRace }) => isRace && day === session.day + 1);
-    return shortened({ ...session, role }, isRaceEve ? LEAST_SHARE : clamp(share, LEAST_SHARE, 1));
+    return shortened(changed(session, { role }), isRaceEve ? LEAST_SHARE : clamp(share, LEAST_SHARE, 1));
   });
   return withinDays(fitted, season);
 }

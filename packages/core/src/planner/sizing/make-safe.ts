@@ -1,14 +1,13 @@
 import type { Day } from "../../calendar";
 import type { FormState } from "../../form/model";
 import { easyRoleOf, roleWhenCut } from "../catalogue/roles";
-import { type Content, writeWorkout } from "../catalogue/write-workout";
-import type { Session } from "../layout/session";
+import type { Content } from "../catalogue/write-workout";
+import { changed, type Session } from "../layout/session";
 import { roundDown, SHORTEST_MIN } from "../numbers";
 import { objectionsAmong, type SafetyRuleId } from "../rules";
 import type { Candidate } from "../rules/rule";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
-import { isHardWorkout, walkMinutesOf } from "../workout-facts";
 
 const FORM_MARGIN = 1;
 
@@ -34,38 +33,30 @@ const inOrder = (a: Session, b: Session): number =>
   a.day - b.day || Number(a.part === "brick") - Number(b.part === "brick");
 
 /** Writes the sessions out in date order, each cut to what every rule allows after those before it. The logbook is left as it was. */
-export function makeSafe(sessions: Session[], lastDay: Day, { athlete, logbook, ailments }: Season): Trial {
+export function makeSafe(sessions: Session[], lastDay: Day, { write, logbook, ailments }: Season): Trial {
   const surroundings = { logbook, ailments, formMargin: FORM_MARGIN };
   const cuts: Trial["cuts"] = [];
 
-  const write = (session: Session, wanted: Session): Written | undefined => {
+  const madeSafe = (session: Session, wanted: Session): Written | undefined => {
     const { day, sport, minutes } = session;
-    const content = writeWorkout(session, athlete);
-    const entry = {
-      day,
-      sport,
-      minutes,
-      walkMin: walkMinutesOf(content),
-      load: content.targetLoad,
-      hard: isHardWorkout(content),
-      isRace: false,
-    };
+    const { content, walkMin, hard } = write(session);
+    const entry = { day, sport, minutes, walkMin, load: content.targetLoad, hard, isRace: false };
     const objections = objectionsAmong(entry, surroundings);
     if (objections.length === 0) return { session, content, entry };
 
     for (const { rule } of objections) cuts.push({ rule, session: wanted });
     const allowed = roundDown(Math.min(minutes, ...objections.map(({ mostMinutes }) => mostMinutes)));
-    const walkAfterMin = Math.max(0, (session.walkAfterMin ?? 0) - (minutes - allowed));
+    const walkAfterMin = Math.max(0, session.walkAfterMin - (minutes - allowed));
     if (allowed < Math.min(wanted.minutes, SHORTEST_MIN * PROFILES[sport].timeScale)) return undefined;
     const cut = roleWhenCut(session.role, allowed / wanted.minutes);
     const role = objections.some(({ easyOnly }) => easyOnly) ? easyRoleOf(cut) : cut;
-    return write({ ...session, role, minutes: allowed, walkAfterMin }, wanted);
+    return madeSafe(changed(session, { role, minutes: allowed, walkAfterMin }), wanted);
   };
 
   const written: Written[] = [];
   for (const session of [...sessions].sort(inOrder)) {
     const hasLostRide = session.role === "brick" && !logbook.has("bike", session.day);
-    const safe = write(hasLostRide ? { ...session, role: "endurance" } : session, session);
+    const safe = madeSafe(hasLostRide ? changed(session, { role: "endurance" }) : session, session);
     if (!safe) continue;
     logbook.add(safe.entry);
     written.push(safe);

@@ -2,8 +2,8 @@ import { type Day, mondayOf } from "../../calendar";
 import { advanceForm, formOf, type FormState, RACE_FORM } from "../../form/model";
 import { minutesFor } from "../calendar/days";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
-import { PARTS, type Session, shortened } from "../layout/session";
-import { bestOf, SHORTEST_MIN } from "../numbers";
+import { changed, type Part, type Session, shortened } from "../layout/session";
+import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
 import { withinDays } from "./fit-around";
@@ -16,7 +16,7 @@ import type { Trial } from "./make-safe";
 const DEPTHS = [
   2, 1.6, 1.4, 1.2, 1.05, 0.95, 0.85, 0.8, 0.75, 0.7, 0.65, 0.6, 0.55, 0.5, 0.45, 0.4, 0.35, 0.3, 0.2,
 ];
-const USUAL = DEPTHS.indexOf(0.55);
+const USUAL = DEPTHS.indexOf(0.5);
 /** A day's share of that depth: lowest on the eve, and more for each day before it. */
 const SLOPE = { eve: 0.7, perDay: 0.06 };
 /** A fuller taper adds to the short sessions first: the long workout grows only from this depth on. */
@@ -25,10 +25,17 @@ const LONG_GROWS_FROM = 1.2;
 const MARGIN = { usual: 3, least: 1, perStep: 0.4 };
 /** However fresh the athlete would be, a big workout keeps no more of its length than this. */
 const MOST_OF_BIG = 0.7;
+/** A long workout that is small anyway keeps as much, up to these minutes. */
+const SMALL_LONG_MIN = 45;
+/** These are dropped rather than cut to next to nothing. */
+const SPARE: Part[] = ["brick", "easy", "light", "support"];
 const LAST_LONG_DAYS = 6;
+/** A long workout that would fall later than that is sized as so many ordinary ones. */
+const LATE_LONG = 1.4;
 const LAST_SHARPENER_DAYS = 3;
 const SHARPENER_MIN = 25;
 const OPENER_MIN = 20;
+const LONGEST_OPENER_MIN = 50;
 /** Where complete rest would leave form under this, the band is not worth ten days of lying still. */
 const WORTH_RESTING_FOR = RACE_FORM.low + 2;
 
@@ -62,55 +69,59 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
     const daysOut = raceDay - session.day;
     const ordinaryMin = Math.min(session.minutes, PROFILES[session.sport].session.usual);
     if (session === opener)
-      return {
-        ...session,
+      return changed(session, {
         day: eve,
         part: "easy",
         role: "opener",
-        minutes: Math.min(ordinaryMin, calendar.on(eve).minutes),
-        workMin: undefined,
-      };
+        minutes: Math.min(ordinaryMin, LONGEST_OPENER_MIN, calendar.on(eve).minutes),
+        workMin: Infinity,
+      });
     const role = easyRoleOf(session.role);
     if (session.part === "long")
       return daysOut >= LAST_LONG_DAYS
-        ? { ...session, role }
-        : {
-            ...session,
+        ? changed(session, { role })
+        : changed(session, {
             part: "easy",
             role: roleWhenCut(role, 0),
-            minutes: Math.min(session.minutes, PROFILES[session.sport].session.most),
-          };
+            minutes: roundDown(Math.min(session.minutes, LATE_LONG * PROFILES[session.sport].session.usual)),
+          });
     if (session.part === "backToBack")
-      return { ...session, part: "easy", role: "endurance", minutes: ordinaryMin };
+      return changed(session, { part: "easy", role: "endurance", minutes: ordinaryMin });
     if (!isHardRole(session.role)) return session;
-    if (daysOut < LAST_SHARPENER_DAYS) return { ...session, role };
+    if (daysOut < LAST_SHARPENER_DAYS) return changed(session, { role });
     const rung =
       (daysOut > LAST_LONG_DAYS ? 2 : 1) + ({ high: -1, tempo: 1 }[session.race?.effort as string] ?? 0);
-    return { ...session, role: "sharpener", rung, workMin: undefined };
+    return changed(session, { role: "sharpener", rung, workMin: Infinity });
   });
 }
 
 function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
-  return sessions.flatMap((session) => {
+  const tapered = sessions.map((session) => {
     const lean = SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day);
     const usual = DEPTHS[USUAL]!;
-    // What is added to the usual taper does most for race form close to the race.
+    // What is added to the usual taper, or taken from it, does most for race form close to the race.
     const added =
       session.part === "long" ? Math.max(0, depth - LONG_GROWS_FROM) : Math.max(0, depth - usual) / lean ** 4;
     const isBig = session.minutes > PROFILES[session.sport].session.most;
-    const share = Math.min(Math.min(depth, usual) * lean + added, isBig ? MOST_OF_BIG : 1);
-    const isSpare = PARTS.indexOf(session.part) >= PARTS.indexOf("easy") && session.role !== "opener";
-    if (isSpare && share * session.minutes < SHORTEST_MIN) return [];
+    const taken = Math.max(0, usual - depth) / lean ** 4;
+    const kept = Math.max(
+      usual * lean,
+      session.part === "long" ? Math.min(MOST_OF_BIG, SMALL_LONG_MIN / session.minutes) : 0,
+    );
+    const share = Math.min(kept + added - taken, isBig ? MOST_OF_BIG : 1);
+    const isSpare = SPARE.includes(session.part) && session.role !== "opener";
+    if (isSpare && (share * session.minutes < SHORTEST_MIN || (session.part === "support" && taken > 0)))
+      return undefined;
     const short = shortened(session, share);
     const leastMin =
       session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
     const role = session.part === "long" ? roleWhenCut(short.role, share / usual) : short.role;
-    return {
-      ...short,
+    return changed(short, {
       role,
       minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)),
-    };
+    });
   });
+  return tapered.filter((session) => session !== undefined);
 }
 
 /** Easy sessions on the last two days too, where the fewest minutes do most against staleness. The rest day comes earlier. */
@@ -122,14 +133,13 @@ function trainingLate(sessions: Session[], raceDay: Day, from: Day, season: Seas
     );
     if (!like || day < from || sessions.some((session) => session.day === day)) return [];
     return [
-      {
-        ...like,
+      changed(like, {
         day,
         part: "key",
         role: "endurance",
         minutes: Math.min(PROFILES[like.sport].session.usual, open.minutes),
-        workMin: undefined,
-      },
+        workMin: Infinity,
+      }),
     ];
   });
   return withinDays([...sessions, ...late], season);

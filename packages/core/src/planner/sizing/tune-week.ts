@@ -8,7 +8,7 @@ import { makeSafe, type Trial } from "./make-safe";
 /** The rules that a week's sessions draw on together, so that the early ones can leave too little for the long one. */
 const SHARED: SafetyRuleId[] = ["formFloor", "weeklyRunning", "weeklyTraining"];
 /** The shares of their lengths that the other sessions go down through, to leave room for the long ones. */
-const GIVING_WAY = [0.9, 0.8, 0.7];
+const GIVING_WAY = [0.85, 0.7];
 /** A long workout that keeps this share of its length is not worth making room for. */
 const LONG_ENOUGH = 0.92;
 const GAIN_STEP = 0.9;

@@ -1,8 +1,8 @@
 import type { Day } from "../../calendar";
 import { FITNESS_DAYS } from "../../form/model";
-import { minutesFor } from "../calendar/days";
-import type { Session } from "../layout/session";
-import { bestOf, roundDown, shareOut, STEP_MIN, sumOf } from "../numbers";
+import { minutesFor, WEEK } from "../calendar/days";
+import { changed, type Session } from "../layout/session";
+import { bestOf, roundDown, roundUp, shareOut, STEP_MIN, sumOf } from "../numbers";
 import { ceilingInAll } from "../season/ceilings";
 import type { Season } from "../season/season";
 import { volumeInAll } from "../season/volume";
@@ -10,12 +10,13 @@ import { WEEKLY_GAIN, type WeekOutline } from "../season/weeks";
 import { PROFILES } from "../sports";
 import { makeSafe, type Trial } from "./make-safe";
 
-const WALK = { leastMin: 20, usualMin: 30, mostMin: 60 };
+/** The load is what is left of it in fitness by the end of the week. */
+const WALK = { leastMin: 20, usualMin: 30, mostMin: 60, loadAMinute: 0.85 };
 /** Two walks a week, until the runs alone fill this much of it. */
 const MODEST = { minutes: 60, untilWeekMin: 270 };
 /** Walking never takes a week beyond this. */
 const BIGGEST_WEEK_MIN = 360;
-/** A brisk walk earns a little less, and an easy run a little more. */
+/** Of a week of both: a brisk walk earns a little less, and an easy run a little more. */
 const LOAD_A_MINUTE = 1;
 const WEEKS_SHARE_OF_FITNESS = 1 - (1 - 1 / FITNESS_DAYS) ** 7;
 
@@ -34,7 +35,7 @@ function walkDaysOf(
   { monday }: WeekOutline,
   { calendar, logbook, daysAWeek }: Season,
 ): Day[] {
-  const week = [0, 1, 2, 3, 4, 5, 6].map((index) => monday + index);
+  const week = WEEK.map((index) => monday + index);
   const isUsed = (day: Day): boolean =>
     logbook.on(day).length > 0 || trial.written.some(({ session }) => session.day === day);
   const free = week.filter(
@@ -73,6 +74,9 @@ function withWalkingOf(minutes: number, sessions: Session[], days: Day[], { cale
     minutes: lengths[index]!,
     role: "walk",
     rung: 0,
+    race: undefined,
+    workMin: undefined,
+    walkAfterMin: 0,
   }));
   const afters = shareOut(
     minutes - sumOf(lengths, (length) => length),
@@ -83,11 +87,12 @@ function withWalkingOf(minutes: number, sessions: Session[], days: Day[], { cale
     })),
   );
   return [
-    ...sessions.map((session, index) => ({
-      ...session,
-      minutes: session.minutes + afters[index]!,
-      walkAfterMin: afters[index],
-    })),
+    ...sessions.map((session, index) =>
+      changed(session, {
+        minutes: session.minutes + afters[index]!,
+        walkAfterMin: afters[index]!,
+      }),
+    ),
     ...walks,
   ];
 }
@@ -102,7 +107,7 @@ export function withWalks(trial: Trial, from: Day, to: Day, week: WeekOutline, s
     week.block.race.goal.sport === "run" && season.basis.weeklyMin.run < PROFILES.run.beginnerBelow;
   if (
     !isForWalker ||
-    from > week.monday ||
+    to - from < 6 ||
     season.crossTraining.some((sport) => sport !== "run") ||
     sessions.some(({ sport }) => sport !== "run")
   )
@@ -112,9 +117,9 @@ export function withWalks(trial: Trial, from: Day, to: Day, week: WeekOutline, s
   const runningMin = sumOf(sessions, ({ minutes }) => minutes);
   const tryWalking = (minutes: number): Trial =>
     makeSafe(withWalkingOf(minutes, sessions, days, season), to, season);
-  const isOrdinary =
-    to - from === 6 &&
-    season.calendar.usualWeek.every((usual, index) => season.calendar.on(from + index) === usual);
+  const isOrdinary = season.calendar.usualWeek.every(
+    (usual, index) => season.calendar.on(from + index) === usual,
+  );
 
   if (isOrdinary && canCarryGain(week, season)) {
     const mostMin =
@@ -122,7 +127,7 @@ export function withWalks(trial: Trial, from: Day, to: Day, week: WeekOutline, s
     const wanted = season.logbook.morningOf(from).fitness + WEEKLY_GAIN.low;
     let [walked, minutes] = [trial, 0];
     while (walked.end.fitness <= wanted && minutes + STEP_MIN <= mostMin) {
-      const missingMin = roundDown(((wanted - walked.end.fitness) * FITNESS_DAYS) / LOAD_A_MINUTE);
+      const missingMin = roundUp(((wanted - walked.end.fitness) * FITNESS_DAYS) / WALK.loadAMinute);
       minutes = Math.min(
         roundDown(mostMin),
         Math.max(WALK.leastMin, minutes + Math.max(STEP_MIN, missingMin)),

@@ -27,7 +27,7 @@ export const RUN: SportProfile & RaceProfile = {
     backToBack: ["runBackToBack"],
     brick: ["brickRun"],
     walk: ["walk"],
-    firstSteps: ["runWalk", [FILL, 60, 90], [FILL, 120, 120], [FILL, 180, 120], [FILL, 240, 60], [FILL, 360, 60], [FILL, 540, 60], [FILL, 840, 60]],
+    firstSteps: ["runWalk", [FILL, 60, 60], [FILL, 120, 60], [FILL, 180, 60], [FILL, 240, 60], [FILL, 360, 60], [FILL, 540, 60], [FILL, 840, 60]],
     longHike: ["runLongHike", [FILL, 1620, 180]],
     strides: ["runStrides", [4, 20, 70], [6, 20, 70]],
     tempo: ["runTempo", [3, 180, 120], [3, 300, 120], [3, 360, 120], [2, 600, 180], [3, 480, 120], [2, 900, 180], [3, 720, 180]],

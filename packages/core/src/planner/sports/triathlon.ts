@@ -23,9 +23,9 @@ export const TRIATHLON: RaceProfile = {
       swim: { week: [55, 90, 130], long: [35, 50], programme: OPEN_WATER },
     } },
     { km: 113, demands: {
-      bike: { week: [220, 315, 410], long: [180, 210], programme: STEADY_RACE },
-      run: { week: [130, 190, 245], long: [90, 105], programme: STEADY_RUN },
-      swim: { week: [80, 125, 165], long: [50, 60], programme: OPEN_WATER },
+      bike: { week: [220, 335, 410], long: [180, 210], programme: STEADY_RACE },
+      run: { week: [130, 195, 245], long: [90, 105], programme: STEADY_RUN },
+      swim: { week: [80, 130, 165], long: [50, 60], programme: OPEN_WATER },
     } },
     { km: 226, demands: {
       bike: { week: [330, 450, 530], long: [270, 320], programme: LONG_RACE },

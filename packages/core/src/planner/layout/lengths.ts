@@ -1,12 +1,15 @@
-import type { Placed } from "../layout/session";
+import type { Placed } from "./session";
 import { shareOut, sumOf } from "../numbers";
 import { PROFILES } from "../sports";
 
+const fits = ({ minutes, roomMin }: Placed): boolean => minutes <= roomMin;
+
 /** Fits each session into its day. What a short day cuts off goes to the sport's other sessions, as far as is wise. */
 export function fitToDays(placed: Placed[]): Placed[] {
+  if (placed.every(fits)) return placed;
   return [...new Set(placed.map(({ sport }) => sport))].flatMap((sport) => {
     const own = placed.filter((session) => session.sport === sport);
-    if (own.every(({ minutes, roomMin }) => minutes <= roomMin)) return own;
+    if (own.every(fits)) return own;
 
     const long = own.find(({ part }) => part === "long");
     const longMin = long ? Math.min(long.minutes, long.roomMin) : Infinity;

@@ -1,0 +1,96 @@
+import { minutesFor, type OpenDay, WEEK } from "../calendar/days";
+import { mostOf, SHORTEST_MIN, sumOf } from "../numbers";
+import { ceilingsOf } from "../season/ceilings";
+import type { Season } from "../season/season";
+import { type Volume, volumeOf } from "../season/volume";
+import type { WeekOutline } from "../season/weeks";
+import { PROFILES } from "../sports";
+import { layOutCrossTraining } from "./cross-training";
+import { withIntensity } from "./intensity";
+import { type Layout, layOutRaceSports } from "./race-sports";
+import { type Session, shortened, totalOf } from "./session";
+
+/** The share of their lengths that the long workout and the others keep. A beginner has less to recover from. */
+const LIGHTER = {
+  recovery: { long: 0.7, other: 0.74 },
+  beginnersRecovery: { long: 0.76, other: 0.78 },
+  easing: { long: 0.72, other: 0.88 },
+};
+/** A smaller week than this leaves little fatigue to shed before the taper. */
+const EASES_FROM_MIN = 200;
+/** Nothing held back a week that has this share of the minutes wanted for it. */
+const NEAR_ENOUGH = 0.96;
+/** Time has run out when the sessions fill this much of what the days could hold. */
+const FULL = 0.8;
+
+/** A week as a coach would sketch it, before the arithmetic and the safety rules check it. */
+export interface WeekDesign {
+  sessions: Session[];
+  isRecovery: boolean;
+  /** The minutes that the athlete is used to in the sports of their goals. */
+  levelMin: number;
+  /** What keeps it from being bigger. */
+  heldBy: Volume["heldBy"] | "time";
+}
+
+const isShort = ({ sports, placed }: Layout): boolean =>
+  totalOf(placed) <
+  NEAR_ENOUGH * sumOf(sports, ({ volume, wishes }) => Math.max(volume.minutes, totalOf(wishes)));
+
+/** Whether the days are nearly full, or all taken with most of them full. */
+function isOutOfTime({ sports, placed }: Layout, days: OpenDay[], daysAWeek: number): boolean {
+  const usable = days
+    .map((open) =>
+      mostOf(sports, ({ volume: { sport } }) =>
+        Math.min(minutesFor(sport, open), PROFILES[sport].session.most),
+      ),
+    )
+    .filter((minutes) => minutes >= SHORTEST_MIN)
+    .sort((a, b) => b - a)
+    .slice(0, daysAWeek);
+  const filled = placed.filter(({ minutes, roomMin }) => minutes === roomMin).length;
+  return (
+    totalOf(placed) >= FULL * sumOf(usable, (minutes) => minutes) ||
+    (placed.length >= usable.length && 2 * filled > placed.length)
+  );
+}
+
+function heldByOf(own: Layout, all: Layout, days: OpenDay[], { daysAWeek }: Season): WeekDesign["heldBy"] {
+  if (isShort(all) && isOutOfTime(all, days, daysAWeek)) return "time";
+  const causes = own.sports.map(({ volume }) => volume.heldBy);
+  if (causes.includes("wayBack")) return "wayBack";
+  return causes.includes("growth") || isShort(own) ? "growth" : "ceiling";
+}
+
+/** Minutes per sport, then sessions, days, lengths and intensity. The minutes are those of the week `asOf`. */
+export function designWeek(week: WeekOutline, season: Season, asOf = week): WeekDesign {
+  const { monday, block, purpose } = week;
+  const ceilings = ceilingsOf(asOf, season);
+  const volumes = ceilings.map(({ sport, weekMin }) => volumeOf(sport, weekMin, asOf, season));
+
+  const days = WEEK.map((index) => season.calendar.on(monday + index));
+  const own = layOutRaceSports(ceilings, volumes, days, week, season);
+  const cross = layOutCrossTraining(own, days, monday, asOf, season);
+  const all = { sports: [...own.sports, ...cross.sports], placed: [...own.placed, ...cross.placed] };
+
+  const isRecovery =
+    purpose === "recovery" && !volumes.every(({ isJustBack, hasMissedWeek }) => isJustBack || hasMissedWeek);
+  const isEasing =
+    purpose === "easing" && ceilings[0]!.demand.programme.easesEarly && totalOf(own.placed) >= EASES_FROM_MIN;
+  const lighter = isRecovery
+    ? LIGHTER[volumes[0]!.isBeginner ? "beginnersRecovery" : "recovery"]
+    : isEasing
+      ? LIGHTER.easing
+      : undefined;
+  const sessions = withIntensity(all.placed, all.sports, isRecovery, week, season).map((session) =>
+    lighter && session.day < block.taperStart
+      ? shortened(session, session.part === "long" ? lighter.long : lighter.other)
+      : session,
+  );
+  return {
+    sessions,
+    isRecovery,
+    levelMin: sumOf(volumes, ({ levelMin }) => levelMin),
+    heldBy: heldByOf(own, all, days, season),
+  };
+}
