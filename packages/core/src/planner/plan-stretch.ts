@@ -19,6 +19,8 @@ import { withWalks } from "./sizing/walks";
 const LIGHT_SHARE = 0.72;
 /** A taper that still ends this far inside the band is not solved again. */
 const SAFELY_IN_BAND = 2;
+/** Once it has begun, lengths within this share of the old ones are left as the athlete knows them. */
+const NEAR_IN_TAPER = 0.5;
 const ROUNDING = 1e-9;
 
 export interface PlannedWeek extends Trial {
@@ -103,7 +105,8 @@ export function planTaper(weeks: WeekOutline[], season: Season): Trial {
   if (!own) return whole;
   const rest = own.fit(sessionsOf(whole));
   const wanted = Math.min(SAFELY_IN_BAND, raceFormMargin(whole.end) - ROUNDING);
-  return raceFormMargin(rest.end) >= wanted
-    ? rest
-    : solveTaper(sessions, from, raceDay, rested, season, own.fit);
+  return (
+    [steadied(rest, to, season, NEAR_IN_TAPER), rest].find(({ end }) => raceFormMargin(end) >= wanted) ??
+    solveTaper(sessions, from, raceDay, rested, season, own.fit)
+  );
 }

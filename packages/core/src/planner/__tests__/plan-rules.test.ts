@@ -135,7 +135,7 @@ describe("weeks", () => {
     sumOf(Object.values(minutes), (value) => value);
 
   const IS_TRUE: Record<WeekLimit, (week: WholeWeek) => unknown> = {
-    time: (week) => totalOf(withAllTheTime(week)) > totalOf(week),
+    time: (week) => totalOf(withAllTheTime(week)) > totalOf(week) || withAllTheTime(week).limit === "form",
     growth: ({ monday, season }) => minutesOf(season.week(monday)) > 0,
     ceiling: (week) =>
       (week.season.request.athlete.crossTraining?.length ?? 0) > 0 ||
@@ -195,7 +195,9 @@ describe("a workout's reason is true of it", () => {
     beforeLongDay: ({ day, hard, durationMin }, season) =>
       has(season, day + 1, "long") && !hard && durationMin <= 60,
     afterHardDay: ({ day, hard }, season) =>
-      !hard && (has(season, day - 1, "long") || season.between(day - 1, day - 1).some((eve) => eve.hard)),
+      !hard &&
+      (minutesOf(season.between(day - 1, day - 1)) >= 100 ||
+        season.between(day - 1, day - 1).some((eve) => eve.hard)),
     hardDay: ({ day, hard }, { between }) =>
       hard && between(day - 1, day + 1).every((other) => other.day === day || !other.hard),
     longDay: ({ day, sport, inSport }, { week }) =>

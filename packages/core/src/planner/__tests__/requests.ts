@@ -124,7 +124,7 @@ const int = (min: number, max: number) => fc.noBias(fc.integer({ min, max }));
 const oneOf = <T>(...values: T[]) => fc.noBias(fc.constantFrom(...values));
 const maybe = <T>(value: fc.Arbitrary<T>) => fc.oneof(value, fc.constant(undefined));
 
-const anyEvent = oneOf(...SPORTS, "run", "run").chain((sport) =>
+const anyEvent = oneOf<Sport>(...SPORTS, "run", "run").chain((sport) =>
   oneOf(...RACES[sport].events.map(({ km }) => ({ sport, km }))),
 );
 

@@ -20,6 +20,8 @@ import { asTraining } from "../workout-facts";
 /** A workout is short beside tomorrow's long one up to this share of it, and this many minutes. */
 const SHORT_EVE = { share: 0.5, minutes: 60 };
 
+const BIG_DAY_MIN = 100;
+
 export interface ReasonSetting extends Pick<PlanRequest, "exceptions" | "recent"> {
   weeks: Pick<Week, "start" | "recovery">[];
 }
@@ -51,6 +53,7 @@ export function reasonsFor(workouts: Told[], { logbook, ailments, weeks }: Finis
     if (kind === "race")
       for (const discipline of disciplinesOf(sport)) lastRaceDays.set(discipline, entry.day);
   }
+  const isBigDay = (day: Day): boolean => logbook.between("all", day, day).minutes >= BIG_DAY_MIN;
   const isHardDay = (day: Day): boolean => logbook.on(day).some(({ hard }) => hard);
 
   const whyHard = ({ content: { kind }, phase, entry: { day } }: Told): Reason => {
@@ -93,14 +96,14 @@ export function reasonsFor(workouts: Told[], { logbook, ailments, weeks }: Finis
     if (kind === "brick" && logbook.has("bike", day)) return "brick";
     if (kind === "long" && minutes - entry.walkMin >= logbook.between(sport, monday, monday + 6).longest)
       return "longDay";
-    if (role === "backToBack" && (longMinutes.has(day - 1) || longMinutes.has(day + 1))) return "secondLong";
+    if (role === "backToBack" && (isBigDay(day - 1) || isBigDay(day + 1))) return "secondLong";
     const dayMin = logbook.between("all", day, day).minutes;
     if (
       !isHardDay(day) &&
       dayMin <= Math.min(SHORT_EVE.minutes, SHORT_EVE.share * (longMinutes.get(day + 1) ?? 0))
     )
       return "beforeLongDay";
-    return isHardDay(day - 1) || longMinutes.has(day - 1) ? "afterHardDay" : "endurance";
+    return isHardDay(day - 1) || isBigDay(day - 1) ? "afterHardDay" : "endurance";
   };
 
   return workouts.map((told) => {

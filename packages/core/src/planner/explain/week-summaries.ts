@@ -28,7 +28,7 @@ function limitOf(
   block: Block,
   planned: PlannedWeek | undefined,
   { ailments, logbook, calendar, today }: Season,
-): WeekLimit {
+): WeekLimit | undefined {
   const days = WEEK.map((index) => monday + index);
   const wasCutBy = (...rules: SafetyRuleId[]): boolean =>
     !!planned?.cuts.some(({ rule }) => rules.includes(rule));
@@ -44,12 +44,13 @@ function limitOf(
     days.some((day) => formOf(logbook.morningOf(day + 1)) <= LOW_FORM + 2)
   )
     return "form";
-  // Days that have gone by empty, or that the athlete cleared, are time that the week no longer has.
+  // Days that have gone by empty, or that the athlete cleared, are no limit of the plan's.
   const hasLostDay = planned.design.sessions.some(
     ({ day }) => (day < today || calendar.isSettled(day)) && logbook.on(day).length === 0,
   );
   const { heldBy } = planned.design;
-  if (hasLostDay || heldBy === "time") return "time";
+  if (hasLostDay || monday < block.start) return undefined;
+  if (heldBy === "time") return "time";
   if (heldBy === "wayBack") {
     const lately = Array.from({ length: WAY_BACK_DAYS }, (_, index) => monday - 1 - index);
     return lately.some(isAiling)
@@ -87,6 +88,7 @@ export function summariseWeeks(
     const phase = phaseOf(monday, block, planned.get(monday));
     const followsPeak =
       block.after &&
+      monday >= block.start &&
       monday + 6 < block.taperStart &&
       monday + 3 <= block.after.day + recoveryFrom(block.after.workout.durationMin).easy;
     const summary: PlanResult["weeks"][number] = {
@@ -95,7 +97,8 @@ export function summariseWeeks(
       gain,
       minutes: minutesBySport(workouts.slice(first, next)),
     };
-    if (gain < WEEKLY_GAIN.low) summary.limit = limitOf(monday, block, planned.get(monday), season);
+    const limit = gain < WEEKLY_GAIN.low && limitOf(monday, block, planned.get(monday), season);
+    if (limit) summary.limit = limit;
     if (planned.get(monday)?.design.isRecovery || followsPeak) summary.recovery = true;
     return summary;
   });

@@ -1,5 +1,5 @@
 import { minutesFor, type OpenDay, WEEK } from "../calendar/days";
-import { mostOf, SHORTEST_MIN, sumOf } from "../numbers";
+import { clamp, mostOf, SHORTEST_MIN, sumOf } from "../numbers";
 import { ceilingsOf } from "../season/ceilings";
 import type { Season } from "../season/season";
 import { type Volume, volumeOf } from "../season/volume";
@@ -82,9 +82,12 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
     : isEasing
       ? LIGHTER.easing
       : undefined;
+  // Where sports or days differ from the week before, the usual cut may not be enough.
+  const lastWeekMin = season.logbook.week("all", monday - 7).minutes;
+  const further = isRecovery ? clamp(lastWeekMin / totalOf(all.placed), LIGHTER.recovery.long, 1) : 1;
   const sessions = withIntensity(all.placed, all.sports, isRecovery, week, season).map((session) =>
     lighter && session.day < block.taperStart
-      ? shortened(session, session.part === "long" ? lighter.long : lighter.other)
+      ? shortened(session, further * (session.part === "long" ? lighter.long : lighter.other))
       : session,
   );
   return {

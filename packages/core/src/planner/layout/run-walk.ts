@@ -5,7 +5,7 @@ import { PROFILES } from "../sports";
 import type { Wish } from "./session";
 
 /** A new runner's runs start out alike, and the long one draws ahead with each rung. */
-const LONG_AHEAD = { first: 1.1, perRung: 0.06 };
+const LONG_AHEAD = { first: 1.1, perRung: 0.11, most: 1.45 };
 /** A workout is not made five minutes longer for less running than this. */
 const SLACK_MIN = 1;
 const SHORTEST_MIN = 25;
@@ -26,7 +26,7 @@ export function runWalkWishes(
   rung: number,
 ): Wish[] {
   const even = minutes / count;
-  const ahead = (LONG_AHEAD.first + LONG_AHEAD.perRung * rung) * even;
+  const ahead = Math.min(LONG_AHEAD.most, LONG_AHEAD.first + LONG_AHEAD.perRung * rung) * even;
   const longMin = Math.floor(
     Math.min(longestMin, minutes, clamp(longestLatelyMin, ahead, Math.max(ahead, minutes / 2))),
   );

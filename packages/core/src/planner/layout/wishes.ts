@@ -163,9 +163,11 @@ export function wishesFor(volume: Volume, count: number, sharing: Sharing, seaso
     : 0;
   // The long workout cannot stand out where it fills its day, and someone whose other days are longer than most keeps them.
   const fillsDay = season.calendar.usualWeek.every((day) => minutesFor(sport, day) <= longMin);
-  const belowLong = fillsDay
-    ? longMin - STEP_MIN
-    : Math.min(longMin - STEP_MIN, roundNearest(OF_LONG.other * longMin));
+  const belowLong = volume.isJustBack
+    ? longMin
+    : fillsDay
+      ? longMin - STEP_MIN
+      : Math.min(longMin - STEP_MIN, roundNearest(OF_LONG.other * longMin));
   const usedTo = season.basis.weeklyMin[sport] / Math.max(count, OTHERS.length);
   const mostMin = clamp(belowLong, session.least, Math.max(session.most, usedTo));
   const claims = OTHERS.slice(0, count - 1 - Number(hasBrick)).map(([part, weight], index) => {

@@ -103,6 +103,8 @@ function ceilingFor(
 /** One for each sport that the week trains for a race, those of the block's own race first. */
 export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
   const { monday, block } = week;
+  // A recovery week is no time to take up another sport.
+  const startsBy = week.purpose === "recovery" ? monday - 7 : monday;
   const asksMore = ({ demands }: Race): boolean =>
     demands.sports.some(
       ({ sport, long }) =>
@@ -112,7 +114,7 @@ export function ceilingsOf(week: WeekOutline, season: Season): Ceiling[] {
     (race) =>
       asksMore(race) &&
       race.day >= Math.max(monday, block.start) &&
-      race.day - monday <= PREPARATION_DAYS[race.goal.priority],
+      race.day - startsBy <= PREPARATION_DAYS[race.goal.priority],
   );
   const ceilings = new Map<Discipline, Ceiling>();
   for (const race of [block.race, ...others.slice(0, OTHER_GOALS)]) {

@@ -15,7 +15,8 @@ import type { WeekOutline } from "./weeks";
 
 /** After a break or a big race: half of the old level, then a fifth of it more each week, up to nine tenths. */
 const WAY_BACK = { days: 24, first: 0.5, step: 0.2, until: 0.9, longAhead: 0.05 };
-/** After a month or more, the way back starts lower. */
+/** After so many weeks, the way back starts lower. */
+const LONG_BREAK_WEEKS = 5;
 const FIRST_AFTER_LONG_BREAK = 0.4;
 const BIG_RACE_MIN = 180;
 /** The first two weeks back are light enough to need no recovery week. */
@@ -27,6 +28,7 @@ const HEAD_START_MIN = 10;
 const SMALL_GOAL_MIN = 120;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
+const NEWCOMER_WEEKS = 10;
 /** The first week of all training together, and the least that a loading week adds to it. */
 const IN_ALL = { first: 150, step: 30 };
 
@@ -44,7 +46,7 @@ export interface Volume {
   sessions: { habit: number; most: number };
   heldBy: "growth" | "wayBack" | "ceiling";
   isBeginner: boolean;
-  /** In their first twelve weeks of the sport. */
+  /** In their first ten weeks of the sport. */
   isNewcomer: boolean;
   /** Whether the season began with little or none of the sport behind them. */
   startedAfresh: boolean;
@@ -123,7 +125,11 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
 
   if (daysBack !== undefined) {
     const lately = isJustBack ? last.minutes : mostOf(weeks.slice(-2), (past) => past.minutes);
-    const first = best.minutes * (usual.minutes > 0 ? WAY_BACK.first : FIRST_AFTER_LONG_BREAK);
+    const first =
+      best.minutes *
+      (weeks.slice(-LONG_BREAK_WEEKS).some((past) => past.minutes > 0)
+        ? WAY_BACK.first
+        : FIRST_AFTER_LONG_BREAK);
     const wayBack =
       daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
     minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
@@ -140,7 +146,11 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     : ceilingMin < SMALL_GOAL_MIN && share === 1
       ? -HEAD_START_MIN
       : 0;
-  const firstMin = profile.week.first + (best.minutes < profile.week.first ? headStartMin : 0);
+  // Most of a first week counts as one.
+  const hasBegun = week.monday - 7 < season.start && last.sessions > 1;
+  const firstMin =
+    profile.week.first +
+    (best.minutes < profile.week.first ? headStartMin + (hasBegun ? profile.week.step : 0) : 0);
   minutes = Math.min(
     Math.max(minutes, share * firstMin),
     sport === "run" ? roundDown(runningAllowed(background)) : Infinity,
@@ -164,7 +174,7 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     heldBy:
       minutes >= ceilingMin ? "ceiling" : daysBack !== undefined && best.minutes > 0 ? "wayBack" : "growth",
     isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
-    isNewcomer: startedAfresh && weeksTrained < weeks.length,
+    isNewcomer: startedAfresh && weeksTrained < NEWCOMER_WEEKS,
     startedAfresh,
     weeksTrained,
     isJustBack,

@@ -2,7 +2,7 @@ import type { Day } from "../../calendar";
 import type { FormState } from "../../form/model";
 import { easyRoleOf, roleWhenCut } from "../catalogue/roles";
 import type { Content } from "../catalogue/write-workout";
-import { changed, type Session } from "../layout/session";
+import { byImportance, changed, type Session } from "../layout/session";
 import { roundDown, SHORTEST_MIN } from "../numbers";
 import { objectionsAmong, type SafetyRuleId } from "../rules";
 import type { Candidate } from "../rules/rule";
@@ -28,9 +28,12 @@ export interface Trial {
   end: FormState;
 }
 
-/** A run off the bike comes after its ride. */
+/** On one day, what matters most comes first, but a run off the bike comes after its ride. */
 const inOrder = (a: Session, b: Session): number =>
-  a.day - b.day || Number(a.part === "brick") - Number(b.part === "brick");
+  a.day - b.day ||
+  Number(a.part === "brick") - Number(b.part === "brick") ||
+  byImportance(a, b) ||
+  Number(a.sport < b.sport) - Number(a.sport > b.sport);
 
 /** Writes the sessions out in date order, each cut to what every rule allows after those before it. The logbook is left as it was. */
 export function makeSafe(sessions: Session[], lastDay: Day, { write, logbook, ailments }: Season): Trial {

@@ -11,13 +11,13 @@ const NEAR = 0.08;
  * The old plan's lengths, where the new ones differ only by a trifle, so that a workout cut a few minutes short does
  * not reword the season. Growth is never held back this way, and the safety rules still have the last word.
  */
-export function steadied(trial: Trial, lastDay: Day, season: Season): Trial {
+export function steadied(trial: Trial, lastDay: Day, season: Season, near = NEAR): Trial {
   const fresh = trial.written.map(({ session }) => session);
   const kept = trial.written.map(({ session, content }) => {
     const minutes =
       season.previous.get(session.day)?.find(({ template }) => template === content.template)?.durationMin ??
       0;
-    const isNear = Math.abs(minutes - session.minutes) <= Math.max(STEP_MIN, NEAR * session.minutes);
+    const isNear = Math.abs(minutes - session.minutes) <= Math.max(STEP_MIN, near * session.minutes);
     const holdsBack = session.part === "long" && minutes < session.minutes;
     return isNear && !holdsBack && minutes !== session.minutes && session.walkAfterMin === 0
       ? changed(session, { minutes })
