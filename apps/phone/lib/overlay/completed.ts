@@ -68,12 +68,24 @@ function recordChangeOf({ name, input }: Write): RecordChange | undefined {
   }
 }
 
+const isFromDevice = (change?: RecordChange): change is RecordChange & { kind: "add" } =>
+  change?.kind === "add" && change.records[0]?.source !== "manual";
+
+/** A sync queues a month of recordings at once. Added together, their days are worked out once. */
+function changesOf(writes: Write[]): RecordChange[] {
+  const changes: RecordChange[] = [];
+  for (const change of writes.flatMap((write) => recordChangeOf(write) ?? [])) {
+    const last = changes.at(-1);
+    if (isFromDevice(last) && isFromDevice(change)) last.records.push(...change.records);
+    else changes.push(change);
+  }
+  return changes;
+}
+
 /** The completed workouts as they will be once these writes have been sent, newest first. */
 export const overlayCompleted = (
   completed: CompletedWorkout[],
   writes: Write[],
   setting: RecordSetting,
 ): CompletedWorkout[] =>
-  writes
-    .flatMap((write) => recordChangeOf(write) ?? [])
-    .reduce((workouts, change) => changeRecord(workouts, change, setting).workouts, completed);
+  changesOf(writes).reduce((workouts, change) => changeRecord(workouts, change, setting).workouts, completed);

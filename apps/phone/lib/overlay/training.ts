@@ -31,9 +31,11 @@ function replayed(
   const athlete = athleteOf(cached.user);
   const read = cached.completed ?? [];
   let [plan, completed, setting] = [cached.plan, read, recordSettingOf(cached)];
+  let made = 0;
   for (const [at, write] of writes.entries()) {
-    completed = overlayCompleted(completed, [write], setting);
     if (!plan || !athlete || !isPlanWrite(write)) continue;
+    completed = overlayCompleted(completed, writes.slice(made, at), setting);
+    made = at;
 
     const before = revisedPlan(plan, revisionOf(read, completed, writes.slice(0, at), plan.training));
     plan = withPlanWrite(before, dated(write, setting.timeZone), athlete);
@@ -42,7 +44,7 @@ function replayed(
     const relinked = completed.filter(({ date }) => dates.includes(date)).flatMap(({ records }) => records);
     completed = withEdit(completed, { put: relinked, dropped: [] }, setting);
   }
-  return { plan, completed };
+  return { plan, completed: overlayCompleted(completed, writes.slice(made), setting) };
 }
 
 /** The cached replies as the server will give them today, once it has these writes. */
