@@ -9,6 +9,7 @@ import {
   type PlanWeek,
   type TrainingDone,
   type WeekLimit,
+  WEEKLY_GAIN,
   weekStartOf,
 } from "@tlp/core";
 
@@ -61,9 +62,9 @@ export interface Room {
   sportsPerLine: number;
 }
 
-/** A recovery week's badge says enough. */
-export const limitToExplain = ({ limit, recovery }: PlanWeek): WeekLimit | undefined =>
-  recovery && limit === "recovery" ? undefined : limit;
+/** A recovery week's badge says enough, and a gain that is shown as +3 needs no excuse. */
+export const limitToExplain = ({ limit, recovery, gain }: PlanWeek): WeekLimit | undefined =>
+  (recovery && limit === "recovery") || Number(gain.toFixed(1)) >= WEEKLY_GAIN.low ? undefined : limit;
 
 const headingHeightOf = (week: PlanWeek, sportsPerLine: number): number =>
   HEIGHTS.week +
