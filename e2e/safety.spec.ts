@@ -80,7 +80,7 @@ test("an athlete who is too tired is told to rest, and warned if they train anyw
   await expect(shownText(page, /^Rest today$/)).toBeVisible();
   await expect(button(page, "Mark done")).toBeHidden();
   await button(page, "Use the original").click();
-  await expect(shownText(page, /would take your form to −\d\d/)).toBeVisible();
+  await expect(shownText(page, /^Today's training would take your form to −\d\d/)).toBeVisible();
   await button(page, "Skip").click();
   await expect(shownText(page, "Today may be too much")).toBeHidden();
 });

@@ -114,11 +114,12 @@ test("today's workout is skipped, put back, edited, moved and deleted", async ({
 
   await page.goto(`/workout/${id}`);
   await button(page, "Edit workout").click();
-  await page.getByLabel("Duration", { exact: true }).fill("30");
+  await page.getByLabel("Duration", { exact: true }).fill("125");
   await page.getByRole("radio", { name: "Cycling" }).click();
   await button(page, "Save").click();
+  await button(page, "Save anyway").click();
   await expect(page.getByText("Cycling · Today")).toBeVisible();
-  await expect.poll(() => stored(id)).toMatchObject({ sport: "bike", durationMin: 30 });
+  await expect.poll(() => stored(id)).toMatchObject({ sport: "bike", durationMin: 125 });
 
   await button(page, "Move").click();
   await button(page, /^Tomorrow/).click();

@@ -1,4 +1,10 @@
-import { type CompletedWorkout, findPlanned, type Goal, type PlannedWorkout } from "@tlp/core";
+import {
+  type CompletedWorkout,
+  findPlanned,
+  type Goal,
+  type PlannedWorkout,
+  withTrueReasons,
+} from "@tlp/core";
 import { useLocalSearchParams } from "expo-router";
 
 import { useApiQuery } from "@/hooks/use-api";
@@ -15,8 +21,8 @@ interface WorkoutDetail {
 export function useWorkoutDetail(): WorkoutDetail {
   const { id } = useLocalSearchParams<{ id: string }>();
   const plan = usePlan();
-  // The link keeps working after the workout has moved.
-  const workout = plan.data && findPlanned(plan.data, id);
+  // The link keeps working after the workout has moved. Only this screen shows a reason, so they are worked out here.
+  const workout = plan.data && findPlanned({ ...plan.data, workouts: withTrueReasons(plan.data) }, id);
   const goal = useApiQuery("listGoals").data?.find((candidate) => candidate.id === workout?.goalId);
 
   const completedId = workout?.completedId;
