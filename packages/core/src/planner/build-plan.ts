@@ -6,7 +6,6 @@ import { reasonsFor, type Told } from "./explain/reasons";
 import { summariseWeeks } from "./explain/week-summaries";
 import { entryOf } from "./history/logbook";
 import { type PlannedWeek, planTaper, planWeek } from "./plan-stretch";
-
 import { seasonOf } from "./season/season";
 import { outlineWeek, type WeekOutline } from "./season/weeks";
 import type { Trial } from "./sizing/make-safe";

@@ -8,7 +8,7 @@ export { readinessFor } from "./explain/readiness";
 export { withReasons } from "./explain/reasons";
 export { sumOf } from "./numbers";
 export { SAFETY_RULE_IDS, type SafetyRuleId } from "./rules";
-export { objectionsTo, safeVersionOf, type SafetySetting } from "./safety";
+export { objectionsTo, type SafetySetting, safeVersionOf } from "./safety";
 export * from "./schemas";
 export { type AgeGroup, ageGroupOf } from "./season/age";
 export { goalToAimAt } from "./season/goals";

@@ -1,6 +1,6 @@
 import type { Day } from "../calendar";
-import { designWeek, type WeekDesign } from "./layout/design-week";
 import type { Entry } from "./history/entry";
+import { designWeek, type WeekDesign } from "./layout/design-week";
 import type { Session } from "./layout/session";
 import { sumOf } from "./numbers";
 import type { Season } from "./season/season";

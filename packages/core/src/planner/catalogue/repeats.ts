@@ -2,7 +2,7 @@ import { FILL, type Repeats } from "../sports/types";
 import type { Brief } from "./prescription";
 
 /** A set that keeps less of its repeats than this gives way to one with shorter repeats. */
-const SHARE_OF_REPEATS = 0.6;
+const SHARE_OF_REPEATS = 0.5;
 
 /** The main set that fits the time and the dose: fewer repeats first, then shorter ones. */
 export function fitRepeats(
@@ -14,7 +14,7 @@ export function fitRepeats(
     const [most, work, rest] = ladder[rung]!;
     const seconds = secondsOf(work);
     const times = Math.floor(Math.min(most, workSec / seconds, roomSec / (seconds + rest)));
-    const fewest = most === FILL ? 1 : rung === 0 ? Math.min(most, 2) : SHARE_OF_REPEATS * most;
+    const fewest = most === FILL ? 1 : Math.max(Math.min(most, 2), rung === 0 ? 0 : SHARE_OF_REPEATS * most);
     if (times >= fewest) return [times, work, rest];
   }
   return undefined;

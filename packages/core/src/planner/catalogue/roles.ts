@@ -24,7 +24,7 @@ export const ROLES: Record<Role, RoleTraits> = {
   endurance: { kind: "endurance", effort: "easy" },
   firstSteps: { kind: "endurance", effort: "easy", walks: true },
   walk: { kind: "walk", effort: "recovery", walks: true, standIn: "recovery" },
-  strides: { kind: "endurance", effort: "high", late: true },
+  strides: { kind: "endurance", effort: "high", late: true, fromMin: 25, short: "endurance" },
   brick: { kind: "brick", effort: "easy" },
   mediumLong: { fromMin: 65, kind: "endurance", effort: "easy", short: "endurance" },
   backToBack: { fromMin: 60, kind: "endurance", effort: "easy", short: "endurance" },

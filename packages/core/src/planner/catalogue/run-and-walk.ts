@@ -35,7 +35,7 @@ export function runAndWalk(brief: Brief): Interval[] {
   if (runningMin <= 0) return [walking("endurance", minutes, brief)];
 
   const bouts = Math.ceil(runningMin / boutMin);
-  const intervals = [walking("warmup", warmupMin, brief)];
+  const intervals = [walking("warmup", minutes - runningMin - bouts * walkMin, brief)];
   for (let bout = 0; bout < bouts; bout += 1) {
     const runMin = Math.floor(runningMin / bouts) + Number(bout < runningMin % bouts);
     const { zoneLow, zoneHigh } = brief.easy;
@@ -44,6 +44,6 @@ export function runAndWalk(brief: Brief): Interval[] {
       walking("recovery", walkMin, brief),
     );
   }
-  intervals.push(walking("cooldown", minutes - warmupMin - runningMin - bouts * walkMin, brief));
+
   return intervals.filter(({ durationSec }) => durationSec > 0);
 }

@@ -15,7 +15,7 @@ const USUAL_SWIM_PACE_SEC = 125;
 const LENGTH = 25;
 /** There and back, so that every part ends at the wall where it began. */
 const LAP = 50;
-const WARMUP = { share: 0.2, least: 50, most: 400, restSec: 20 };
+const WARMUP = { share: 0.2, least: 50, most: 400, mostOfShort: 200, restSec: 20 };
 const DRILLS = { fromSec: 1500, lapsFromSec: 2100, times: 4, restSec: 15 };
 /** Easy repeats fill the time that the main set leaves: long ones after short, and short ones after long. */
 const FILLER = { shortRepeat: 150, afterShort: 200, afterLong: 100, restSec: 20 };
@@ -56,12 +56,14 @@ export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | unde
   const lapsIn = (roomSec: number): number =>
     LAP * Math.floor(roomSec / (secondsFor(LAP, gentle, athlete) + 1));
 
-  // A beginner swims no farther at a stretch to warm up or cool down than in the main set.
+  // A beginner swims no farther at a stretch to warm up or cool down than in the main set, and the lowest rungs little more.
   const isBeginner = role === "firstSteps";
+  const isShortStretch = !isHardEffort(main.effort) && role !== "recovery" && brief.ladder.length < 3;
   const stretch = isBeginner ? brief.ladder.at(-1)![1] : undefined;
   const warmup = swim(
     "warmup",
-    stretch ?? clamp(lapsIn(seconds * WARMUP.share), WARMUP.least, WARMUP.most),
+    stretch ??
+      clamp(lapsIn(seconds * WARMUP.share), WARMUP.least, isShortStretch ? WARMUP.mostOfShort : WARMUP.most),
     gentle,
     WARMUP.restSec,
   );

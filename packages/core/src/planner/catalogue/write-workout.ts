@@ -78,11 +78,7 @@ export function writeWorkout(prescription: Prescription, athlete: Athlete): Cont
   }
 
   const intervals = written ?? [{ type: "endurance", durationSec: brief.seconds, ...brief.easy }];
-  if (walkAfterMin) {
-    const last = intervals.at(-1)!;
-    const walkedMin = last.walk && last.type === "cooldown" ? intervals.pop()!.durationSec / 60 : 0;
-    intervals.push(walking("cooldown", walkedMin + walkAfterMin, brief));
-  }
+  if (walkAfterMin) intervals.push(walking("cooldown", walkAfterMin, brief));
   const content: Content = {
     sport,
     durationMin: minutes,

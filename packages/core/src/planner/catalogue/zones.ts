@@ -1,5 +1,5 @@
 import { guidanceFor, loadOf, measureOf, thresholdHrFor, type Thresholds } from "../../load/measures";
-import type { Guidance, Sport } from "../../vocabulary";
+import type { Sport } from "../../vocabulary";
 import { bestOf, sumOf } from "../numbers";
 import type { Interval, Workout } from "../schemas";
 import { PROFILES } from "../sports";

@@ -6,7 +6,6 @@ import { entriesOf } from "../history/done";
 import { Logbook } from "../history/logbook";
 import { COMEBACK_DAYS } from "../rules/comeback";
 import type { PlanChange, Workout } from "../schemas";
-
 import type { Athlete, PlanGoal, PlanRequest } from "../types";
 import type { Cause } from "../wording";
 import { asTraining, minutesOf } from "../workout-facts";

@@ -12,7 +12,6 @@ import { leadInTo } from "../rules/before-race";
 import { COMEBACK_DAYS } from "../rules/comeback";
 import { illness } from "../rules/illness";
 import type { Week, Workout } from "../schemas";
-
 import type { Discipline, PlanRequest } from "../types";
 import type { Reason } from "../wording";
 import { asTraining } from "../workout-facts";

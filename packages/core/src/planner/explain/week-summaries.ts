@@ -1,4 +1,4 @@
-import { type Day, mondayOf } from "../../calendar";
+import type { Day } from "../../calendar";
 import { formOf } from "../../form/model";
 import type { Phase } from "../../vocabulary";
 import { dateWriter, mondaysOf } from "../calendar/dates";

@@ -3,6 +3,7 @@ import type { Ceiling } from "../season/ceilings";
 import type { Season } from "../season/season";
 import type { Volume } from "../season/volume";
 import type { WeekOutline } from "../season/weeks";
+import { PROFILES } from "../sports";
 import type { Role } from "../sports/types";
 import { changed, type Session } from "./session";
 import type { SportWeek } from "./wishes";
@@ -14,6 +15,8 @@ const LONG_WORK = { fromMin: 70, daysFromRace: 8, sessionsForAnother: 5, thresho
 const SECOND_HARD_DAY = { sessions: 4, sessionsInBase: 6, grown: 1.75 };
 /** Hard work as a share of the sport's week. Together they leave about four fifths of it easy. */
 const WORK_SHARE = { key: 0.105, long: 0.145, besideLong: 0.055, amongSports: 0.18 };
+/** A bigger week starts higher up the ladders. */
+const FIRST_RUNG = { perMin: 125, most: 3 };
 /** The week of the first test, for each of a race's sports in turn, so that no week holds two. */
 const FIRST_TEST_WEEKS = [1, 4, 0];
 const TEST = { shortestMin: 35, smallestWeekMin: 120, raceStandsInDays: 14, lastWeeksLeft: 3 };
@@ -56,16 +59,22 @@ export function hardWorkIn(
   week: WeekOutline,
   season: Season,
 ): Session[] {
-  const isTooNew = volume.isBeginner || (volume.sport === "run" && volume.isNewcomer);
+  const isTooNew =
+    volume.isBeginner || (volume.isNewcomer && "firstSteps" in PROFILES[volume.sport].workouts);
   if (!ceiling || isTooNew || volume.isJustBack) return [];
 
   const { programme } = ceiling.demand;
   const { sports } = ceiling.race.demands;
   const place = sports.indexOf(ceiling.demand);
   const weekMin = sumOf(own, ({ minutes }) => minutes);
+  const firstRung = Math.min(
+    FIRST_RUNG.most,
+    Math.floor(weekMin / (FIRST_RUNG.perMin * PROFILES[volume.sport].timeScale)),
+  );
   const hard = (session: Session, role: Role, share = WORK_SHARE.key): Session =>
     changed(session, {
       role,
+      rung: Math.max(session.rung, firstRung),
       workMin: Math.round(weekMin * (sports.length > 1 ? WORK_SHARE.amongSports : share)),
     });
   const fitFor = (wanted: Session["part"], leastMin = SHORTEST_HARD_MIN): Session | undefined =>

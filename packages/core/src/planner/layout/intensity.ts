@@ -16,6 +16,8 @@ const LONG_GROWTH_MIN = 10;
 /** Someone new to a sport climbs a rung in so many weeks. */
 const NEWCOMERS_WEEKS_A_RUNG = 4;
 
+const SWIMMERS_FIRST_RUNG = 2;
+
 function easyRoleFor(
   { sport, part, minutes, day }: Placed,
   own: Placed[],
@@ -41,8 +43,8 @@ function easySessionsOf(placed: Placed[], sportWeek: SportWeek, week: WeekOutlin
   const rung =
     firstRung ??
     Math.min(
-      week.rung,
-      volume.isNewcomer ? Math.floor(volume.weeksTrained / NEWCOMERS_WEEKS_A_RUNG) : week.rung,
+      volume.sport === "swim" ? Math.max(week.rung, SWIMMERS_FIRST_RUNG) : week.rung,
+      volume.isNewcomer ? Math.floor(volume.weeksTrained / NEWCOMERS_WEEKS_A_RUNG) : Infinity,
     );
   return own.map((session) => {
     const { sport, part, day, minutes, runningMin } = session;

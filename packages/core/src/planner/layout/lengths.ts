@@ -1,6 +1,6 @@
-import type { Placed } from "./session";
 import { shareOut, sumOf } from "../numbers";
 import { PROFILES } from "../sports";
+import type { Placed } from "./session";
 
 const fits = ({ minutes, roomMin }: Placed): boolean => minutes <= roomMin;
 

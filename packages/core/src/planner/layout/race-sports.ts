@@ -16,6 +16,8 @@ const CROSS_TRAINING_DAYS = 2;
 const SESSIONS = { alone: 3, amongSports: 2, mostAmongSports: 3 };
 /** A week that loses days keeps a session of which it has more than this share left. */
 const PART_OF_A_SESSION = 0.2;
+/** It may always use this share of the days that are left. */
+const UNCRAMMED = 0.75;
 
 export interface Layout {
   sports: SportWeek[];
@@ -54,14 +56,15 @@ function sharingOf(
 /** Short days call for one more session, and a session that found no day leaves its minutes to the others. */
 function betterCount(
   { volume, wishes }: SportWeek,
-  { isAmongSports }: Sharing,
+  { isAmongSports, most }: Sharing,
   placed: Placed[],
   season: Season,
 ): number {
   const own = placed.filter(({ sport }) => sport === volume.sport);
   if (own.length < wishes.length) return Math.max(1, own.length);
   const isShort =
-    volume.minutes - totalOf(own) > (isAmongSports ? PROFILES[volume.sport].session.least : STEP_MIN);
+    volume.minutes - totalOf(own) >
+    (isAmongSports || own.length >= most ? PROFILES[volume.sport].session.least : STEP_MIN);
   return isShort
     ? Math.min(
         own.length + 1,
@@ -110,7 +113,13 @@ export function layOutRaceSports(
   if (shareLeft < 1 && week.monday + 6 < week.block.taperStart)
     return layOut(
       wanted,
-      Math.min(season.daysAWeek, Math.ceil(shareLeft * sumOf(wanted, (count) => count) - PART_OF_A_SESSION)),
+      Math.min(
+        season.daysAWeek,
+        Math.max(
+          Math.floor(UNCRAMMED * openDays(days)),
+          Math.ceil(shareLeft * sumOf(wanted, (count) => count) - PART_OF_A_SESSION),
+        ),
+      ),
     );
 
   const improved = (layout: Layout): Layout => {

@@ -1,6 +1,5 @@
 import type { Day } from "../../calendar";
 import type { Prescription } from "../catalogue/prescription";
-
 import { clamp, roundNearest, SHORTEST_MIN, sumOf } from "../numbers";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";

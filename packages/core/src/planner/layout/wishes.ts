@@ -1,7 +1,6 @@
 import { minutesFor } from "../calendar/days";
-
 import { MEMORY_WEEKS } from "../history/background";
-import { clamp, roundDown, roundNearest, shareOut, SHORTEST_MIN, STEP_MIN, sumOf } from "../numbers";
+import { clamp, roundDown, roundNearest, shareOut, SHORTEST_MIN, STEP_MIN } from "../numbers";
 import type { Ceiling } from "../season/ceilings";
 import type { Season } from "../season/season";
 import type { Volume } from "../season/volume";

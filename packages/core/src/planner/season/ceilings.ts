@@ -13,6 +13,9 @@ const LONG_RAMP = { base: 0.64, weeks: 14 };
 const SEASON_GROWTH = 1.25;
 /** Of the usual peak, for someone whose first season in the sport this is. */
 const FIRST_SEASON = 0.85;
+const OF_RACE = 0.9;
+/** No sport gives way so far that the athlete becomes a beginner in it again. */
+const STAYS_TRAINED = 1.2;
 /** A goal other than the block's own is trained for from so many days before it. */
 const PREPARATION_DAYS = { A: 140, B: 84, C: 56 };
 /** A week cannot serve more of them than the next few. */
@@ -77,6 +80,16 @@ function ceilingFor(
     clamp(number + weeksBefore + 1, 1, WEEK_RAMP.weeks),
   );
   const care = Math.min(season.age.ceiling, level < PROFILES[sport].beginnerBelow ? FIRST_SEASON : 1);
+  // No run of hours need last as long as the race itself.
+  const longPeak =
+    sport === "run" && long.needed >= PROFILES.run.long.usual
+      ? clamp(OF_RACE * race.workout.durationMin, long.needed / OF_RACE, long.peak)
+      : long.peak;
+  const fitsMin = Math.max(
+    week.needed,
+    week.peak * shareThatFits(race, season),
+    Math.min(level, STAYS_TRAINED * PROFILES[sport].beginnerBelow),
+  );
   const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
   const snowShare = sharesTime
     ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP.base, DRY_LAND_RAMP.weeks)
@@ -87,16 +100,8 @@ function ceilingFor(
     demand,
     isDryLand,
     // One who already trains more than the event needs keeps their level.
-    weekMin:
-      snowShare *
-      Math.max(
-        level,
-        Math.min(
-          peak * Math.min(weekShare, care),
-          Math.max(week.needed, week.peak * shareThatFits(race, season)),
-        ),
-      ),
-    longMin: Math.min(longShare * long.peak, Math.max(long.needed, season.age.ceiling * long.peak)),
+    weekMin: snowShare * Math.min(Math.max(level, peak * Math.min(weekShare, care)), fitsMin),
+    longMin: Math.min(longShare * longPeak, Math.max(long.needed, season.age.ceiling * long.peak)),
   };
 }
 

@@ -28,7 +28,7 @@ const HEAD_START_MIN = 10;
 const SMALL_GOAL_MIN = 120;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
-const NEWCOMER_WEEKS = 10;
+
 /** The first week of all training together, and the least that a loading week adds to it. */
 const IN_ALL = { first: 150, step: 30 };
 
@@ -46,7 +46,7 @@ export interface Volume {
   sessions: { habit: number; most: number };
   heldBy: "growth" | "wayBack" | "ceiling";
   isBeginner: boolean;
-  /** In their first ten weeks of the sport. */
+  /** In their first twelve weeks of the sport. */
   isNewcomer: boolean;
   /** Whether the season began with little or none of the sport behind them. */
   startedAfresh: boolean;
@@ -174,7 +174,7 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     heldBy:
       minutes >= ceilingMin ? "ceiling" : daysBack !== undefined && best.minutes > 0 ? "wayBack" : "growth",
     isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
-    isNewcomer: startedAfresh && weeksTrained < NEWCOMER_WEEKS,
+    isNewcomer: startedAfresh && weeksTrained < weeks.length,
     startedAfresh,
     weeksTrained,
     isJustBack,

@@ -87,6 +87,8 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
           });
     if (session.part === "backToBack")
       return changed(session, { part: "easy", role: "endurance", minutes: ordinaryMin });
+    if (session.role === "mediumLong" && daysOut < LAST_LONG_DAYS)
+      return changed(session, { role: "endurance" });
     if (!isHardRole(session.role)) return session;
     if (daysOut < LAST_SHARPENER_DAYS) return changed(session, { role });
     const rung =
