@@ -130,6 +130,17 @@ it("suggests running and cycling to a skier, and drops the answers for a sport t
   });
 });
 
+it("says how hours are estimated only while they are", async () => {
+  const hints = () => screen.queryAllByText(/counts as 30 minutes/);
+  await begin();
+  await tick("Triathlon");
+  await tick();
+  await fill({ "Runs a week": "3" });
+  expect(hints()).toHaveLength(1);
+  await fill({ "Hours of running a week": "2" });
+  expect(hints()).toHaveLength(0);
+});
+
 it("loses no answer when the save fails", async () => {
   const api = await reachTheWeek();
   api.offline = true;

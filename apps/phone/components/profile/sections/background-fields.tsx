@@ -1,5 +1,6 @@
 import type { Sport } from "@tlp/core";
 import type { ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 
 import { Section, SportIcon, TextField } from "@/components/ui";
 import { useTranslation } from "@/lib/i18n";
@@ -12,6 +13,8 @@ export function BackgroundFields({
   sport,
 }: Pick<ProfileForm, "control"> & { sport: Sport }): ReactElement {
   const { t } = useTranslation(["profile", "common"]);
+  const { sessions, weeklyHours } = useWatch({ control, name: `background.${sport}` });
+  const isEstimated = /[1-9]/.test(sessions) && !weeklyHours.trim();
   return (
     <Section title={t(`common:sport.${sport}`)} action={<SportIcon sport={sport} size={24} tone="muted" />}>
       <TextField
@@ -24,7 +27,7 @@ export function BackgroundFields({
         control={control}
         name={`background.${sport}.weeklyHours`}
         label={t(`background.${sport}.weeklyHours`)}
-        hint={t("hint.weeklyHours", { minutes: SHORT_SESSION_MIN })}
+        hint={isEstimated ? t("hint.weeklyHours", { minutes: SHORT_SESSION_MIN }) : undefined}
         keypad="punctuated"
         unit={t("common:unit.h")}
       />
