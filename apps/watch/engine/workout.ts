@@ -42,6 +42,7 @@ const setupSchema = z.object({
   id: z.string(),
   /** Whose watch it was at the start. */
   account: z.string().nullable(),
+  signedOut: z.boolean().optional(),
   plannedId: z.string().nullable(),
   sport: z.enum(SPORTS),
   guidance: z.enum(GUIDANCES),

@@ -88,6 +88,7 @@ export async function openWatch(device: Device): Promise<Watch> {
       return recorder.start({
         id: device.newId(),
         account,
+        signedOut: snapshot === null,
         plannedId: planned?.id ?? null,
         sport,
         guidance: settings.guidance ?? planned?.guidance ?? snapshot?.guidance[sport] ?? "hr",
@@ -99,8 +100,8 @@ export async function openWatch(device: Device): Promise<Watch> {
     pause: () => recorder.pause(),
     resume: () => recorder.resume(),
     save: () =>
-      recorder.save(async (recording, { account, sport, units }) => {
-        await end.save(recording, account);
+      recorder.save(async (recording, { account, signedOut, sport, units }) => {
+        await end.save(recording, account, signedOut);
         setState({ summary: { recording, sport, units } });
       }),
     discard: () => recorder.end(),

@@ -282,3 +282,18 @@ test("a workout saved after a sign-out says what it waits for, and the next athl
   await press("Send 1 to mine");
   expect(received).toMatchObject([{ durationSec: 60 }]);
 });
+
+test("a workout begun before a sign-out cannot be taken by the next athlete, and can be deleted", async () => {
+  await press("Start free workout: Run");
+  phone.close();
+  await act(async () => announceSession(link.phone, null).close());
+  for (const name of ["Stop", "Save", "Done"]) await press(name);
+  expect(screen.getByRole("button", { name: "Delete" })).toBeOnTheScreen();
+
+  await act(async () => signIn("second"));
+  expect(screen.queryByRole("button", { name: /to mine/ })).toBeNull();
+  await press("Delete");
+  await press("Delete");
+  expect(screen.queryByText(/1 workout/)).toBeNull();
+  expect(received).toEqual([]);
+});

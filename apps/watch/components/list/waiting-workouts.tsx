@@ -19,14 +19,12 @@ export function WaitingWorkouts({ onDelete }: { onDelete(): void }): ReactElemen
       {ownCount > 0 && (
         <Text tone="warning">{t(signedIn ? "list.waiting" : "list.signInToSend", { count: ownCount })}</Text>
       )}
-      {others.length > 0 && (
-        <>
-          <Text tone="warning">{t("list.otherAccount", { count: others.length })}</Text>
-          {unclaimedCount > 0 && (
-            <Button label={t("list.claim", { count: unclaimedCount })} onPress={watch.claimSignedOut} />
-          )}
-          <Button look="danger" label={t("list.delete")} onPress={onDelete} />
-        </>
+      {others.length > 0 && <Text tone="warning">{t("list.otherAccount", { count: others.length })}</Text>}
+      {unclaimedCount > 0 && (
+        <Button label={t("list.claim", { count: unclaimedCount })} onPress={watch.claimSignedOut} />
+      )}
+      {(signedIn ? others : queue).length > 0 && (
+        <Button look="danger" label={t("list.delete")} onPress={onDelete} />
       )}
     </>
   );

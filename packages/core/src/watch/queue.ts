@@ -9,7 +9,7 @@ const entrySchema = z.object({
   format: z.literal(1),
   /** Null until the watch has met a phone. */
   account: z.string().nullable(),
-  /** Saved while nobody was signed in, so `account` is only the likeliest owner. */
+  /** Started while nobody was signed in, so `account` is only the likeliest owner. */
   signedOut: z.boolean().optional(),
   recording: z.looseObject({ id: z.string(), plannedId: z.string().nullish() }),
 });

@@ -69,9 +69,8 @@ export class WatchEnd {
     this.greet();
   }
 
-  /** `account` is whose watch it was at the start. Resolves once the workout would survive a restart. */
-  async save(recording: Recording, account: string | null): Promise<void> {
-    const signedOut = this.pairing?.snapshot === null || undefined;
+  /** `account` and `signedOut` are as at the start. Resolves once the workout would survive a restart. */
+  async save(recording: Recording, account: string | null, signedOut?: boolean): Promise<void> {
     await this.enqueue({ account: account ?? this.pairing?.account ?? null, signedOut, recording });
     this.report();
     this.retry();
@@ -106,9 +105,8 @@ export class WatchEnd {
   }
 
   private ofOtherAccounts(): QueueEntry[] {
-    return [...this.queue.values()].flatMap(({ entry }) =>
-      entry.account === this.pairing?.account ? [] : entry,
-    );
+    const signedIn = this.pairing?.snapshot ? this.pairing.account : undefined;
+    return [...this.queue.values()].flatMap(({ entry }) => (entry.account === signedIn ? [] : entry));
   }
 
   private receive(message: Message): void {

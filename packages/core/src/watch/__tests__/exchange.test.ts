@@ -126,7 +126,7 @@ test("the next athlete can claim a workout saved after a sign-out, and only dele
   announceSession(rig.link.phone, null).close();
   await settle();
   const later = recordingOf(2, 0.5);
-  await rig.watch.save(later, "anna");
+  await rig.watch.save(later, "anna", true);
 
   await rig.startWatch();
   rig.startPhone("ben");
