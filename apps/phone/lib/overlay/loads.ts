@@ -22,7 +22,8 @@ import { subjectOf, type Write } from "../outbox/queued-write";
 export interface Revision {
   before: CompletedWorkout[];
   after: CompletedWorkout[];
-  deletedIds: string[];
+  /** The records that the writes add or delete. Whether these still count, `after` alone says. */
+  ownIds: string[];
   dates: Set<IsoDate>;
 }
 
@@ -32,6 +33,8 @@ export function changedDates<Item extends { date: IsoDate }>(before: Item[], aft
   return [...before, ...after].filter((item) => was.has(item) !== is.has(item)).map(({ date }) => date);
 }
 
+const ADDS_OR_DELETES: Write["name"][] = ["logWorkout", "deleteCompleted", "deleteRecord"];
+
 export function revisionOf(
   before: CompletedWorkout[],
   after: CompletedWorkout[],
@@ -39,23 +42,23 @@ export function revisionOf(
   training: TrainingDone[],
 ): Revision {
   const ids = new Set(writes.map(subjectOf));
-  const deletedIds = writes.flatMap(({ name, input }) =>
-    name === "deleteCompleted" || name === "deleteRecord" ? input.params.id : [],
-  );
+  const ownIds = writes
+    .filter(({ name }) => ADDS_OR_DELETES.includes(name))
+    .flatMap((write) => subjectOf(write) ?? []);
   const named = [
     ...after.filter(({ records }) => records.some(({ id }) => ids.has(id))),
     ...training.filter(({ id }) => id && ids.has(id)),
   ];
   const dates = new Set([...changedDates(before, after), ...named.map(({ date }) => date)]);
-  return { before, after, deletedIds, dates };
+  return { before, after, ownIds, dates };
 }
 
 /** The plan with what was done. On a day that History has not read whole, what it does not know of stays. */
-export function revisedPlan(plan: Plan, { before, after, deletedIds, dates }: Revision): Plan {
+export function revisedPlan(plan: Plan, { before, after, ownIds, dates }: Revision): Plan {
   if (dates.size === 0) return plan;
   const revised = after.filter(({ date }) => dates.has(date) && date <= plan.today);
   const known = [...before.filter(({ date }) => dates.has(date)), ...revised];
-  const knownIds = new Set([...deletedIds, ...known.flatMap(({ records }) => records.map(({ id }) => id))]);
+  const knownIds = new Set([...ownIds, ...known.flatMap(({ records }) => records.map(({ id }) => id))]);
   const oldestRead = before.at(-1)?.date ?? plan.today;
   const isReplaced = ({ id, date }: TrainingDone): boolean =>
     id !== undefined && (knownIds.has(id) || (dates.has(date) && date > oldestRead));

@@ -8,7 +8,6 @@ import {
   type TrainingHistory,
   withEdit,
   withFigures,
-  withTrueReasons,
 } from "@tlp/core";
 
 import { dated, type QueuedWrite } from "../outbox/queued-write";
@@ -63,6 +62,5 @@ export function overlay(cached: TrainingReplies & Circumstances, writes: QueuedW
   // A workout from before sign-up takes the place of estimated training, which only the whole history can tell.
   const [form = plan.form] =
     history && isRevised ? formSeries(history, dayOf(plan.today), dayOf(plan.today)) : [];
-  const workouts = writes.some(isPlanWrite) ? withTrueReasons(plan) : plan.workouts;
-  return { plan: withFigures({ ...plan, form, workouts }, athleteOf(cached.user)), completed, history };
+  return { plan: withFigures({ ...plan, form }, athleteOf(cached.user)), completed, history };
 }

@@ -103,6 +103,12 @@ test("a done workout can be skipped once what completed it has been deleted", ()
   expect(plan?.form).toMatchObject(formAfter(START, []));
 });
 
+test("an import that is withdrawn after a change to the plan leaves no load", () => {
+  const withdrawal = queued("withdrawImports", { body: { sourceIds: ["A1"] } });
+  const { plan } = overlay(cached, [log(-1, { source: "health", sourceId: "A1" }), moveToToday, withdrawal]);
+  expect(plan?.form).toMatchObject(formAfter(START, []));
+});
+
 test("a move to today still stands when it is waiting after midnight", () => {
   const { plan } = overlay({ ...cached, today: inDays(1) }, [moveToToday]);
   expect(plan?.workouts).toContainEqual(expect.objectContaining({ id: idOf(102), date: inDays(0) }));
