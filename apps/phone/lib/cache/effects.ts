@@ -8,7 +8,7 @@ interface Effect {
   outdates?: readonly ReadName[];
 }
 
-const FROM_PLAN = ["getAdvice", "getPlanImpact", "previewRecalculation", "getWatchWorkouts"] as const;
+const FROM_PLAN = ["getAdvice", "getPlanImpact", "previewRecalculation"] as const;
 const PLAN = ["getPlan", ...FROM_PLAN] as const;
 /** Which planned workout each one completes depends on the plan too. */
 const COMPLETED = ["listCompleted", "getCompleted"] as const;
@@ -18,7 +18,7 @@ const planChange: Effect = { answers: "getPlan", outdates: [...FROM_PLAN, ...COM
 const goalChange: Effect = { outdates: ["listGoals", ...PLAN, ...COMPLETED] };
 const trainingChange: Effect = { outdates: TRAINING };
 const thresholdChange: Effect = { answers: "listThresholds", outdates: ["getMe", ...TRAINING] };
-const tierChange: Effect = { answers: "getEntitlement", outdates: ["getMe", "getWatchWorkouts"] };
+const tierChange: Effect = { answers: "getEntitlement", outdates: ["getMe"] };
 
 const EFFECTS: Partial<Record<WriteName, Effect>> = {
   updateMe: { answers: "getMe", outdates: ["listThresholds", ...TRAINING] },
@@ -47,7 +47,7 @@ const EFFECTS: Partial<Record<WriteName, Effect>> = {
   openCalendarFeed: { answers: "getCalendarFeed" },
   revokeCalendarFeed: { answers: "getCalendarFeed" },
   saveDailyHealth: { outdates: ["listDailyHealth"] },
-  verifyPurchase: { outdates: ["getEntitlement", "getMe", "getWatchWorkouts"] },
+  verifyPurchase: { outdates: ["getEntitlement", "getMe"] },
   refreshEntitlement: tierChange,
   localPurchase: tierChange,
   localStoreEvent: tierChange,

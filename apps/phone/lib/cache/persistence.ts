@@ -21,7 +21,6 @@ const OFFLINE_READS: ReadName[] = [
   "listGoals",
   "getAvailability",
   "getEntitlement",
-  "getWatchWorkouts",
   "getTrainingHistory",
   "listThresholds",
   "listDailyHealth",
