@@ -26,7 +26,7 @@ function Meter({ label, plannedMin, neededMin }: MeterProps): ReactElement {
       </View>
       <View className="h-1.5 justify-center rounded-full bg-line">
         <View
-          className={clsx("h-full rounded-full", plannedMin >= neededMin ? "bg-line-strong" : "bg-warning")}
+          className={clsx("h-full rounded-full", plannedMin >= neededMin ? "bg-done" : "bg-warning")}
           style={{ width: shareOf(plannedMin) }}
         />
         <View

@@ -1,5 +1,6 @@
 import { PHASES, type Plan, type PlanWeek, weekStartOf } from "@tlp/core";
 import { type ReactElement, useState } from "react";
+import { View } from "react-native";
 
 import { BarChart } from "@/components/charts";
 import { Segmented, Text } from "@/components/ui";
@@ -50,12 +51,14 @@ export function WeeksChart({ weeks, today }: Pick<Plan, "weeks" | "today">): Rea
   );
   return (
     <>
-      <Segmented
-        label={t("chart.choice")}
-        options={measures.map((value) => ({ value, label: t(`chart.measure.${value}`) }))}
-        value={measure}
-        onChange={setChosen}
-      />
+      <View className="-mx-3 -mt-3">
+        <Segmented
+          label={t("chart.choice")}
+          options={measures.map((value) => ({ value, label: t(`chart.measure.${value}`) }))}
+          value={measure}
+          onChange={setChosen}
+        />
+      </View>
       <BarChart
         label={name}
         name={name}
