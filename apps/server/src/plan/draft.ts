@@ -8,6 +8,7 @@ import {
   forecastPlan,
   formThisMorning,
   type IsoDate,
+  minutesTrainedBefore,
   missesRaceForm,
   type PlanChange,
   type PlannedWorkout,
@@ -169,6 +170,7 @@ function documentOf(
     built: {
       firstOn,
       lastOn: today,
+      afterMin: minutesTrainedBefore(today, training),
       withOverload: forecast.overloads.length > 0,
       withoutRaceForm: forecast.outlooks.filter(missesRaceForm).map(({ goalId }) => goalId),
     },

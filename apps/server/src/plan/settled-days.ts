@@ -4,14 +4,20 @@ import {
   doneIdsOf,
   groupByDate,
   type IsoDate,
+  minutesOf,
   misfitsOf,
   type PlannedWorkout,
   type RecentWorkout,
+  sumOf,
+  takesTrainingTime,
+  type TrainingDone,
 } from "@tlp/core";
 
 import { isFreeToRebuild } from "../planned/document";
 import { whyUnavailable } from "./pins";
 import type { Situation } from "./situation";
+
+const A_WORKOUT = { minutes: 15, load: 40 };
 
 /** Why a workout cannot stay, by its id. */
 export type Removals = Map<string, DisplacedWorkout["cause"]>;
@@ -31,6 +37,11 @@ function isSameSeason({ current, goal }: Situation): boolean {
   const { goalId, inputs } = current.document;
   return inputs.goals.some(({ id, sport }) => id === goalId && id === goal?.id && sport === goal.sport);
 }
+
+/** A short errand, or a stroll that the health store noticed, leaves the day's training still to be planned. */
+const spendsTheDay = (logged: TrainingDone[]): boolean =>
+  minutesOf(logged.filter(takesTrainingTime)) >= A_WORKOUT.minutes ||
+  sumOf(logged, ({ load }) => load) >= A_WORKOUT.load;
 
 export function settle(situation: Situation, unsafe: Removals = new Map()): Settled {
   const { current, goals, training, today } = situation;
@@ -64,7 +75,7 @@ export function settle(situation: Situation, unsafe: Removals = new Map()): Sett
     });
     // The planner counts a race itself, done or not.
     const logged = date === today ? training.filter((done) => done.date === today && !done.goalId) : [];
-    if (history.length + own.length + logged.length === 0 && !clearedDates.includes(date)) return;
+    if (history.length + own.length === 0 && !spendsTheDay(logged) && !clearedDates.includes(date)) return;
 
     // The day's other workouts stay too, as long as they still fit beside the athlete's own.
     const toDo = [...own];

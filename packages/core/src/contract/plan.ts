@@ -24,8 +24,8 @@ const driftSchema = z.discriminatedUnion("cause", [
     plannedMin: z.int(),
     days: z.int(),
   }),
-  /** The forecast reaches the form floor, or misses race form. */
-  z.object({ cause: z.enum(["overload", "raceForm"]) }),
+  /** The forecast reaches the form floor, or misses race form; or the weeks before the last build now read otherwise. */
+  z.object({ cause: z.enum(["overload", "raceForm", "history"]) }),
 ]);
 export type Drift = z.infer<typeof driftSchema>;
 
@@ -111,6 +111,8 @@ export const planSchema = z.object({
     /** The plan's first day, and the day of its last build. */
     firstOn: z.iso.date(),
     lastOn: z.iso.date(),
+    /** The training that it knew of in the four weeks before that. */
+    afterMin: z.number().optional(),
     /** The bands that it missed even then, which therefore are no sign of drift. */
     withOverload: z.boolean(),
     withoutRaceForm: z.array(z.string()),

@@ -6,6 +6,7 @@ import { type Forecast, missesRaceForm } from "./forecast";
 import { takesTrainingTime } from "./safety";
 
 const DAYS_COMPARED = 14;
+const HISTORY_DAYS = 28;
 const TOLERANCE = { share: 0.25, leastMin: 30 };
 
 const laterOf = (a: IsoDate, b: IsoDate): IsoDate => (a > b ? a : b);
@@ -37,6 +38,19 @@ function trainingDriftOf({ today, built, workouts, training }: PlanFacts): Drift
   return doneMin > plannedMin + toleranceMin ? { cause: "extraTraining", ...figures } : undefined;
 }
 
+export const minutesTrainedBefore = (date: IsoDate, training: PlanFacts["training"]): number =>
+  minutesOf(trainingIn(training, addDays(date, -HISTORY_DAYS), date).filter(takesTrainingTime));
+
+/** A first health sync or an import can arrive after the plan, and show that it started from the wrong level. */
+function historyDriftOf({ today, built, training }: PlanFacts): Drift | undefined {
+  const { lastOn, afterMin } = built;
+  if (afterMin === undefined || daysBetween(lastOn, today) > HISTORY_DAYS) return undefined;
+  const toleranceMin = Math.max(2 * TOLERANCE.leastMin, TOLERANCE.share * afterMin);
+  return Math.abs(minutesTrainedBefore(lastOn, training) - afterMin) > toleranceMin
+    ? { cause: "history" }
+    : undefined;
+}
+
 function bandDriftOf({ today, built }: PlanFacts, { overloads, outlooks }: Forecast): Drift | undefined {
   if (overloads.length > 0 && !built.withOverload) return { cause: "overload" };
   const isLost = outlooks.some(
@@ -45,9 +59,12 @@ function bandDriftOf({ today, built }: PlanFacts, { overloads, outlooks }: Forec
   return isLost ? { cause: "raceForm" } : undefined;
 }
 
-/** A band is named only where no other change explains it. */
+/** History and the bands are named only where no other change explains them. */
 export function driftOf(plan: PlanFacts, forecast: Forecast, hasOtherChanges: boolean): Drift | undefined {
   // From the last race day on there is nothing left to replan.
   if (forecast.days.length <= 1) return undefined;
-  return trainingDriftOf(plan) ?? (hasOtherChanges ? undefined : bandDriftOf(plan, forecast));
+  return (
+    trainingDriftOf(plan) ??
+    (hasOtherChanges ? undefined : (historyDriftOf(plan) ?? bandDriftOf(plan, forecast)))
+  );
 }

@@ -1,4 +1,5 @@
 export * from "./done-marks";
+export { minutesTrainedBefore } from "./drift";
 export * from "./facts";
 export * from "./figures";
 export * from "./forecast";

@@ -106,6 +106,15 @@ describe("recalculation", () => {
     expect(toDoOn(await athlete.call("recalculate"), date)).toMatchObject([{ template: moved.template }]);
   });
 
+  it("still plans today after a short walk", async () => {
+    const { athlete, plan } = await paidAthlete(server);
+    const { date, durationMin } = plan.workouts[0]!;
+    server.clock.set(`${date}T12:00:00Z`);
+    await athlete.call("logWorkout", aRecording(`${date}T07:00:00Z`, { sport: "walk", durationSec: 600 }));
+    await except(athlete, { start: date, end: date, reason: "work", maxMinutes: durationMin - 5 });
+    expect(toDoOn(await athlete.call("recalculate"), date)).toHaveLength(1);
+  });
+
   it("trains an injured runner in the sports that are left", async () => {
     const { athlete } = await paidAthlete(server, "fitness", { sports: ["run", "bike"] });
     await except(athlete, {

@@ -67,6 +67,17 @@ describe("real training", () => {
     expect((await athlete.call("recalculate")).status).toBe("current");
   });
 
+  it("names a history that arrives after the plan and shows another level", async () => {
+    const { athlete } = await paidAthlete(server);
+    const logRun = (daysAgo: number) =>
+      athlete.call("logWorkout", aRecording(`${inDays(server, -daysAgo)}T07:00:00Z`, { durationSec: 1800 }));
+    await logRun(1);
+    expect(await pendingKinds(athlete)).toEqual([]);
+    for (let daysAgo = 4; daysAgo < 40; daysAgo += 3) await logRun(daysAgo);
+    expect((await athlete.call("getPlan")).pendingChanges).toMatchObject([{ drift: { cause: "history" } }]);
+    expect((await athlete.call("recalculate")).status).toBe("current");
+  });
+
   it("counts extra training in the six sports, but not walks to work", async () => {
     const athlete = await athleteWithPlan(server);
     const { today } = await liveUntil(server, athlete, inDays(server, 15));
