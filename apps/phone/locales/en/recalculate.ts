@@ -31,6 +31,7 @@ export const recalculate = {
     extraTraining: "{{when}} you trained {{done}}, well over the {{planned}} planned",
     overload: "After your recent training, the workouts ahead would leave you too tired",
     raceForm: "After your recent training, the plan no longer brings you to the start in race form",
+    history: "Your recent training history has changed since this plan was built",
   },
   rebuild: {
     title: "A safer plan is waiting",
