@@ -45,9 +45,12 @@ export function revisionOf(
   const ownIds = writes
     .filter(({ name }) => ADDS_OR_DELETES.includes(name))
     .flatMap((write) => subjectOf(write) ?? []);
+  const linkedIds = writes.map(({ name, input }) => name === "linkCompleted" && input.body.plannedId);
   const named = [
     ...after.filter(({ records }) => records.some(({ id }) => ids.has(id))),
-    ...training.filter(({ id }) => id && ids.has(id)),
+    ...training.filter(
+      ({ id, plannedId }) => (id && ids.has(id)) || (plannedId && linkedIds.includes(plannedId)),
+    ),
   ];
   const dates = new Set([...changedDates(before, after), ...named.map(({ date }) => date)]);
   return { before, after, ownIds, dates };
