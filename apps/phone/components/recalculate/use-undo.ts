@@ -3,7 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 import { showSnackbar } from "@/components/ui";
 import { useApiMutation } from "@/hooks/use-api";
 import { isNetworkTrouble } from "@/lib/api";
-import { refresh } from "@/lib/cache";
+import { cachedReply, readsOutdatedBy, refresh } from "@/lib/cache";
 import { messageOf, useTranslation } from "@/lib/i18n";
 
 import { afterQueuedWrites } from "./after-queued-writes";
@@ -19,9 +19,11 @@ export function useUndo(): Undo {
   const undoing = useMutation({
     mutationFn: () => afterQueuedWrites(undo),
     onSuccess: () => showSnackbar(t("undone")),
-    onError(error) {
-      showSnackbar(messageOf(error));
-      if (!isNetworkTrouble(error)) void refresh(["getPlan"]);
+    async onError(error) {
+      // It may have been made although its reply was lost.
+      await refresh(["getPlan", ...readsOutdatedBy("undoRecalculation")]);
+      const wasMade = isNetworkTrouble(error) && !cachedReply("getPlan")?.lastRecalculation?.canUndo;
+      showSnackbar(wasMade ? t("undone") : messageOf(error));
     },
   });
   return { start: () => undoing.mutate(), isRunning: undoing.isPending };

@@ -284,6 +284,19 @@ describe("the notices", () => {
     expect(screen.queryByText("Your plan adapted overnight")).toBeNull();
   });
 
+  test("an undo whose reply was lost is not called a failure", async () => {
+    const api = await serve({
+      getPlan: aPlan({ lastRecalculation: lastRun("overnight") }),
+      undoRecalculation: () => {
+        api.on({ getPlan: aPlan() });
+        throw new TypeError("Network request failed");
+      },
+    });
+    renderScreen(<RecalculationNotice />);
+    await press("Undo");
+    expect(await screen.findByText("Recalculation undone.")).toBeOnTheScreen();
+  });
+
   test("it goes once acknowledged, until the next run", async () => {
     const plan = aPlan({ lastRecalculation: lastRun("overnight") });
     await serve({ getPlan: plan });

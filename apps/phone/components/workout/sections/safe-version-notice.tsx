@@ -20,7 +20,7 @@ export function SafeVersionNotice({ plan, workout }: SafeVersionNoticeProps): Re
   const format = useFormat();
   const changes = useWorkoutChanges(plan);
   const { safeVersion, asPlanned = false } = workout;
-  if (!safeVersion) return null;
+  if (!safeVersion || workout.state !== "planned") return null;
 
   const why = t(`plan:rule.${safeVersion.rule}`);
   const advice = safeVersion.workout ? "eased" : "rest";
