@@ -9,9 +9,9 @@ import {
 import { isSameSport } from "../vocabulary";
 import { compact, unlessEmpty } from "./compact";
 import { followMoves } from "./planned";
-import { ranked } from "./rank";
+import { wordOn } from "./rank";
 import type { RecordSetting } from "./setting";
-import { isPlainMark } from "./standing";
+import { isPlainMark, speaksFor } from "./standing";
 
 /** How many days a workout may lie from the planned one that the athlete links it to. */
 export const LINK_REACH_DAYS = 7;
@@ -44,14 +44,27 @@ function keptTogether(records: TrainingRecord[]): TrainingRecord[] {
   return records.length > 1 ? records.map((record) => saying(record, { joinedAs })) : records;
 }
 
-/** A correction can move a record into another workout, which a repeat of it must then leave alone. */
-export function hasCorrection({ word }: TrainingRecord, { trusted, ...fields }: Correction): boolean {
+function hasCorrection({ word }: TrainingRecord, { trusted, ...fields }: Correction): boolean {
   const made: Record<string, unknown> = word?.correction ?? {};
   const hasTrusted = !trusted || String(listed(trusted)) === String(word?.trusted);
   return (
     word !== undefined &&
     hasTrusted &&
     Object.entries(compact(fields)).every(([field, value]) => made[field] === value)
+  );
+}
+
+/** A correction can move a record into another workout, which a repeat of it must then leave alone. */
+export function isCorrected(
+  { records, sport }: CompletedWorkout,
+  id: string,
+  correction: Correction,
+): boolean {
+  const named = records.find((record) => record.id === id)!;
+  const isFellow = ({ word }: TrainingRecord): boolean =>
+    Boolean(word?.joinedAs) && word?.joinedAs === named.word?.joinedAs;
+  return (speaksFor(named, sport) ? [named] : [named, ...records.filter(isFellow)]).some((record) =>
+    hasCorrection(record, correction),
   );
 }
 
@@ -66,7 +79,7 @@ export function correct(
   const date = start && start !== workout.start ? localDateOf(new Date(start), timeZone) : workout.date;
   if (date !== workout.date && date > today) return IN_THE_FUTURE;
 
-  const before = ranked(workout.records).word;
+  const before = wordOn(workout.records);
   const word: AthleteWord = {
     correction: unlessEmpty({ ...before.correction, ...compact(fields) }),
     date: start ? date : before.date,
@@ -75,15 +88,17 @@ export function correct(
   // On another day or in another sport, it is no longer the workout that the athlete linked.
   const link = date === workout.date && isSameSport(sport, workout.sport) ? before.link : undefined;
   const isOnlyMarked = workout.records.every(isPlainMark);
+  const isMeant = (record: TrainingRecord): boolean =>
+    isOnlyMarked || speaksFor(record, workout.sport) || speaksFor(record, sport);
   return keptTogether(workout.records).map((record) =>
-    saying(record, { link, ...((isOnlyMarked || !isPlainMark(record)) && word) }),
+    saying(record, { link, ...(isMeant(record) && word) }),
   );
 }
 
 /** The leading record keeps what the athlete has said about the workout. */
 export function split({ id, records }: CompletedWorkout): Amendment {
   if (records.length === 1) return [];
-  const { word } = ranked(records);
+  const word = wordOn(records);
   const isShared = (record: TrainingRecord): boolean =>
     JSON.stringify(record.word?.correction) === JSON.stringify(word.correction);
   return records.map((record, at) => {
@@ -111,7 +126,7 @@ export function link(
   setting: RecordSetting,
 ): Amendment {
   const isRepeat =
-    ranked(workout.records).word.link === plannedId && Boolean(workout.plannedId) === Boolean(plannedId);
+    wordOn(workout.records).link === plannedId && Boolean(workout.plannedId) === Boolean(plannedId);
   if (isRepeat) return [];
   const linked = keptTogether(workout.records).map((record) => saying(record, { link: plannedId }));
   if (plannedId === null) return linked;

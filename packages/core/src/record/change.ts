@@ -3,8 +3,8 @@ import type { CompletedWorkout, Correction, TrainingRecord } from "../contract/c
 import {
   type Amendment,
   correct,
-  hasCorrection,
   IN_THE_FUTURE,
+  isCorrected,
   join,
   link,
   type RecordRefusal,
@@ -60,10 +60,9 @@ function amend(workouts: CompletedWorkout[], change: WorkoutAmendment, setting: 
   const workout = findCompleted(workouts, change.id);
   if (!workout) return NO_SUCH_WORKOUT;
   if (change.kind === "correct") {
-    const isRepeat = workout.records.some(
-      (record) => record.id === change.id && hasCorrection(record, change.correction),
-    );
-    return isRepeat ? [] : correct(workout, change.correction, setting);
+    return isCorrected(workout, change.id, change.correction)
+      ? []
+      : correct(workout, change.correction, setting);
   }
   if (change.kind === "split") return split(workout);
   if (change.kind === "link") return link(workout, change.plannedId, workouts, setting);

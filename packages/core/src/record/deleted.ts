@@ -1,5 +1,5 @@
 import type { TrainingRecord } from "../contract/completed";
-import { coincide, timed } from "./same-workout";
+import { coincide, fitTheDay, timed } from "./same-workout";
 import { asItCame, isAboutAsLong, isTyped } from "./standing";
 
 /** What is kept of a deleted record: enough to know a copy of it, and none of its readings. */
@@ -20,5 +20,5 @@ export function traceOf(record: TrainingRecord): DeletedRecord | undefined {
 export function isCopyOf(record: TrainingRecord, deleted: DeletedRecord): boolean {
   if (record.source !== "health" && record.source !== "import") return false;
   const [a, b] = [timed(asItCame(record)), timed(asItCame(deleted))];
-  return coincide(a, b) && isAboutAsLong(a.movingSec, b.movingSec);
+  return fitTheDay(a, b) || (coincide(a, b) && isAboutAsLong(a.movingSec, b.movingSec));
 }

@@ -6,7 +6,7 @@ import { sumOf } from "../planner/numbers";
 import { isWalk } from "../planner/workout-facts";
 import { type Activity, disciplinesOf, isSameSport } from "../vocabulary";
 import type { PlanIndex } from "./planned";
-import { type Ranked, ranked } from "./rank";
+import type { Ranked } from "./rank";
 import { compareText, isPlainMark, isTyped } from "./standing";
 
 /** A workout completes a planned one only if it is at least this much of it. */
@@ -129,7 +129,7 @@ export function linkToPlan(workouts: Ranked[], plan: PlanIndex): Linked[] {
       ? namedBy(mark.record, mark, plan)
       : claimsOf(mark, [mark], plan).sort(strongestFirst)[0]?.planned;
     const host = hostOf(mark, planned, linked);
-    if (host) linked[linked.indexOf(host)] = { ...ranked([...host.records, mark.record]), planned };
+    if (host) linked[linked.indexOf(host)] = { ...host, records: [...host.records, mark.record], planned };
     else linked.push({ ...mark, planned });
   }
   return linked;

@@ -5,7 +5,15 @@ import { faultOf, isTooHardToHold, type Scoring } from "../load/sound-data";
 import { isWalk } from "../planner/workout-facts";
 import { type Activity, type Measure, MEASURES } from "../vocabulary";
 import type { Linked } from "./link";
-import { asItCame, isAboutAsLong, isPlainMark, isTyped, movingTimeOf, standingOf } from "./standing";
+import {
+  asItCame,
+  isAboutAsLong,
+  isPlainMark,
+  isTyped,
+  movingTimeOf,
+  speaksFor,
+  standingOf,
+} from "./standing";
 
 /** One record's average. Null is one that dropouts spoilt, or that the athlete cleared. */
 interface Offer {
@@ -17,10 +25,10 @@ interface Offer {
 const figuresOf = (record: TrainingRecord): Effort => ({ ...record, ...record.word?.correction });
 
 /** The lead and those that may fill its gaps. A fragment does not speak for the whole, and a plain mark for nothing. */
-function witnessesOf({ records, record: lead }: Linked): TrainingRecord[] {
+function witnessesOf({ records, record: lead, sport }: Linked): TrainingRecord[] {
   const leastSec = asItCame(lead).movingSec / 2;
   return records.filter(
-    (record) => record === lead || (!isPlainMark(record) && asItCame(record).movingSec >= leastSec),
+    (record) => record === lead || (speaksFor(record, sport) && asItCame(record).movingSec >= leastSec),
   );
 }
 

@@ -5,6 +5,7 @@ import {
   isAboutAsLong,
   isPlainMark,
   isTyped,
+  SLOWEST_SPEED,
   type Standing,
   standingOf,
 } from "./standing";
@@ -17,9 +18,15 @@ export interface Ranked extends Standing {
   word: AthleteWord;
 }
 
+/** The few hundred metres that GPS gives a trainer or a treadmill. */
+const isDrift = ({ sport, distanceM, movingSec }: Standing): boolean =>
+  sport !== "swim" && (distanceM ?? 0) / movingSec < SLOWEST_SPEED;
+
 /** By distance where both have one, else by moving time. */
 const lengthsOf = (a: Standing, b: Standing): [number, number] =>
-  a.distanceM && b.distanceM ? [a.distanceM, b.distanceM] : [a.movingSec, b.movingSec];
+  a.distanceM && b.distanceM && !isDrift(a) && !isDrift(b)
+    ? [a.distanceM, b.distanceM]
+    : [a.movingSec, b.movingSec];
 
 /** Equal timers count too: only one of two copies may show that its timer was left running. */
 const areAboutAsLong = (a: Standing, b: Standing): boolean =>
@@ -74,7 +81,7 @@ export function rankRecords(records: TrainingRecord[]): TrainingRecord[] {
 }
 
 /** A recording's correction holds for a copy that takes the lead. That of a typed entry or a fragment is its own. */
-function wordOn(records: TrainingRecord[]): AthleteWord {
+export function wordOn(records: TrainingRecord[]): AthleteWord {
   const lead = asItCame(records[0]!);
   const alike = records.filter(
     (record) =>

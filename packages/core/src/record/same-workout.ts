@@ -54,9 +54,19 @@ export function coincide(a: Timed, b: Timed): boolean {
   return startTogether && !isTyped(a.record) && !isTyped(b.record) && isAboutAsLong(a.movingSec, b.movingSec);
 }
 
-/** The same where a start says only which day. */
+const labelOf = ({ record }: Standing): string | undefined =>
+  (record.word?.correction?.label ?? record.label)?.toLowerCase();
+
+/** Football and strength training are both "other". "Strength" may be "Strength training". */
+function mayBeSameActivity(a: Standing, b: Standing): boolean {
+  if (a.sport !== "other" || b.sport !== "other") return isSameSport(a.sport, b.sport);
+  const [one = "", other = ""] = [labelOf(a), labelOf(b)];
+  return one.includes(other) || other.includes(one);
+}
+
+/** Whether two records tell of one workout, where a start says only which day. */
 export const fitTheDay = (a: Standing, b: Standing): boolean =>
   (a.startIsGuess || b.startIsGuess) &&
   a.date === b.date &&
-  isSameSport(a.sport, b.sport) &&
+  mayBeSameActivity(a, b) &&
   isAboutAsLong(a.movingSec, b.movingSec);

@@ -8,13 +8,18 @@ export const isTyped = ({ source }: TrainingRecord): boolean => source === "manu
 export const isPlainMark = ({ asPlanned, word }: TrainingRecord): boolean =>
   Boolean(asPlanned) && !word?.correction;
 
+/** Whether a record tells anything of a workout in this sport. One of a whole triathlon does not of its ride. */
+export const speaksFor = (record: TrainingRecord, sport: Activity): boolean =>
+  !isPlainMark(record) &&
+  ((record.word?.correction?.sport ?? record.sport) !== "triathlon" || sport === "triathlon");
+
 /** Within a fifth. */
 export const isAboutAsLong = (a: number, b: number): boolean => Math.min(a, b) >= 0.8 * Math.max(a, b);
 
 export const compareText = (a: string, b: string): number => Number(a > b) - Number(a < b);
 
 /** 2 km/h. */
-const SLOWEST_SPEED = 2 / 3.6;
+export const SLOWEST_SPEED = 2 / 3.6;
 
 /** An ordinary speed in km/h, and the distance below which a slow one may be GPS drift around a treadmill or trainer. */
 const ON_THE_MOVE: Partial<Record<Activity, { kmh: number; fromM: number }>> = {

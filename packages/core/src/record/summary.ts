@@ -12,6 +12,9 @@ export type RecordingSummary = Omit<TrainingRecord, "date" | "backdated" | "plan
 /** Another workout fits into a longer pause. */
 const LONGEST_PAUSE_SEC = 3600;
 
+/** Strength and circuit training stay on one spot, often at a low heart rate. */
+const LONGEST_ON_THE_SPOT_SEC = 2 * 3600;
+
 /** Some pool watches keep the timer running at the wall. Where the lengths account for the swim, they tell. */
 function swumSecOf({ durationSec, lengths = [] }: Recording): number | undefined {
   const listedSec = sumOf(lengths, ({ sec }) => sec);
@@ -26,7 +29,9 @@ function measure(recording: Recording, samples: Sample[]): Measured {
   const hasReading = (second: number): boolean =>
     hr[second]! >= 0 || speed[second]! >= 0 || power[second]! >= 0 || cadence[second]! >= 0;
 
-  const stops = stopsIn(traces);
+  const stops = stopsIn(traces).filter(
+    ({ from, to }) => recording.sport !== "other" || to - from > LONGEST_ON_THE_SPOT_SEC,
+  );
   const isStopped = maskOf(hr.length, stops);
   const active = stretchesWhere(hr.length, (second) => hasReading(second) && !isStopped[second]);
   // A device that pauses by itself has left the stops out of its time already.
@@ -40,7 +45,7 @@ function measure(recording: Recording, samples: Sample[]): Measured {
   };
 }
 
-/** Reads the samples, once. Nothing here depends on the athlete or the sport, which can both be corrected later. */
+/** Reads the samples, once. Nothing here depends on the athlete's thresholds, which can be corrected later. */
 export function summaryOf(recording: Recording): RecordingSummary {
   const { samples = [], lengths = [], ...fields } = recording;
   const sampled = samples.length > 0 ? measure(recording, samples) : {};

@@ -1,6 +1,6 @@
 import type { CompletedWorkout, TrainingRecord } from "../contract/completed";
-import type { PlannedWorkout } from "../contract/plan";
 import { groupRecords } from "./group";
+import { asLegs } from "./legs";
 import { linkToPlan } from "./link";
 import { mergeRecords } from "./merge";
 import { indexPlan } from "./planned";
@@ -17,7 +17,7 @@ export const newestFirst = (a: CompletedWorkout, b: CompletedWorkout): number =>
  */
 export function workoutsOf(records: TrainingRecord[], setting: RecordSetting): CompletedWorkout[] {
   const plan = indexPlan(setting.planned);
-  const workouts = groupRecords(records, plan).map(ranked);
+  const workouts = groupRecords(records, plan).flatMap((group) => asLegs(ranked(group), plan));
   // A device with a wrong clock can date one tomorrow, where nothing is done yet.
   const ahead = workouts.filter(({ date }) => date > setting.today);
   const linked = linkToPlan(
@@ -28,13 +28,6 @@ export function workoutsOf(records: TrainingRecord[], setting: RecordSetting): C
     .map((workout) => mergeRecords(workout, scoringOn(setting, workout.date)))
     .sort(newestFirst);
 }
-
-/** The same workout under other thresholds, which have no say in its records or in what it completes. */
-export const rescored = (
-  { records, date }: CompletedWorkout,
-  planned: PlannedWorkout | undefined,
-  setting: Parameters<typeof scoringOn>[0],
-): CompletedWorkout => mergeRecords({ ...ranked(records), planned }, scoringOn(setting, date));
 
 /** By the id of any of its records: a phone may know a workout only by the one that it sent. */
 export const findCompleted = (workouts: CompletedWorkout[], id: string): CompletedWorkout | undefined =>

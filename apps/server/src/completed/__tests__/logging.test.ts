@@ -242,7 +242,11 @@ describe("correcting and deleting", () => {
     const params = { id: (await athlete.call("logWorkout", recording)).id };
     await athlete.call("deleteCompleted", { params });
     await athlete.call("deleteCompleted", { params });
-    for (const again of [recording, aRecording(START, { sourceId: "copy" })]) {
+    for (const again of [
+      recording,
+      aRecording(START, { sourceId: "copy" }),
+      aRecording("2027-01-03T06:00:00Z", { source: "import", startIsGuess: true }),
+    ]) {
       expect((await athlete.raw("logWorkout", again)).status).toBe(410);
     }
     await athlete.call("logWorkout", aRecording(START, { source: "manual" }));

@@ -12,7 +12,7 @@ import {
 const idOf = (index: number) => `00000000-0000-4000-8000-${String(index).padStart(12, "0")}`;
 const sometimes = <Value>(value: fc.Arbitrary<Value>) => fc.option(value, { nil: undefined, freq: 2 });
 
-const sport = fc.constantFrom("run", "run", "run", "bike", "mtb", "walk" as const);
+const sport = fc.constantFrom("run", "run", "run", "bike", "mtb", "triathlon", "walk" as const);
 const durationSec = fc.constantFrom(60, 600, 1800, 2400, 2700, 3300, 3600, 7200);
 
 /** Few days and few times of day, so that records often meet. */

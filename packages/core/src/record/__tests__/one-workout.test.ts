@@ -78,7 +78,39 @@ describe("records make workouts", () => {
         recorded("07:14", 40, { ...BIKE, distanceM: 20_500, avgPowerW: 150 }),
         recorded("07:55", 21),
       ],
+      [12, 40, 21],
+    ],
+    [
+      "a triathlon and its ride",
+      [
+        onWatch("07:00", 76, { sport: "triathlon", distanceM: 25_000 }),
+        recorded("07:14", 40, { ...BIKE, distanceM: 20_500, avgPowerW: 150 }),
+      ],
       [76],
+    ],
+    [
+      "a trainer ride with GPS drift, and a part of it in an app",
+      [
+        recorded("07:00", 90, { ...BIKE, distanceM: 300 }),
+        recorded("07:20", 25, { ...BIKE, distanceM: 14_000 }),
+      ],
+      [90],
+    ],
+    [
+      "two kinds of other training",
+      [
+        recorded("07:00", 45, { sport: "other", label: "Strength training" }),
+        typed("20:00", 50, { ...GUESS, sport: "other", label: "Football" }),
+      ],
+      [45, 50],
+    ],
+    [
+      "one kind of other training",
+      [
+        recorded("07:00", 45, { sport: "other", label: "Strength training" }),
+        typed("20:00", 50, { ...GUESS, sport: "other", label: "strength" }),
+      ],
+      [50],
     ],
     ["two typed entries", [typed("07:00", 60), typed("07:00:01", 59)], [60, 59]],
     [
@@ -182,6 +214,22 @@ describe("the athlete", () => {
     const copy = recorded("07:00", 60, { avgHr: 153, distanceM: 9000 });
     expect(live([first, { kind: "correct", id: first.id, correction }, copy])).toMatchObject([
       { ...correction, date: "2026-12-24", distanceM: 9000 },
+    ]);
+  });
+
+  it("corrects one leg of a triathlon that is also recorded whole", () => {
+    const ride = recorded("07:14", 40, BIKE);
+    const race = [
+      onWatch("07:00", 76, { sport: "triathlon", avgHr: 160 }),
+      recorded("07:00", 12, { sport: "swim" }),
+      ride,
+      recorded("07:55", 21),
+    ];
+    const legs = live([...race, { kind: "correct", id: ride.id, correction: { durationSec: 2100 } }]);
+    expect(legs.map(({ durationSec, avgHr }) => [durationSec / 60, avgHr])).toEqual([
+      [12, null],
+      [35, null],
+      [21, null],
     ]);
   });
 

@@ -61,11 +61,11 @@ it("keeps every record in exactly one workout, and completes a planned workout a
 
 it("lets no typed workout disappear into another typed one, or into one far shorter", () => {
   const property = fc.property(records, (all) => {
-    // With distances, a record is judged by those, and its time can be far shorter.
+    // With distances, a record is judged by those, and its time can be far shorter. So can a triathlon's leg.
     for (const workout of after(all.map(({ distanceM, ...timedOnly }) => timedOnly))) {
       const entries = workout.records.filter((record) => record.source === "manual" && !isPlainMark(record));
       expect(new Set(entries.map(({ id, plannedId }) => plannedId ?? id)).size).toBeLessThanOrEqual(1);
-      for (const { durationSec } of entries)
+      for (const { durationSec } of entries.filter(({ sport }) => sport !== "triathlon"))
         expect(workout.durationSec).toBeGreaterThanOrEqual(0.8 * durationSec);
     }
   });

@@ -183,6 +183,12 @@ describe("a recording's load", () => {
       { sport: "bike", avgPowerW: 133, samples: sampled([40, RIDING], [20, { ...RIDING, power: 0 }]) },
       "100 by power, power dropouts setAside",
     ],
+    [
+      "a circuit on one spot, after a jog",
+      60,
+      { sport: "other", samples: sampled([10, { hr: 135, speed: 3 }], [50, { hr: 100, speed: 0 }]) },
+      "39 by hr",
+    ],
     ["strength training", 45, { sport: "other", label: "Strength", avgHr: 110 }, "31 by hr"],
   ])("is right for %s", (_, minutes, fields, expected, values = {}) => {
     const { load, loadBasis, doubts } = scored(minutes, fields, values);
