@@ -12,10 +12,13 @@ export const isNewRunner = (logbook: Logbook, monday: Day): boolean =>
  */
 export const newRunner: SafetyRule = {
   allows(workout, { logbook }) {
-    if (runningIn(workout) === 0 || !isNewRunner(logbook, mondayOf(workout.day))) return undefined;
+    if (runningIn(workout) === 0) return undefined;
+    const easyOnly = isNewRunner(logbook, mondayOf(workout.day));
+    // The last run as a new runner is owed its day off too.
+    if (!easyOnly && !isNewRunner(logbook, mondayOf(workout.day - 1))) return undefined;
     const isBesideRun = [-1, 0, 1].some((days) =>
       logbook.on(workout.day + days).some((other) => runningIn(other) > 0),
     );
-    return isBesideRun ? { mostMinutes: 0 } : { easyOnly: true };
+    return isBesideRun ? { mostMinutes: 0 } : { easyOnly };
   },
 };

@@ -1,4 +1,5 @@
 import { type Day, mondayOf } from "../../calendar";
+import { isSport } from "../../vocabulary";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
 import type { Entry } from "../history/entry";
 import { byImportance, changed, type Session, shortened } from "../layout/session";
@@ -6,6 +7,8 @@ import { clamp, sumOf } from "../numbers";
 import type { Season } from "../season/season";
 
 const MOST_DAYS = 6;
+/** In a sport that the plan does not use, a shorter workout, such as a commute, does not take up a training day. */
+const A_DAYS_TRAINING_MIN = 45;
 /** A workout of this share of the long one, and at least so long, has done its job. */
 const AS_GOOD_AS_LONG = { share: 0.85, minutes: 60 };
 /** The long workout then keeps this share of its length. */
@@ -24,7 +27,7 @@ export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports 
     const entries = logbook.entriesBetween(monday, monday + 6);
     const trained = new Set(
       entries
-        .filter(({ sport, isRace }) => !isRace && ownSports.some((own) => own === sport))
+        .filter(({ sport, minutes, isRace }) => !isRace && (ownSports.some((own) => own === sport) || (isSport(sport) && minutes >= A_DAYS_TRAINING_MIN)))
         .map(({ day }) => day),
     );
     const raced = new Set(

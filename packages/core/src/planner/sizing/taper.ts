@@ -29,6 +29,8 @@ const MOST_OF_BIG = 0.7;
 const SMALL_LONG_MIN = 45;
 /** These are dropped rather than cut to next to nothing. */
 const SPARE: Part[] = ["brick", "easy", "light", "support"];
+/** Any fuller taper trains on the eve, and from this depth on the day before it too. */
+const BOTH_LAST_DAYS_FROM = 0.7;
 const LAST_LONG_DAYS = 6;
 /** A long workout that would fall later than that is sized as so many ordinary ones. */
 const LATE_LONG = 1.4;
@@ -127,8 +129,8 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
 }
 
 /** Easy sessions on the last two days too, where the fewest minutes do most against staleness. The rest day comes earlier. */
-function trainingLate(sessions: Session[], raceDay: Day, from: Day, season: Season): Session[] {
-  const late = [raceDay - 1, raceDay - 2].flatMap((day): Session[] => {
+function trainingLate(sessions: Session[], days: Day[], from: Day, season: Season): Session[] {
+  const late = days.flatMap((day): Session[] => {
     const open = season.calendar.on(day);
     const like = sessions.find(
       ({ sport, role }) => role !== "firstSteps" && minutesFor(sport, open) >= OPENER_MIN,
@@ -189,7 +191,7 @@ export function solveTaper(
 ): Trial {
   const deepest = DEPTHS.length - 1;
   const sessionsAt = (index: number): Session[] =>
-    index < USUAL ? trainingLate(sessions, raceDay, from, season) : sessions;
+    index < USUAL ? trainingLate(sessions, DEPTHS[index]! < BOTH_LAST_DAYS_FROM ? [raceDay - 1] : [raceDay - 1, raceDay - 2], from, season) : sessions;
   const trials: Trial[] = [];
   const trialAt = (index: number): Trial =>
     (trials[index] ??= write(
