@@ -5,7 +5,7 @@ import type { Session } from "./layout/session";
 import { sumOf } from "./numbers";
 import type { Season } from "./season/season";
 import type { WeekOutline } from "./season/weeks";
-import { fitAround } from "./sizing/fit-around";
+import { fitAround, withinDays } from "./sizing/fit-around";
 import { makeSafe, type Trial } from "./sizing/make-safe";
 import { steadied } from "./sizing/steady";
 import { inTaperRoles, raceFormMargin, solveTaper } from "./sizing/taper";
@@ -41,7 +41,10 @@ function ownPartOf(
   while (firstClosed <= to && isOpen(firstClosed)) firstClosed += 1;
   if (firstClosed > to) return undefined;
   const entries = season.logbook.entriesBetween(from, to).filter(({ isRace }) => !isRace);
-  return { entries, fit: (sessions) => makeSafe(fitAround(sessions, entries, isOpen, season), to, season) };
+  return {
+    entries,
+    fit: (sessions) => makeSafe(withinDays(fitAround(sessions, entries, isOpen, season), season), to, season),
+  };
 }
 
 /** A week's sessions from `from` to `to`, around its races and its days before that. */
@@ -56,12 +59,13 @@ function sessionsBetween(
     .entriesBetween(monday, Math.min(to, monday + 6))
     .filter(({ day, isRace }) => isRace || day < from);
   const isOpen = (day: Day): boolean => day >= from && !standing.some((entry) => entry.day === day);
-  return fitAround(
+  const fitted = fitAround(
     sessions.filter(({ day }) => day <= to),
     standing,
     isOpen,
     season,
   );
+  return standing.length > 0 ? withinDays(fitted, season) : fitted;
 }
 
 const sessionsOf = ({ written }: Trial): Session[] => written.map(({ session }) => session);
@@ -99,7 +103,9 @@ export function planTaper(weeks: WeekOutline[], season: Season): Trial {
     return {
       sessions,
       rested,
-      whole: solveTaper(sessions, from, raceDay, rested, season, (tapered) => makeSafe(tapered, to, season)),
+      whole: solveTaper(sessions, from, raceDay, rested, season, (tapered) =>
+        makeSafe(withinDays(tapered, season), to, season),
+      ),
     };
   });
   if (!own) return whole;

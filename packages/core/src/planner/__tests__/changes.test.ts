@@ -51,6 +51,21 @@ describe("a recalculation", () => {
     expect(week.filter((workout) => isHardWorkout(workout) || workout.durationMin > 70)).toEqual([]);
   });
 
+  it("still builds for someone who misses every sixth workout", () => {
+    let [later, count] = [request, 0];
+    for (let week = 0; week < 14; week += 1)
+      later = livedFor(7, later, buildPlan(later), (workout) =>
+        ++count % 6 === 0 ? undefined : asTraining(workout),
+      );
+    expect(buildPlan(later).weeks[0]!.minutes.run).toBeGreaterThanOrEqual(plan.weeks[0]!.minutes.run!);
+  });
+
+  it("takes in training that the athlete tells of only later", () => {
+    const untold = requestFor({ goals: request.goals });
+    const later = { ...livedFor(3, request, plan), previous: buildPlan(untold) };
+    expect(buildPlan(later).basis.weeklyMin.run).toBe(310);
+  });
+
   it("names the cause of each change", () => {
     const causes = (later: PlanRequest) => [...new Set(changesFor(later).map(({ cause }) => cause))];
     const trip = { start: inDays(8), end: inDays(10) };

@@ -139,6 +139,7 @@ export class Logbook {
   }
 
   private notesFor(monday: Day): WeekNotes {
+    if (monday < this.origin) return { tallies: new Map(), backgrounds: new Map() };
     return (this.weeks[(monday - this.origin) / 7] ??= { tallies: new Map(), backgrounds: new Map() });
   }
 

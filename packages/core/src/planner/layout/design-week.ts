@@ -14,8 +14,9 @@ import { type Session, shortened, totalOf } from "./session";
 const LIGHTER = {
   recovery: { long: 0.7, other: 0.74 },
   beginnersRecovery: { long: 0.76, other: 0.78 },
-  easing: { long: 0.72, other: 0.88 },
+  easing: { long: 0.72, other: 0.85 },
 };
+const DEEPEST_FURTHER_CUT = 0.85;
 /** A smaller week than this leaves little fatigue to shed before the taper. */
 const EASES_FROM_MIN = 200;
 /** Nothing held back a week that has this share of the minutes wanted for it. */
@@ -82,9 +83,12 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
     : isEasing
       ? LIGHTER.easing
       : undefined;
-  // Where sports or days differ from the week before, the usual cut may not be enough.
-  const lastWeekMin = season.logbook.week("all", monday - 7).minutes;
-  const further = isRecovery ? clamp(lastWeekMin / totalOf(all.placed), LIGHTER.recovery.long, 1) : 1;
+  // Where sports or days differ from the weeks before, the usual cut may not be enough.
+  const latelyMin = mostOf(
+    season.logbook.background("all", monday).weeks.slice(1 - season.age.cycleWeeks),
+    ({ minutes }) => minutes,
+  );
+  const further = isRecovery ? clamp(latelyMin / totalOf(all.placed), DEEPEST_FURTHER_CUT, 1) : 1;
   const sessions = withIntensity(all.placed, all.sports, isRecovery, week, season).map((session) =>
     lighter && session.day < block.taperStart
       ? shortened(session, further * (session.part === "long" ? lighter.long : lighter.other))

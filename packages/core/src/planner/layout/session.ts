@@ -77,7 +77,11 @@ export function shortened(session: Session, share: number): Session {
     PROFILES[session.sport].session.least,
   );
   const minutes = clamp(roundNearest(share * session.minutes), least, session.minutes);
-  return changed(session, { minutes, walkAfterMin: Math.floor((session.walkAfterMin * minutes) / session.minutes), workMin: session.workMin && Math.round(share * session.workMin) });
+  return changed(session, {
+    minutes,
+    walkAfterMin: Math.floor((session.walkAfterMin * minutes) / session.minutes),
+    workMin: session.workMin && Math.round(share * session.workMin),
+  });
 }
 
 export const totalOf = (sessions: readonly { minutes: number }[]): number =>

@@ -14,6 +14,7 @@ import {
   PLAN_BASIS_VERSION,
   type PlanBasis,
   type PlanRequest,
+  RECENT_DAYS,
 } from "../types";
 import { asTraining } from "../workout-facts";
 import { AGE_CARE, type AgeCare, ageGroupOf } from "./age";
@@ -131,10 +132,12 @@ export function seasonOf(request: PlanRequest): Season {
 
   const [first, last] = [mondayOf(today - TAPER_DAYS) - 21, races.at(-1)!.day + 7];
   const ailments = ailmentsOf(request.exceptions, first, last);
-  const bestWeeks = DISCIPLINES.map((sport) => [
-    sport,
-    logbook.background(sport, mondayOf(today)).best.minutes,
-  ]);
+  // Training from before the season may be told or imported only after it has begun.
+  const bestWeeks = DISCIPLINES.map((sport) => {
+    const isInReach = today - dayOf(date) < RECENT_DAYS;
+    const known = isInReach ? logbook.background(sport, mondayOf(dayOf(date))).best.minutes : 0;
+    return [sport, Math.max(known, goesOn ? stored.weeklyMin[sport] : 0)];
+  });
   const crossTraining = athlete.crossTraining ?? [];
   return {
     start: dayOf(date),
@@ -156,7 +159,7 @@ export function seasonOf(request: PlanRequest): Season {
         ? stored.lightWeeks.filter((monday) => dayOf(monday) < mondayOf(today)).slice(-1)
         : [],
       fitness: goesOn ? stored.fitness : request.start.fitness,
-      weeklyMin: goesOn ? stored.weeklyMin : (Object.fromEntries(bestWeeks) as PlanBasis["weeklyMin"]),
+      weeklyMin: Object.fromEntries(bestWeeks) as PlanBasis["weeklyMin"],
     },
     races,
     blocks: blocksOf(

@@ -1,7 +1,5 @@
 import type { Day } from "../../calendar";
-import { minutesFor } from "../calendar/days";
 import { type Background, USUAL_WEEKS } from "../history/background";
-import { returnDayOf } from "../history/breaks";
 import type { Tally } from "../history/entry";
 import { mostOf, roundDown } from "../numbers";
 import { longestAllowed } from "../rules/longest-workout";
@@ -11,24 +9,24 @@ import { trainingAllowed } from "../rules/weekly-training";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";
 import type { Season } from "./season";
+import { daysBackOf, JUST_BACK_DAYS, minutesOnWayBack, WAY_BACK } from "./way-back";
 import type { WeekOutline } from "./weeks";
 
-/** After a break or a big race: half of the old level, then a fifth of it more each week, up to nine tenths. */
-const WAY_BACK = { days: 24, first: 0.5, step: 0.2, until: 0.9, longAhead: 0.05 };
-/** After so many weeks, the way back starts lower. */
-const LONG_BREAK_WEEKS = 5;
-const FIRST_AFTER_LONG_BREAK = 0.4;
-const BIG_RACE_MIN = 180;
-/** The first two weeks back are light enough to need no recovery week. */
-const LIGHT_DAYS = 9;
 /** A week that held less than this share of the level is repeated rather than built on. */
-const MISSED_WEEK = 0.5;
+const MISSED_WEEK = 0.4;
+/** Ground that was held before is regained faster: each week by this share of the mean of the old level and the present one. */
+const REGAINED = 0.12;
+/** On the way back, the long workout returns in step with the week, and this much ahead of it. */
+const LONG_AHEAD = 0.05;
+/** A triathlete's sports share one body, so each starts smaller and takes a smaller step. */
+const AMONG_SPORTS = 2 / 3;
 /** Someone who trains in other sports starts a new one with this much more, and someone with a small goal with this much less. */
 const HEAD_START_MIN = 10;
 const SMALL_GOAL_MIN = 120;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
-
+const SESSIONS_FOR_ANYONE = 3;
+const MOST_OF_RECOVERY = 0.8;
 /** The first week of all training together, and the least that a loading week adds to it. */
 const IN_ALL = { first: 150, step: 30 };
 
@@ -37,7 +35,7 @@ export interface Volume {
   sport: Discipline;
   /** Of the sport itself, so without a new runner's walking. */
   minutes: number;
-  /** The week that it grows from. */
+  /** The week that the athlete is used to. */
   levelMin: number;
   /** What the longest workout may be, and what it has been lately. */
   longestMin: number;
@@ -45,16 +43,15 @@ export interface Volume {
   /** The sessions that the athlete is used to, and the most that they may have. */
   sessions: { habit: number; most: number };
   heldBy: "growth" | "wayBack" | "ceiling";
+  /** Whether the season began with little or none of the sport behind them. */
+  startedAfresh: boolean;
   isBeginner: boolean;
   /** In their first twelve weeks of the sport. */
   isNewcomer: boolean;
-  /** Whether the season began with little or none of the sport behind them. */
-  startedAfresh: boolean;
   /** Of the last twelve. */
   weeksTrained: number;
-  /** Whether a break or a big race has made the week light already. */
+  /** In the first two weeks after a break or a big race, and in the first three or four. */
   isJustBack: boolean;
-  /** In the few weeks after one. */
   isOnWayBack: boolean;
   hasMissedWeek: boolean;
 }
@@ -70,115 +67,88 @@ function levelOf(
     const isPartlyOwn = monday - 7 * (count - index) < seasonStart;
     return isPartlyOwn ? { minutes: Math.min(week.minutes, usual.minutes + IN_ALL.step), sessions: 0 } : week;
   });
+  const [mostMin, mostSessions] = [
+    mostOf(planned, ({ minutes }) => minutes),
+    mostOf(planned, ({ sessions }) => sessions),
+  ];
   return {
-    minutes: Math.max(
-      usual.minutes,
-      mostOf(planned, ({ minutes }) => minutes),
-    ),
-    sessions: Math.max(
-      Math.round(usual.sessions),
-      mostOf(planned, ({ sessions }) => sessions),
-    ),
+    minutes: Math.max(usual.minutes, mostMin),
+    sessions: Math.max(Math.round(usual.sessions), mostSessions),
   };
 }
 
-/** The days since the athlete came back to the sport from a break or a big race, while that still shapes the week. */
-function daysBackOf(
+/** The least that a week of the sport holds, which is where a beginner starts. */
+function firstMinutesOf(
   sport: Discipline,
-  { monday, block }: WeekOutline,
-  { logbook, calendar }: Season,
-): number | undefined {
-  let firstDay = monday;
-  while (firstDay < monday + 6 && minutesFor(sport, calendar.on(firstDay)) === 0) firstDay += 1;
-  const lastRace = mostOf(logbook.races, ({ day, minutes }) =>
-    day < Math.max(monday, block.start) && (minutes >= BIG_RACE_MIN || day === block.after?.day) ? day : 0,
-  );
-  const days = firstDay - Math.max(lastRace, returnDayOf(logbook, sport, firstDay, WAY_BACK.days) ?? 0);
-  return days < WAY_BACK.days ? days : undefined;
+  hasSmallGoal: boolean,
+  monday: Day,
+  { logbook, start }: Season,
+): number {
+  const { first, step } = PROFILES[sport].week;
+  const { best, last } = logbook.background(sport, monday);
+  if (best.minutes >= first) return Math.max(first, SESSIONS_FOR_ANYONE * PROFILES[sport].session.least);
+  const isActive = logbook.background("all", monday).best.minutes >= IN_ALL.first;
+  // Most of a first week counts as one.
+  const hasBegun = monday - 7 < start && last.sessions > 1;
+  return first + (hasBegun ? step : 0) + HEAD_START_MIN * (isActive ? 1 : -Number(hasSmallGoal));
 }
 
 export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutline, season: Season): Volume {
-  const profile = PROFILES[sport];
+  const { long, beginnerBelow, week: usualWeek } = PROFILES[sport];
   const background = season.logbook.background(sport, week.monday);
   const { weeks, last, usual, best } = background;
   const level = levelOf(background, week.monday, season.start);
   const daysBack = daysBackOf(sport, week, season);
-  const isJustBack = daysBack !== undefined && daysBack < LIGHT_DAYS;
-
-  // A triathlete's sports share one body, so each starts smaller and takes a smaller step.
-  const share = week.block.race.demands.sports.length > 1 ? 2 / 3 : 1;
-  const isRegaining = level.minutes < WAY_BACK.until * Math.max(best.minutes, season.basis.weeklyMin[sport]);
-  const step = Math.max(
-    share * profile.week.step,
-    season.age.growth * level.minutes * (isRegaining ? 1.5 : 1),
-  );
+  const isOnWayBack = daysBack !== undefined;
+  const isJustBack = isOnWayBack && daysBack <= JUST_BACK_DAYS;
   const hasMissedWeek = last.minutes < MISSED_WEEK * level.minutes;
   const grows = (week.purpose === "loading" || isJustBack) && !hasMissedWeek;
-  // A recovery week is cut from the week before it, so that it really is lighter.
-  const heldMin =
-    week.purpose === "recovery" && !hasMissedWeek ? Math.min(level.minutes, last.minutes) : level.minutes;
-  let minutes = grows ? level.minutes + step : heldMin;
-  let longestMin =
-    grows || usual.longest === 0
-      ? longestAllowed(sport, background)
-      : Math.max(usual.longest, profile.long.first);
 
-  if (daysBack !== undefined) {
-    const lately = isJustBack ? last.minutes : mostOf(weeks.slice(-2), (past) => past.minutes);
-    const first =
-      best.minutes *
-      (weeks.slice(-LONG_BREAK_WEEKS).some((past) => past.minutes > 0)
-        ? WAY_BACK.first
-        : FIRST_AFTER_LONG_BREAK);
-    const wayBack =
-      daysBack <= 1 ? first : Math.max(first, lately + Math.max(step, WAY_BACK.step * best.minutes));
-    minutes = Math.min(wayBack, Math.max(minutes, WAY_BACK.until * best.minutes));
-    const inStep =
-      minutes < best.minutes ? best.longest * (minutes / best.minutes + WAY_BACK.longAhead) : Infinity;
-    longestMin = Math.min(
-      longestAllowed(sport, background),
-      Math.max(profile.long.first, inStep, daysBack > 1 ? last.longest + profile.long.step : 0),
-    );
-  }
-  const isActive = season.logbook.background("all", week.monday).best.minutes >= IN_ALL.first;
-  const headStartMin = isActive
-    ? HEAD_START_MIN
-    : ceilingMin < SMALL_GOAL_MIN && share === 1
-      ? -HEAD_START_MIN
-      : 0;
-  // Most of a first week counts as one.
-  const hasBegun = week.monday - 7 < season.start && last.sessions > 1;
-  const firstMin =
-    profile.week.first +
-    (best.minutes < profile.week.first ? headStartMin + (hasBegun ? profile.week.step : 0) : 0);
-  minutes = Math.min(
-    Math.max(minutes, share * firstMin),
-    sport === "run" ? roundDown(runningAllowed(background)) : Infinity,
+  const share = week.block.race.demands.sports.length > 1 ? AMONG_SPORTS : 1;
+  const regainedMin =
+    level.minutes < WAY_BACK.until * best.minutes ? REGAINED * ((best.minutes + level.minutes) / 2) : 0;
+  const stepMin = Math.max(share * usualWeek.step, season.age.growth * level.minutes, regainedMin);
+  const grownMin = level.minutes + (grows ? stepMin : 0);
+  const leastMin =
+    share * firstMinutesOf(sport, share === 1 && ceilingMin < SMALL_GOAL_MIN, week.monday, season);
+  const wantedMin = Math.max(
+    leastMin,
+    isOnWayBack ? minutesOnWayBack(background, daysBack, grownMin, stepMin) : grownMin,
   );
+  // A recovery week is still to be cut, and must not be cut twice.
+  const mostRunningMin =
+    runningAllowed(background) /
+    (week.purpose === "recovery" && !hasMissedWeek && !isJustBack ? MOST_OF_RECOVERY : 1);
+  const minutes = Math.min(wantedMin, ceilingMin, sport === "run" ? roundDown(mostRunningMin) : Infinity);
 
+  const longestWanted = (): number => {
+    if (!isOnWayBack) return grows ? Infinity : usual.longest;
+    if (wantedMin >= best.minutes) return Infinity;
+    return Math.max(
+      best.longest * (wantedMin / best.minutes + LONG_AHEAD),
+      daysBack > 1 ? last.longest + long.step : 0,
+    );
+  };
   const weeksTrained = weeks.filter((past) => past.minutes > 0).length;
-  const startedAfresh = season.basis.weeklyMin[sport] < profile.beginnerBelow;
+  const startedAfresh = season.basis.weeklyMin[sport] < beginnerBelow;
+  const oneMoreSession = Math.max(SESSIONS_FOR_ANYONE, (isJustBack ? last : level).sessions + 1);
   return {
     sport,
-    minutes: Math.min(minutes, ceilingMin),
-    levelMin: isJustBack ? best.minutes : Math.min(level.minutes, minutes, ceilingMin),
-    longestMin,
+    minutes,
+    levelMin: isJustBack ? best.minutes : Math.min(level.minutes, minutes),
+    longestMin: Math.min(longestAllowed(sport, background), Math.max(long.first, longestWanted())),
     longestLatelyMin: usual.longest,
     sessions: {
       habit: level.sessions,
-      most: Math.min(
-        Math.max(3, (isJustBack ? last : level).sessions + 1),
-        sport === "run" ? runsAllowed(background) : Infinity,
-      ),
+      most: Math.min(oneMoreSession, sport === "run" ? runsAllowed(background) : Infinity),
     },
-    heldBy:
-      minutes >= ceilingMin ? "ceiling" : daysBack !== undefined && best.minutes > 0 ? "wayBack" : "growth",
-    isBeginner: best.minutes < profile.beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
-    isNewcomer: startedAfresh && weeksTrained < weeks.length,
+    heldBy: minutes >= ceilingMin ? "ceiling" : isOnWayBack && best.minutes > 0 ? "wayBack" : "growth",
     startedAfresh,
+    isBeginner: best.minutes < beginnerBelow || (startedAfresh && weeksTrained < LEARNING_WEEKS),
+    isNewcomer: startedAfresh && weeksTrained < weeks.length,
     weeksTrained,
     isJustBack,
-    isOnWayBack: daysBack !== undefined,
+    isOnWayBack,
     hasMissedWeek,
   };
 }

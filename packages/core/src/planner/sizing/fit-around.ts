@@ -27,7 +27,11 @@ export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports 
     const entries = logbook.entriesBetween(monday, monday + 6);
     const trained = new Set(
       entries
-        .filter(({ sport, minutes, isRace }) => !isRace && (ownSports.some((own) => own === sport) || (isSport(sport) && minutes >= A_DAYS_TRAINING_MIN)))
+        .filter(
+          ({ sport, minutes, isRace }) =>
+            !isRace &&
+            (ownSports.some((own) => own === sport) || (isSport(sport) && minutes >= A_DAYS_TRAINING_MIN)),
+        )
         .map(({ day }) => day),
     );
     const raced = new Set(
@@ -57,7 +61,7 @@ export function fitAround(
     sessions.filter(({ role }) => isHardRole(role)).length -
     standing.filter(({ hard, sport }) => hard && sport !== "other").length;
 
-  const fitted = open.sort(byImportance).map((session) => {
+  return open.sort(byImportance).map((session) => {
     const { sport, part, minutes } = session;
     const role = isHardRole(session.role) && --hardLeft < 0 ? easyRoleOf(session.role) : session.role;
     const asLong = Math.max(AS_GOOD_AS_LONG.minutes, AS_GOOD_AS_LONG.share * minutes);
@@ -82,5 +86,4 @@ export function fitAround(
     const isRaceEve = standing.some(({ day, isRace }) => isRace && day === session.day + 1);
     return shortened(changed(session, { role }), isRaceEve ? LEAST_SHARE : clamp(share, LEAST_SHARE, 1));
   });
-  return withinDays(fitted, season);
 }

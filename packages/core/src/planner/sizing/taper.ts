@@ -6,7 +6,7 @@ import { changed, type Part, type Session, shortened } from "../layout/session";
 import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
-import { withinDays } from "./fit-around";
+
 import type { Trial } from "./make-safe";
 
 /**
@@ -128,7 +128,7 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   return tapered.filter((session) => session !== undefined);
 }
 
-/** Easy sessions on the last two days too, where the fewest minutes do most against staleness. The rest day comes earlier. */
+/** Easy sessions on the last two days too, where the fewest minutes do most against staleness.  */
 function trainingLate(sessions: Session[], days: Day[], from: Day, season: Season): Session[] {
   const late = days.flatMap((day): Session[] => {
     const open = season.calendar.on(day);
@@ -146,7 +146,7 @@ function trainingLate(sessions: Session[], days: Day[], from: Day, season: Seaso
       }),
     ];
   });
-  return withinDays([...sessions, ...late], season);
+  return [...sessions, ...late];
 }
 
 /** Without so many sessions: cross-training goes first, then the one nearest to another, later ones before earlier. */
@@ -191,7 +191,14 @@ export function solveTaper(
 ): Trial {
   const deepest = DEPTHS.length - 1;
   const sessionsAt = (index: number): Session[] =>
-    index < USUAL ? trainingLate(sessions, DEPTHS[index]! < BOTH_LAST_DAYS_FROM ? [raceDay - 1] : [raceDay - 1, raceDay - 2], from, season) : sessions;
+    index < USUAL
+      ? trainingLate(
+          sessions,
+          DEPTHS[index]! < BOTH_LAST_DAYS_FROM ? [raceDay - 1] : [raceDay - 1, raceDay - 2],
+          from,
+          season,
+        )
+      : sessions;
   const trials: Trial[] = [];
   const trialAt = (index: number): Trial =>
     (trials[index] ??= write(
