@@ -87,5 +87,14 @@ export default defineConfig(
       "@typescript-eslint/no-require-imports": "off",
     },
   },
+  {
+    files: ["e2e/*.spec.ts"],
+    rules: {
+      "@typescript-eslint/no-restricted-imports": [
+        "error",
+        { name: "@playwright/test", importNames: ["test"], message: "./support/test has the fixed clock." },
+      ],
+    },
+  },
   prettier,
 );

@@ -19,7 +19,8 @@ const CONTENTS = [
   BUNDLE_FOLDER,
   "apps/server/migrations",
   ...APPS.flatMap((app) => [`dist/web-production/${app}`, `dist/web-local/${app}`]),
-  ...["api", "billing", "deployment"].map((page) => `docs/${page}.md`),
+  "docs",
+  "CHANGELOG.md",
 ];
 
 const readJson = <Content>(path: string): Content => JSON.parse(readFileSync(path, "utf8")) as Content;
