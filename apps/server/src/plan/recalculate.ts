@@ -25,10 +25,10 @@ async function requireGoalAhead(db: Queryable, userId: string, now: Date): Promi
   return situation;
 }
 
-/** Ids are left out, since new workouts get theirs afresh each time. */
+/** Ids are left out, since new workouts get theirs afresh each time, and so is what a mere read can store. */
 const fingerprintOf = ({ document }: Draft): string =>
   createHash("sha256")
-    .update(JSON.stringify(document.workouts.map(({ id, ...workout }) => workout)))
+    .update(JSON.stringify(document.workouts.map(({ id, safeVersion, ...workout }) => workout)))
     .digest("base64url");
 
 export const recalculationOf = (

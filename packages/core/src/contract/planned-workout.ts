@@ -29,6 +29,8 @@ export const plannedWorkoutSchema = placedWorkoutSchema.extend({
   actualLoad: z.number().optional(),
   actualMin: z.number().optional(),
   actualSport: z.enum(ACTIVITIES).optional(),
+  /** It was done as its safe version, which it now shows. This is the original. */
+  easedFrom: z.object({ rule: z.enum(SAFETY_RULE_IDS), workout: workoutSchema }).optional(),
   /** It was done after all, and is skipped again if the completed workout goes. */
   wasSkipped: z.boolean().optional(),
   /** Its own day, when it was done on another. */

@@ -1,14 +1,25 @@
 import type { PlannedWorkout, TrainingDone } from "../contract/plan";
-import { minutesOf, sumOf } from "../planner";
-import { byDate } from "./workout-list";
+import { minutesOf, sumOf, type Workout, workoutSchema } from "../planner";
+import { byDate, withContent } from "./workout-list";
 
 /** Ends the id of the mark that a workout leaves on its own day when it is done on another. */
 const LEFT_BEHIND = ":left";
 
 function unmarked(workout: PlannedWorkout): PlannedWorkout {
   if (workout.state !== "done") return workout;
-  const { completedId, actualLoad, actualMin, actualSport, plannedFor, wasSkipped, ...planned } = workout;
-  return { ...planned, date: plannedFor ?? planned.date, state: wasSkipped ? "skipped" : "planned" };
+  const { completedId, actualLoad, actualMin, actualSport, plannedFor, wasSkipped, easedFrom, ...shown } = workout;
+  const planned: PlannedWorkout = { ...shown, date: plannedFor ?? shown.date, state: wasSkipped ? "skipped" : "planned" };
+  if (!easedFrom) return planned;
+  const safeVersion = { rule: easedFrom.rule, workout: workoutSchema.parse(planned) };
+  return { ...withContent(planned, easedFrom.workout), safeVersion };
+}
+
+/** Of a workout and its safe version, the one whose load is nearer to what was done. */
+function versionDone({ safeVersion, ...original }: PlannedWorkout, load: number): PlannedWorkout {
+  const missBy = ({ targetLoad }: Workout): number => Math.abs(targetLoad - load);
+  if (!safeVersion?.workout || original.asPlanned || missBy(safeVersion.workout) > missBy(original)) return original;
+  const easedFrom = { rule: safeVersion.rule, workout: workoutSchema.parse(original) };
+  return { ...withContent(original, safeVersion.workout), easedFrom };
 }
 
 function marked(workout: PlannedWorkout, completions: TrainingDone[]): PlannedWorkout[] {
@@ -26,7 +37,7 @@ function marked(workout: PlannedWorkout, completions: TrainingDone[]): PlannedWo
     actualSport: first.sport,
     ...(planned.state === "skipped" && { wasSkipped: true }),
   };
-  const { safeVersion, ...written } = planned;
+  const written = versionDone(planned, mark.actualLoad);
   const isMarked = (Object.keys(mark) as (keyof typeof mark)[]).every((key) => workout[key] === mark[key]);
   if (first.date === planned.date) return [isMarked ? workout : { ...written, ...mark, state: "done" }];
 

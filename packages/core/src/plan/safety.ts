@@ -13,7 +13,7 @@ import { isSport } from "../vocabulary";
 import type { PlanFacts } from "./facts";
 import { formThisMorning } from "./forecast";
 import { applyWorkoutChange } from "./workout-changes";
-import { findPlanned, stillToDo } from "./workout-list";
+import { findPlanned, stillToDo, withContent } from "./workout-list";
 
 /** Its workouts must carry their done marks. */
 export type Surroundings = Pick<PlanFacts, "today" | "form" | "workouts" | "training" | "availability">;
@@ -31,8 +31,7 @@ const settingOf = (plan: Surroundings, { id }: PlannedWorkout, athlete: Athlete)
 export function versionToDo(workout: PlannedWorkout): PlannedWorkout | null {
   const { safeVersion, asPlanned } = workout;
   if (!safeVersion || asPlanned) return workout;
-  const { poolUnit, ...placed } = workout;
-  return safeVersion.workout && { ...placed, ...safeVersion.workout };
+  return safeVersion.workout && withContent(workout, safeVersion.workout);
 }
 
 /** Gives each of today's workouts a safe version where it needs one, and takes away those that no longer hold. */

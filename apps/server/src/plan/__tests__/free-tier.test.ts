@@ -14,7 +14,7 @@ import { describe, expect, it } from "vitest";
 
 import { athleteWithPlan, inDays, onboardedAthlete, tenKilometres } from "../../testing/athletes";
 import { serverForThisFile } from "../../testing/shared-server";
-import { blockDays, except, liveUntil, restDayFrom } from "./paid-athlete";
+import { blockDays, except, liveUntil, markDone, restDayFrom } from "./paid-athlete";
 
 const server = await serverForThisFile();
 
@@ -95,6 +95,25 @@ describe("today's safe version", () => {
     const chosen = await athlete.call("changeWorkout", { params: hard, body: { asPlanned: true } });
     expect(chosen.pendingChanges).toEqual(plan.pendingChanges);
     expect(await onWatch()).toMatchObject({ id: hard.id, template: hard.template });
+  });
+
+  it("is what the plan shows as done, also on later days", async () => {
+    const { athlete, hard, figures } = await withHardWorkout();
+    await liveUntil(server, athlete, hard.date);
+    await except(athlete, { start: inDays(server, -1), end: inDays(server, -1), reason: "illness" });
+    const before = await athlete.call("getPlan");
+    const safe = versionToDo(findPlanned(before, hard.id)!)!;
+    await markDone(athlete, safe);
+    const done = await athlete.call("getPlan");
+    expect(withFigures({ ...done, training: before.training, form: before.form }, figures)).toEqual(before);
+
+    server.clock.advance({ days: 2 });
+    expect(findPlanned(await athlete.call("getPlan"), hard.id)).toMatchObject({
+      state: "done",
+      template: safe.template,
+      targetLoad: safe.targetLoad,
+      easedFrom: { workout: { template: hard.template } },
+    });
   });
 
   it("is rest while an injury rules the sport out", async () => {
