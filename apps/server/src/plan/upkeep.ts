@@ -16,7 +16,9 @@ const endedTooSoon = ({ goal, current, today }: Situation): boolean =>
 function newlyJudged({ current, today }: Situation, plan: Plan): Map<string, PlannedWorkout> {
   const judged = stillToDo(plan).filter(
     ({ id, date, safeVersion }) =>
-      date === today && JSON.stringify(safeVersion) !== JSON.stringify(current && workoutById(current.document, id)?.safeVersion),
+      date === today &&
+      JSON.stringify(safeVersion) !==
+        JSON.stringify(current && workoutById(current.document, id)?.safeVersion),
   );
   return new Map(judged.map((workout) => [workout.id, workout]));
 }

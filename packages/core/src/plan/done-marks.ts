@@ -7,8 +7,13 @@ const LEFT_BEHIND = ":left";
 
 function unmarked(workout: PlannedWorkout): PlannedWorkout {
   if (workout.state !== "done") return workout;
-  const { completedId, actualLoad, actualMin, actualSport, plannedFor, wasSkipped, easedFrom, ...shown } = workout;
-  const planned: PlannedWorkout = { ...shown, date: plannedFor ?? shown.date, state: wasSkipped ? "skipped" : "planned" };
+  const { completedId, actualLoad, actualMin, actualSport, plannedFor, wasSkipped, easedFrom, ...shown } =
+    workout;
+  const planned: PlannedWorkout = {
+    ...shown,
+    date: plannedFor ?? shown.date,
+    state: wasSkipped ? "skipped" : "planned",
+  };
   if (!easedFrom) return planned;
   const safeVersion = { rule: easedFrom.rule, workout: workoutSchema.parse(planned) };
   return { ...withContent(planned, easedFrom.workout), safeVersion };
@@ -17,7 +22,8 @@ function unmarked(workout: PlannedWorkout): PlannedWorkout {
 /** Of a workout and its safe version, the one whose load is nearer to what was done. */
 function versionDone({ safeVersion, ...original }: PlannedWorkout, load: number): PlannedWorkout {
   const missBy = ({ targetLoad }: Workout): number => Math.abs(targetLoad - load);
-  if (!safeVersion?.workout || original.asPlanned || missBy(safeVersion.workout) > missBy(original)) return original;
+  if (!safeVersion?.workout || original.asPlanned || missBy(safeVersion.workout) > missBy(original))
+    return original;
   const easedFrom = { rule: safeVersion.rule, workout: workoutSchema.parse(original) };
   return { ...withContent(original, safeVersion.workout), easedFrom };
 }

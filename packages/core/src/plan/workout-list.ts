@@ -9,7 +9,10 @@ export const withWorkout = (workouts: PlannedWorkout[], changed: PlannedWorkout)
   workouts.map((workout) => (workout.id === changed.id ? changed : workout));
 
 /** The same place in the plan, with another workout in it. */
-export const withContent = ({ poolUnit, racePaceSecPerKm, ...placed }: PlannedWorkout, content: Workout): PlannedWorkout => ({ ...placed, ...content });
+export const withContent = (
+  { poolUnit, racePaceSecPerKm, ...placed }: PlannedWorkout,
+  content: Workout,
+): PlannedWorkout => ({ ...placed, ...content });
 
 /** Races included. The workouts must carry their done marks. */
 export const stillToDo = ({ workouts, today }: Pick<Plan, "workouts" | "today">): PlannedWorkout[] =>
