@@ -1,6 +1,6 @@
 import { setImmediate as letOthersRun } from "node:timers/promises";
 
-import { type Advice, adviseOn, type Plan, type PlanRequest, withFigures } from "@tlp/core";
+import { type Advice, adviseOn, isWorkoutChange, type Plan, type PlanRequest, withFigures } from "@tlp/core";
 
 import type { Queryable } from "../database";
 import { draftPlan, requestFor } from "./draft";
@@ -8,13 +8,13 @@ import { factsOfDocument, planOf } from "./read-plan";
 import { settle } from "./settled-days";
 import { findSituation, type Situation } from "./situation";
 
-/** A stale plan is taken as a recalculation would leave it, so that advice which was followed is not given again. */
+/** A plan whose inputs have changed is drafted again first, so that advice which was followed is not given again. */
 async function planToAdviseOn(
   situation: Situation,
   now: Date,
 ): Promise<{ plan: Plan; request: PlanRequest }> {
   const plan = planOf(situation, now);
-  if (plan.pendingChanges.length === 0 && !plan.freeRebuild)
+  if (plan.pendingChanges.every(isWorkoutChange) && !plan.freeRebuild)
     return { plan, request: requestFor(situation, settle(situation)) };
   const { document, request } = await draftPlan(situation);
   return { plan: withFigures(factsOfDocument(document, situation), undefined), request };

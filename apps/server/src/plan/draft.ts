@@ -96,7 +96,7 @@ function workoutsOf({ current, today }: Situation, { kept }: Settled, written: W
   return [...carried.map(({ changed, ...workout }) => workout), ...fresh].sort(byDate);
 }
 
-function unsafeAmong(situation: Situation, { kept }: Settled, workouts: PlannedWorkout[]): Removals {
+async function unsafeAmong(situation: Situation, { kept }: Settled, workouts: PlannedWorkout[]): Promise<Removals> {
   const { athlete, current, training } = situation;
   let plan = { ...situation, workouts: withDoneMarks(workouts, training) };
   const keptIds = new Set(kept.map(({ id }) => id));
@@ -107,6 +107,7 @@ function unsafeAmong(situation: Situation, { kept }: Settled, workouts: PlannedW
   const unsafe: Removals = new Map();
   // Where two clash, the planner's gives way to the athlete's.
   for (const workout of judged.toSorted((a, b) => Number(a.pinned ?? false) - Number(b.pinned ?? false))) {
+    await letOthersRun();
     const cause = whyUnsafe(plan, workout, current?.document.pins[workout.id], athlete);
     if (!cause) continue;
     unsafe.set(workout.id, cause);
@@ -187,7 +188,7 @@ function documentOf(
 export async function draftPlan(situation: Situation): Promise<Draft> {
   const first = await planAround(situation, settle(situation));
   // Whether a workout that stays is safe depends on those planned before it, so it shows only now.
-  const unsafe = unsafeAmong(situation, first.settled, first.workouts);
+  const unsafe = await unsafeAmong(situation, first.settled, first.workouts);
   const attempt = unsafe.size === 0 ? first : await planAround(situation, settle(situation, unsafe));
 
   const firstOn = firstDateOf(situation);

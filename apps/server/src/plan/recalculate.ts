@@ -49,8 +49,8 @@ export async function countChanges(db: Queryable, userId: string, now: Date): Pr
 
 export async function previewRecalculation(db: Queryable, userId: string, now: Date): Promise<PlanPreview> {
   const situation = await requireGoalAhead(db, userId, now);
-  const draft = await draftPlan(situation);
   const before = new Map(planOf(situation, now).weeks.map(({ start, load }) => [start, load]));
+  const draft = await draftPlan(situation);
   const { weeks, raceDay, outlooks, displaced } = withFigures(
     factsOfDocument(draft.document, situation),
     undefined,
