@@ -96,7 +96,11 @@ function workoutsOf({ current, today }: Situation, { kept }: Settled, written: W
   return [...carried.map(({ changed, ...workout }) => workout), ...fresh].sort(byDate);
 }
 
-async function unsafeAmong(situation: Situation, { kept }: Settled, workouts: PlannedWorkout[]): Promise<Removals> {
+async function unsafeAmong(
+  situation: Situation,
+  { kept }: Settled,
+  workouts: PlannedWorkout[],
+): Promise<Removals> {
   const { athlete, current, training } = situation;
   let plan = { ...situation, workouts: withDoneMarks(workouts, training) };
   const keptIds = new Set(kept.map(({ id }) => id));
