@@ -10,7 +10,7 @@ const HEALTH_READS = ["EXERCISE", "HEART_RATE", "RESTING_HEART_RATE", "STEPS", "
 const config: ExpoConfig = {
   name: "Training Load Planner",
   slug: "training-load-planner",
-  version: "0.1.0",
+  version: "0.2.0",
   scheme: "trainingloadplanner",
   orientation: "portrait",
   userInterfaceStyle: "automatic",
