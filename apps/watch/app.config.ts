@@ -3,7 +3,7 @@ import type { ExpoConfig } from "expo/config";
 const config: ExpoConfig = {
   name: "Training Load Planner",
   slug: "training-load-planner-watch",
-  version: "0.1.0",
+  version: "0.2.0",
   platforms: ["android", "web"],
   userInterfaceStyle: "dark",
   backgroundColor: "#0A0A0A",
