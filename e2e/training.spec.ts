@@ -1,5 +1,5 @@
 import { type APIRequestContext, expect, type Page } from "@playwright/test";
-import { addDays, weekStartOf } from "@tlp/core";
+import { addDays, findPlanned, weekStartOf } from "@tlp/core";
 
 import { createAthlete, inDays, openTab, signIn, type TestAthlete } from "./support/athlete";
 import { middleOf, slideFinger } from "./support/drag";
@@ -102,15 +102,14 @@ test("a mouse drags with no hold, and Undo leaves no trace of the move", async (
 test("today's workout is skipped, put back, edited, moved and deleted", async ({ page, request }) => {
   const athlete = await createRunner(request);
   const { id } = await ensureWorkoutToday(athlete);
-  const stored = async (wanted?: string) =>
-    (await readPlan(athlete)).workouts.find((workout) => workout.id === wanted);
+  const stored = async () => findPlanned(await readPlan(athlete), id);
   await signIn(page, athlete);
 
   await button(page, "Skip").click();
   await expect(page.getByText("Your plan needs recalculation")).toBeVisible();
-  await expect.poll(() => stored(id)).toMatchObject({ state: "skipped" });
+  await expect.poll(stored).toMatchObject({ state: "skipped" });
   await button(page, "Put back").click();
-  await expect.poll(() => stored(id)).toMatchObject({ state: "planned" });
+  await expect.poll(stored).toMatchObject({ state: "planned" });
 
   await page.goto(`/workout/${id}`);
   await button(page, "Edit workout").click();
@@ -119,20 +118,24 @@ test("today's workout is skipped, put back, edited, moved and deleted", async ({
   await button(page, "Save").click();
   await button(page, "Save anyway").click();
   await expect(page.getByText("Cycling · Today")).toBeVisible();
-  await expect.poll(() => stored(id)).toMatchObject({ sport: "bike", durationMin: 125 });
+  await expect.poll(stored).toMatchObject({ sport: "bike", durationMin: 125 });
 
   await button(page, "Move").click();
   await button(page, /^Tomorrow/).click();
   await insistOnMove(page);
   await expect(page.getByText("Cycling · Tomorrow")).toBeVisible();
-  await expect.poll(() => stored(id)).toMatchObject({ state: "moved" });
-  const copyId = (await stored(id))?.movedTo;
-  expect(await stored(copyId)).toMatchObject({ date: inDays(1), sport: "bike" });
+  await expect.poll(stored).toMatchObject({ date: inDays(1), sport: "bike" });
 
   await button(page, "Delete workout").click();
   await button(page, "Delete").click();
   await expect(page).toHaveURL("/plan");
-  await expect.poll(() => stored(copyId)).toBeUndefined();
+  await expect
+    .poll(async () =>
+      (await readPlan(athlete)).workouts.filter(
+        ({ sport, state }) => sport === "bike" && state === "planned",
+      ),
+    )
+    .toEqual([]);
 });
 
 test("the last week of a two-year plan is reached by scrolling, with few rows drawn", async ({
