@@ -13,7 +13,7 @@ import type { Layout } from "./race-sports";
 import { totalOf } from "./session";
 import { mostSessionsOf, type SportWeek, wishesFor } from "./wishes";
 
-/** Cross-training has no long workout to build, so its longest stays near an ordinary one, or what the athlete did. */
+/** Cross-training has no long workout to build, so its longest stays near an ordinary one, or what the athlete did until their long run is big. */
 const LONGEST = { ofUsual: 1.35, ofOldWeek: 0.35 };
 const AVERAGE_OF_LONGEST = 0.7;
 const FEWEST_DAYS_WHEN_INJURED = 3;
@@ -44,6 +44,7 @@ function weekOf(
   sport: Discipline,
   mostMin: number,
   mostDays: number,
+  isBesideBigRun: boolean,
   asOf: WeekOutline,
   season: Season,
 ): SportWeek | undefined {
@@ -52,7 +53,10 @@ function weekOf(
   if (readyFor.minutes < session.least) return undefined;
   const longestMin = Math.min(
     readyFor.longestMin,
-    Math.max(LONGEST.ofUsual * session.usual, LONGEST.ofOldWeek * season.basis.weeklyMin[sport]),
+    Math.max(
+      LONGEST.ofUsual * session.usual,
+      isBesideBigRun ? 0 : LONGEST.ofOldWeek * season.basis.weeklyMin[sport],
+    ),
   );
   const volume = { ...readyFor, longestMin };
   const wanted = Math.ceil(volume.minutes / Math.min(session.usual, AVERAGE_OF_LONGEST * longestMin));
@@ -89,6 +93,9 @@ export function layOutCrossTraining(
     .filter((sport, rank) => rank < daysAWeek && (rank === 0 || basis.weeklyMin[sport] > 0));
 
   let minutesLeft = volumeInAll(ceilingInAll(asOf, season), asOf, season) - totalOf(own.placed);
+  const hasBigRun = own.placed.some(
+    ({ sport, minutes }) => sport === "run" && minutes > PROFILES.run.long.usual,
+  );
   let daysLeft = daysAWeek;
   const sports: SportWeek[] = [];
   // The sport with the least behind it goes first, and leaves what it cannot use to the others.
@@ -97,6 +104,7 @@ export function layOutCrossTraining(
       others[sharers - 1]!,
       minutesLeft / sharers,
       Math.floor(daysLeft / sharers),
+      hasBigRun,
       asOf,
       season,
     );

@@ -96,7 +96,7 @@ export function hardWorkIn(
   if (long && programme.longWork && week.hasLongWork && !isRaceNear(long)) {
     // The little that is left for a second hard day makes a whole set only of short repeats, unless the week is big.
     const quick =
-      key && hasTwo && own.length >= LONG_WORK.sessionsForAnother
+      key && hasTwo && season.age.recoversFast && own.length >= LONG_WORK.sessionsForAnother
         ? [
             hard(
               key,

@@ -17,12 +17,14 @@ export interface AgeCare {
   growth: number;
   /** Of an event's usual peak week. */
   ceiling: number;
+  /** Whether a week with a hard long workout can take another hard day. */
+  recoversFast?: boolean;
 }
 
 /** Basis: convention. */
 export const AGE_CARE: Record<AgeGroup, AgeCare> = {
   junior: { cycleWeeks: 4, growth: 0.05, ceiling: 0.85 },
-  adult: { cycleWeeks: 4, growth: 0.08, ceiling: 1 },
+  adult: { cycleWeeks: 4, growth: 0.08, ceiling: 1, recoversFast: true },
   masters: { cycleWeeks: 3, growth: 0.08, ceiling: 1 },
   senior: { cycleWeeks: 3, growth: 0.05, ceiling: 0.85 },
 };

@@ -9,14 +9,14 @@ import { PROFILES } from "../sports";
 
 import type { Trial } from "./make-safe";
 
-/**
- * The shares of a normal week's lengths that a taper can keep, from the fullest. The usual one cuts volume by about
- * half (Bosquet et al. 2007); the form band moves it from there.
- */
-const DEPTHS = [
-  2, 1.6, 1.4, 1.2, 1.05, 0.95, 0.85, 0.8, 0.75, 0.7, 0.65, 0.6, 0.55, 0.5, 0.45, 0.4, 0.35, 0.3, 0.2,
+/** The share of a normal week's lengths that the usual taper keeps (Bosquet et al. 2007). The form band moves it from there. */
+const USUAL_DEPTH = 0.5;
+const DEEPER = [0.45, 0.4, 0.35, 0.3, 0.2];
+/** Fuller ones also train on so many of the last days, where the fewest minutes do most against staleness. */
+// prettier-ignore
+const FULLER: [depth: number, lateDays: number][] = [
+  [0.55, 0], [0.5, 1], [0.55, 1], [0.55, 2], [0.6, 2], [0.65, 2], [0.7, 2], [0.8, 2], [0.95, 2], [1.2, 2], [1.5, 2], [2, 2],
 ];
-const USUAL = DEPTHS.indexOf(0.5);
 /** A day's share of that depth: lowest on the eve, and more for each day before it. */
 const SLOPE = { eve: 0.7, perDay: 0.06 };
 /** A fuller taper adds to the short sessions first: the long workout grows only from this depth on. */
@@ -29,8 +29,7 @@ const MOST_OF_BIG = 0.7;
 const SMALL_LONG_MIN = 45;
 /** These are dropped rather than cut to next to nothing. */
 const SPARE: Part[] = ["brick", "easy", "light", "support"];
-/** Any fuller taper trains on the eve, and from this depth on the day before it too. */
-const BOTH_LAST_DAYS_FROM = 0.7;
+
 const LAST_LONG_DAYS = 6;
 /** A long workout that would fall later than that is sized as so many ordinary ones. */
 const LATE_LONG = 1.4;
@@ -102,14 +101,16 @@ export function inTaperRoles(sessions: Session[], raceDay: Day, { calendar }: Se
 function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   const tapered = sessions.map((session) => {
     const lean = SLOPE.eve + SLOPE.perDay * (raceDay - 1 - session.day);
-    const usual = DEPTHS[USUAL]!;
+
     // What is added to the usual taper, or taken from it, does most for race form close to the race.
     const added =
-      session.part === "long" ? Math.max(0, depth - LONG_GROWS_FROM) : Math.max(0, depth - usual) / lean ** 4;
+      session.part === "long"
+        ? Math.max(0, depth - LONG_GROWS_FROM)
+        : Math.max(0, depth - USUAL_DEPTH) / lean ** 4;
     const isBig = session.minutes > PROFILES[session.sport].session.most;
-    const taken = Math.max(0, usual - depth) / lean ** 4;
+    const taken = Math.max(0, USUAL_DEPTH - depth) / lean ** 4;
     const kept = Math.max(
-      usual * lean,
+      USUAL_DEPTH * lean,
       session.part === "long" ? Math.min(MOST_OF_BIG, SMALL_LONG_MIN / session.minutes) : 0,
     );
     const share = Math.min(kept + added - taken, isBig ? MOST_OF_BIG : 1);
@@ -119,18 +120,24 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
     const short = shortened(session, share);
     const leastMin =
       session.role === "sharpener" ? SHARPENER_MIN : session.role === "opener" ? OPENER_MIN : 0;
-    const role = session.part === "long" ? roleWhenCut(short.role, share / usual) : short.role;
+    const role = session.part === "long" ? roleWhenCut(short.role, share / USUAL_DEPTH) : short.role;
     return changed(short, {
       role,
-      minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEPTHS.at(-1)! ? leastMin : 0)),
+      minutes: Math.max(short.minutes, Math.min(session.minutes, depth > DEEPER.at(-1)! ? leastMin : 0)),
     });
   });
   return tapered.filter((session) => session !== undefined);
 }
 
-/** Easy sessions on the last two days too, where the fewest minutes do most against staleness.  */
-function trainingLate(sessions: Session[], days: Day[], from: Day, season: Season): Session[] {
-  const late = days.flatMap((day): Session[] => {
+/** With an easy session on each of so many last days that has none.  */
+function trainingLate(
+  sessions: Session[],
+  lateDays: number,
+  from: Day,
+  raceDay: Day,
+  season: Season,
+): Session[] {
+  const late = [raceDay - 1, raceDay - 2].slice(0, lateDays).flatMap((day): Session[] => {
     const open = season.calendar.on(day);
     const like = sessions.find(
       ({ sport, role }) => role !== "firstSteps" && minutesFor(sport, open) >= OPENER_MIN,
@@ -141,7 +148,10 @@ function trainingLate(sessions: Session[], days: Day[], from: Day, season: Seaso
         day,
         part: "key",
         role: "endurance",
-        minutes: Math.min(PROFILES[like.sport].session.usual, open.minutes),
+        minutes: Math.min(
+          day === raceDay - 1 ? LONGEST_OPENER_MIN : PROFILES[like.sport].session.usual,
+          open.minutes,
+        ),
         workMin: Infinity,
       }),
     ];
@@ -189,37 +199,32 @@ export function solveTaper(
   season: Season,
   write: (sessions: Session[]) => Trial,
 ): Trial {
-  const deepest = DEPTHS.length - 1;
-  const sessionsAt = (index: number): Session[] =>
-    index < USUAL
-      ? trainingLate(
-          sessions,
-          DEPTHS[index]! < BOTH_LAST_DAYS_FROM ? [raceDay - 1] : [raceDay - 1, raceDay - 2],
-          from,
-          season,
-        )
-      : sessions;
-  const trials: Trial[] = [];
-  const trialAt = (index: number): Trial =>
-    (trials[index] ??= write(
-      thinned(
-        atDepth(sessionsAt(index), DEPTHS[Math.min(index, deepest)]!, raceDay),
-        index - deepest,
+  // Steps count from the usual taper: fuller below zero, and deeper above it, where at last sessions are dropped.
+  const taperAt = (step: number): Session[] => {
+    if (step > 0)
+      return thinned(
+        atDepth(sessions, DEEPER[step - 1] ?? DEEPER.at(-1)!, raceDay),
+        step - DEEPER.length,
         raceDay,
-      ),
-    ));
-  const marginAt = (steps: number): number =>
-    USUAL + steps >= deepest ? 0 : Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * Math.abs(steps));
+      );
+    const [depth, lateDays] = step < 0 ? FULLER[-step - 1]! : [USUAL_DEPTH, 0];
+    return atDepth(trainingLate(sessions, lateDays, from, raceDay, season), depth, raceDay);
+  };
+  const trials = new Map<number, Trial>();
+  const trialAt = (step: number): Trial =>
+    trials.get(step) ?? trials.set(step, write(taperAt(step))).get(step)!;
+  const marginAt = (steps: number): number => Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * steps);
   const isFreshEnough = (steps: number): boolean =>
-    raceFormsOf(trialAt(USUAL + steps).end)[0] >= RACE_FORM.low + marginAt(steps);
+    raceFormsOf(trialAt(steps).end)[0] >= RACE_FORM.low + (steps < DEEPER.length ? marginAt(steps) : 0);
+  // Too fresh does less harm than too tired.
   const isSharpEnough = (steps: number): boolean =>
-    raceFormsOf(trialAt(USUAL - steps).end)[1] <= RACE_FORM.high - marginAt(-steps) / 2;
+    raceFormsOf(trialAt(-steps).end)[1] <= RACE_FORM.high - marginAt(steps) / 2;
 
   if (!isSharpEnough(0)) {
-    const steps = firstEnough(USUAL, isSharpEnough);
-    return bestOf([trialAt(USUAL - steps), trialAt(USUAL - steps + 1)], ({ end }) => raceFormMargin(end))!;
+    const steps = firstEnough(FULLER.length, isSharpEnough);
+    return bestOf([trialAt(-steps), trialAt(1 - steps)], ({ end }) => raceFormMargin(end))!;
   }
-  if (isFreshEnough(0)) return trialAt(USUAL);
+  if (isFreshEnough(0)) return trialAt(0);
   const isWithinReach = formOf(rested) >= WORTH_RESTING_FOR && raceFormsOf(write([]).end)[0] >= RACE_FORM.low;
-  return trialAt(USUAL + firstEnough(deepest - USUAL + (isWithinReach ? sessions.length : 0), isFreshEnough));
+  return trialAt(firstEnough(DEEPER.length + (isWithinReach ? sessions.length : 0), isFreshEnough));
 }
