@@ -43,7 +43,7 @@ function ownPartOf(
   const entries = season.logbook.entriesBetween(from, to).filter(({ isRace }) => !isRace);
   return {
     entries,
-    fit: (sessions) => makeSafe(withinDays(fitAround(sessions, entries, isOpen, season), season), to, season),
+    fit: (sessions) => makeSafe(withinDays(fitAround(sessions, entries, isOpen), season), to, season),
   };
 }
 
@@ -63,7 +63,6 @@ function sessionsBetween(
     sessions.filter(({ day }) => day <= to),
     standing,
     isOpen,
-    season,
   );
   return standing.length > 0 ? withinDays(fitted, season) : fitted;
 }

@@ -48,12 +48,7 @@ export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports 
  * The sessions that are left when some days are closed. What stands on those days takes the place of its like: a long
  * workout or a hard day is not given twice, and extra minutes come off the rest. Missed work is never made up.
  */
-export function fitAround(
-  sessions: Session[],
-  standing: Entry[],
-  isOpen: (day: Day) => boolean,
-  season: Season,
-): Session[] {
+export function fitAround(sessions: Session[], standing: Entry[], isOpen: (day: Day) => boolean): Session[] {
   const open = sessions.filter(({ day }) => isOpen(day));
   if (standing.length === 0) return open;
   const closed = sessions.filter(({ day }) => !isOpen(day));

@@ -6,7 +6,6 @@ import { changed, type Part, type Session, shortened } from "../layout/session";
 import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
-
 import type { Trial } from "./make-safe";
 
 /** The share of a normal week's lengths that the usual taper keeps (Bosquet et al. 2007). The form band moves it from there. */
