@@ -9,7 +9,7 @@ import type { ReadingTask } from "./read-file";
 import type { Reading } from "./readers/reading";
 
 /** One core is left for requests. */
-export const READER_THREADS = Math.max(1, Math.min(2, availableParallelism() - 1));
+export const READER_THREADS = Math.max(1, Math.min(3, availableParallelism() - 1));
 const THREAD_HEAP_MB = 1024;
 const LONGEST_READ_MS = 2 * MINUTE;
 

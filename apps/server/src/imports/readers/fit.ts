@@ -1,4 +1,5 @@
 import type { PoolLength } from "@tlp/core";
+import { crc16 } from "crc";
 import FitParser, { FitEncoder, type ParsedFit } from "fit-file-parser";
 
 import { type Point, type Reading, REASONS, Unreadable } from "./reading";
@@ -21,7 +22,7 @@ const figure = (value: unknown): number | undefined =>
 function hasWrongChecksum(bytes: Buffer): boolean {
   const end = bytes[0]! + bytes.readUInt32LE(4);
   const stated = end + 2 <= bytes.length ? bytes.readUInt16LE(end) : 0;
-  return stated !== 0 && stated !== FitEncoder.calculateCRC(bytes.subarray(0, end));
+  return stated !== 0 && stated !== crc16(bytes.subarray(0, end));
 }
 
 function sportNameOf(session: Pick<Session, "sport" | "sub_sport">): string {
