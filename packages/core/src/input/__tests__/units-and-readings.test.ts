@@ -64,6 +64,9 @@ describe("a typed unit", () => {
     ["runPace", "7:15 mi", 270],
     ["runPace", "4 min 30 s", 270],
     ["runPace", "12 km/h", 300],
+    ["runPace", "12 kph", 300],
+    ["runPace", "5 min", 300],
+    ["runPace", "5/km", 300],
     ["milePace", "4:30 /km", 435],
     ["milePace", "7.5 mph", 480],
     ["swimPace", "1:30 /100 yd", 98],
@@ -90,6 +93,9 @@ describe("a typed unit", () => {
     ["runPace", "4:30/lap"],
     ["runPace", "4:30/100"],
     ["runPace", "1 0"],
+    ["runPace", "10 km"],
+    ["runPace", "5k"],
+    ["milePace", "8 miles"],
     ["marathon", "3:75"],
   ])("%s: %s is refused", (field, typed) => {
     expect(messageFor(field, typed)).toMatch(/^Enter /);
