@@ -82,6 +82,7 @@ describe("every plan", () => {
         written.template in planWording.template &&
         durationMin % 5 === 0 &&
         durationMin >= 15 &&
+        (written.template !== "runWalk" || intervals.some(({ walk }) => !walk)) &&
         intervals.every(({ durationSec }) => durationSec > 0) &&
         seconds + sumOf(intervals, ({ restSec = 0 }) => restSec) === 60 * durationMin &&
         Math.abs(loadOf(seconds, intensity) - targetLoad) <= 0.501 &&

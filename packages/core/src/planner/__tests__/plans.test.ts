@@ -182,6 +182,21 @@ describe("other events", () => {
     expect(training(plan, 160).filter(({ template }) => template.startsWith("skiRoller"))).toEqual([]);
   });
 
+  it("vary the sets where short days keep them from growing", () => {
+    const hard = training(
+      planFor({
+        habits: { bike: [45, 30, 30, 30] },
+        minutes: [30, 30, 30, 30, 30, 45, 45],
+        goals: [goal("bike", 40, 195)],
+      }),
+    ).filter(isHardWorkout);
+    const sets = hard.map(
+      ({ template, intervals }) =>
+        `${template} ${intervals.filter(({ type }) => type === "work").map(({ durationSec }) => durationSec)}`,
+    );
+    expect(new Set(sets).size).toBeGreaterThanOrEqual(10);
+  });
+
   it("keep the level of someone who trains more than the event needs", () => {
     expect(
       running(planFor({ habits: { run: [110, 70, 70, 60, 60, 50] }, goals: [goal("run", 5, 69)] })).slice(

@@ -21,6 +21,8 @@ export interface Prescription {
   /** The most time in the main set's repeats. */
   workMin?: number;
   race?: RaceEffort;
+  /** Which of several like sets to take where the rung's own does not fit. Without it, the nearest. */
+  variant?: number;
   /** A set to use in place of the ladder's. Only shorter repeats may replace it. */
   set?: Repeats;
   /** Of `minutes`, a brisk walk at the end of a run. */
@@ -34,6 +36,7 @@ export interface Brief {
   /** The sets to choose from, the wanted one last. */
   ladder: Repeats[];
   workSec: number;
+  variant?: number;
   main: { effort: Effort; target: Target; speed?: number };
   easy: Target;
   recovery: Target;

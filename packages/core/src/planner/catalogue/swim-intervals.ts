@@ -78,7 +78,10 @@ export function swimIntervals(brief: Brief, athlete: Athlete): Interval[] | unde
     if (role === "test")
       return [swim("work", TEST.first, main, TEST.restSec), swim("work", TEST.second, main, FILLER.restSec)];
     const share = isHardEffort(main.effort) || role !== "endurance" ? 1 : EASY_SET_SHARE;
-    const repeats = fitRepeats(brief, roomSec * share, (distance) => secondsFor(distance, main, athlete));
+    const repeats = fitRepeats(brief, roomSec * share, {
+      step: LAP,
+      secondsOf: (distance) => secondsFor(distance, main, athlete),
+    });
     return (
       repeats &&
       times(repeats[0], swim(isHardEffort(main.effort) ? "work" : "endurance", repeats[1], main, repeats[2]))

@@ -4,7 +4,7 @@ import { PROFILES } from "../sports";
 import type { Repeats } from "../sports/types";
 import type { Athlete } from "../types";
 import type { Brief, Prescription, RaceEffort } from "./prescription";
-import { easyRoleOf, ROLES } from "./roles";
+import { easyRoleOf, isHardRole, ROLES } from "./roles";
 import { walking } from "./run-and-walk";
 import { poolUnitOf, swimIntervals } from "./swim-intervals";
 import { timedIntervals } from "./timed-intervals";
@@ -63,6 +63,7 @@ export function writeWorkout(prescription: Prescription, athlete: Athlete): Cont
     seconds: 60 * (minutes - walkAfterMin),
     ladder: ladderOf(rungs, prescription),
     workSec: Math.round(60 * workMin),
+    variant: isHardRole(role) ? prescription.variant : undefined,
     main:
       effort === "race"
         ? raceTargetOf(race, guided, athlete)

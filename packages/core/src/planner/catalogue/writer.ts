@@ -15,6 +15,7 @@ const isSame = (a: Prescription, b: Prescription): boolean =>
   a.role === b.role &&
   a.sport === b.sport &&
   a.rung === b.rung &&
+  a.variant === b.variant &&
   a.workMin === b.workMin &&
   a.walkAfterMin === b.walkAfterMin &&
   a.race === b.race;

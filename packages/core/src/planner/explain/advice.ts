@@ -55,7 +55,7 @@ function roomierWeek(
     return { advice: { kind: "moreTime", weekday, minutes }, change: { availability: longer } };
   };
 
-  const longDays = longDaysOf(sports, week, athlete.longDay);
+  const longDays = longDaysOf(sports, week, athlete);
   const cramped = bestOf(
     sports,
     ({ sport, long }) => long.needed / (longDays.get(sport)?.minutes ?? Infinity),

@@ -1,8 +1,8 @@
 import { minutesFor, type OpenDay, WEEK } from "../calendar/days";
 import { clamp, mostOf, SHORTEST_MIN, sumOf } from "../numbers";
-import { ceilingsOf } from "../season/ceilings";
+import { ceilingInAll, ceilingsOf } from "../season/ceilings";
 import type { Season } from "../season/season";
-import { type Volume, volumeOf } from "../season/volume";
+import { type Volume, volumeInAll, volumeOf } from "../season/volume";
 import type { WeekOutline } from "../season/weeks";
 import { PROFILES } from "../sports";
 import { layOutCrossTraining } from "./cross-training";
@@ -21,8 +21,11 @@ const DEEPEST_FURTHER_CUT = 0.85;
 const EASES_FROM_MIN = 200;
 /** Nothing held back a week that has this share of the minutes wanted for it. */
 const NEAR_ENOUGH = 0.96;
-/** Time has run out when the sessions fill this much of what the days could hold. */
-const FULL = 0.8;
+/** Time has run out when the sessions fill this much of what the days could hold, or of what an exception leaves.  */
+const FULL = { usual: 0.8, ofWhatIsLeft: 0.7 };
+const FEW_DAYS_LEFT = 1 / 3;
+/** Too little for another session. */
+const NEAR_CEILING_MIN = 30;
 
 /** A week as a coach would sketch it, before the arithmetic and the safety rules check it. */
 export interface WeekDesign {
@@ -38,8 +41,12 @@ const isShort = ({ sports, placed }: Layout): boolean =>
   totalOf(placed) <
   NEAR_ENOUGH * sumOf(sports, ({ volume, wishes }) => Math.max(volume.minutes, totalOf(wishes)));
 
-/** Whether the days are nearly full, or all taken with most of them full. */
-function isOutOfTime({ sports, placed }: Layout, days: OpenDay[], daysAWeek: number): boolean {
+/** How much of what the days could hold the sessions fill, and whether any day is left to add one on. */
+function useOfTime(
+  { sports, placed }: Layout,
+  days: OpenDay[],
+  daysAWeek: number,
+): { share: number; hasDayLeft: boolean } {
   const usable = days
     .map((open) =>
       mostOf(sports, ({ volume: { sport } }) =>
@@ -49,18 +56,40 @@ function isOutOfTime({ sports, placed }: Layout, days: OpenDay[], daysAWeek: num
     .filter((minutes) => minutes >= SHORTEST_MIN)
     .sort((a, b) => b - a)
     .slice(0, daysAWeek);
-  const filled = placed.filter(({ minutes, roomMin }) => minutes === roomMin).length;
-  return (
-    totalOf(placed) >= FULL * sumOf(usable, (minutes) => minutes) ||
-    (placed.length >= usable.length && 2 * filled > placed.length)
-  );
+  const share = usable.length > 0 ? totalOf(placed) / sumOf(usable, (minutes) => minutes) : 1;
+  return { share, hasDayLeft: new Set(placed.map(({ day }) => day)).size < usable.length };
 }
 
-function heldByOf(own: Layout, all: Layout, days: OpenDay[], { daysAWeek }: Season): WeekDesign["heldBy"] {
-  if (isShort(all) && isOutOfTime(all, days, daysAWeek)) return "time";
+function heldByOf(
+  own: Layout,
+  all: Layout,
+  days: OpenDay[],
+  asOf: WeekOutline,
+  season: Season,
+): WeekDesign["heldBy"] {
+  const { share, hasDayLeft } = useOfTime(all, days, season.daysAWeek);
+  const hasLostTime = days.some(({ minutes }, index) => minutes < season.calendar.usualWeek[index]!.minutes);
+  const isFull = share >= (hasLostTime ? FULL.ofWhatIsLeft : FULL.usual);
+  const fillsMostDays =
+    2 * own.placed.filter(({ minutes, roomMin }) => minutes === roomMin).length > own.placed.length;
+  const openDays = (week: OpenDay[]): number => week.filter(({ minutes }) => minutes >= SHORTEST_MIN).length;
+  if (openDays(days) <= FEW_DAYS_LEFT * openDays(season.calendar.usualWeek)) return "time";
+  if ((isFull && isShort(all)) || (isShort(own) && !hasDayLeft && fillsMostDays)) return "time";
+
   const causes = own.sports.map(({ volume }) => volume.heldBy);
   if (causes.includes("wayBack")) return "wayBack";
-  return causes.includes("growth") || isShort(own) ? "growth" : "ceiling";
+  if (causes.includes("growth") || isShort(own)) return "growth";
+  if (own.sports.some(({ ceiling }) => ceiling?.isByTime)) return "time";
+
+  // The goals' own sports have all that they can use, but cross-training may not.
+  const crossTrains = season.crossTraining.some((other) =>
+    own.sports.every(({ volume }) => volume.sport !== other),
+  );
+  const ceilingMin = ceilingInAll(asOf, season);
+  if (!crossTrains || totalOf(all.placed) >= ceilingMin - NEAR_CEILING_MIN) return "ceiling";
+  return !hasDayLeft && totalOf(all.placed) < NEAR_ENOUGH * volumeInAll(ceilingMin, asOf, season)
+    ? "time"
+    : "growth";
 }
 
 /** Minutes per sport, then sessions, days, lengths and intensity. The minutes are those of the week `asOf`. */
@@ -98,6 +127,6 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
     sessions,
     isRecovery,
     levelMin: sumOf(volumes, ({ levelMin }) => levelMin),
-    heldBy: heldByOf(own, all, days, season),
+    heldBy: heldByOf(own, all, days, asOf, season),
   };
 }

@@ -67,6 +67,8 @@ export function hardWorkIn(
   const { sports } = ceiling.race.demands;
   const place = sports.indexOf(ceiling.demand);
   const weekMin = sumOf(own, ({ minutes }) => minutes);
+  // It runs ahead by one each cycle, so that a workout that recurs at the same point of the cycle still varies.
+  const variant = Math.max(0, week.number + Math.floor(week.number / season.age.cycleWeeks));
   const firstRung = Math.min(
     FIRST_RUNG.most,
     Math.floor(weekMin / (FIRST_RUNG.perMin * PROFILES[volume.sport].timeScale)),
@@ -75,6 +77,7 @@ export function hardWorkIn(
     changed(session, {
       role,
       rung: Math.max(session.rung, firstRung),
+      variant,
       workMin: Math.round(weekMin * (sports.length > 1 ? WORK_SHARE.amongSports : share)),
     });
   const fitFor = (wanted: Session["part"], leastMin = SHORTEST_HARD_MIN): Session | undefined =>

@@ -56,6 +56,7 @@ function easySessionsOf(placed: Placed[], sportWeek: SportWeek, week: WeekOutlin
       minutes,
       role,
       rung,
+      variant: undefined,
       race: ceiling?.race.effort,
       workMin: runningMin,
       walkAfterMin: 0,

@@ -2,7 +2,7 @@ import { minutesFor, type OpenDay } from "../calendar/days";
 import { bestOf, SHORTEST_MIN } from "../numbers";
 import { PROFILES } from "../sports";
 import type { SportDemand } from "../sports/demands";
-import type { Discipline } from "../types";
+import type { Athlete, Discipline } from "../types";
 
 /** Among equal days, the first. The long ride comes before the long run, and the weekend is left to them. */
 const PREFERRED = { run: [0, 6, 5, 4, 3, 2, 1], other: [6, 0, 5, 4, 3, 2, 1], third: [5, 3, 4, 1, 2, 6, 0] };
@@ -14,9 +14,11 @@ const SHARE_OF_WEEK = 0.4;
 export function longDaysOf(
   demands: SportDemand[],
   usualWeek: OpenDay[],
-  chosen?: number | null,
+  { longDay: chosen, daysPerWeek }: Pick<Athlete, "longDay" | "daysPerWeek">,
   weeklyMin?: Record<Discipline, number>,
 ): Map<Discipline, OpenDay> {
+  // With so few days that each holds two sports, the roomiest are needed.
+  const sharesDays = demands.length > 1 && (daysPerWeek ?? Infinity) <= demands.length + 1;
   const longDays = new Map<Discipline, OpenDay>();
   for (const { sport, long } of demands) {
     const longestMin = Math.max(
@@ -30,7 +32,7 @@ export function longDaysOf(
       if (minutes < SHORTEST_MIN || taken.includes(open)) return -Infinity;
       return open.weekday === chosen
         ? Infinity
-        : Math.min(minutes, longestMin) - order.indexOf(open.weekday) / 2;
+        : Math.min(minutes, sharesDays ? Infinity : longestMin) - order.indexOf(open.weekday) / 2;
     });
     if (day) longDays.set(sport, day);
   }

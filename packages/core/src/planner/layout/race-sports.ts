@@ -87,7 +87,7 @@ export function layOutRaceSports(
   const longDays = longDaysOf(
     ceilings.map(({ demand }) => demand),
     usualWeek,
-    season.athlete.longDay,
+    season.athlete,
     season.basis.weeklyMin,
   );
   const sparedDay =

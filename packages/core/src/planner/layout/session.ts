@@ -53,6 +53,7 @@ export const changed = (
     role = session.role,
     minutes = session.minutes,
     rung = session.rung,
+    variant = session.variant,
     workMin = session.workMin,
     walkAfterMin = session.walkAfterMin,
   }: Partial<Omit<Session, "sport" | "race" | "set">>,
@@ -63,6 +64,7 @@ export const changed = (
   minutes,
   role,
   rung,
+  variant,
   race: session.race,
   workMin,
   walkAfterMin,
@@ -80,7 +82,7 @@ export function shortened(session: Session, share: number): Session {
   return changed(session, {
     minutes,
     walkAfterMin: Math.floor((session.walkAfterMin * minutes) / session.minutes),
-    workMin: session.workMin && Math.round(share * session.workMin),
+    workMin: session.workMin && Math.round(Math.max(share, LEAST_OF_SHORT) * session.workMin),
   });
 }
 

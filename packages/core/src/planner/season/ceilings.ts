@@ -14,6 +14,8 @@ const SEASON_GROWTH = 1.25;
 /** Of the usual peak, for someone whose first season in the sport this is. */
 const FIRST_SEASON = 0.85;
 const OF_RACE = 0.9;
+/** Off the feet, a long workout of so many ordinary ones can be held all year. */
+const HARMLESS_LONG = 1.5;
 /** No sport gives way so far that the athlete becomes a beginner in it again. */
 const STAYS_TRAINED = 1.2;
 /** A goal other than the block's own is trained for from so many days before it. */
@@ -23,13 +25,15 @@ const OTHER_GOALS = 2;
 /** So many days before a winter race, in any year, there is no snow. */
 const DRY_LAND_DAYS = { from: 84, to: 300 };
 /** Then cross-training takes over part of the skiing, and hands it back as the snow nears. */
-const DRY_LAND_RAMP = { base: 0.6, weeks: 8 };
+const DRY_LAND_RAMP = { base: 0.7, weeks: 8 };
 
 /** How much of one sport the goals have use for in a given week. */
 export interface Ceiling {
   sport: Discipline;
   weekMin: number;
   longMin: number;
+  /** Whether the athlete's days, and not the event, set `weekMin`. */
+  isByTime?: boolean;
   /** The race that shapes the sport's workouts, and what it asks. */
   race: Race;
   demand: SportDemand;
@@ -90,18 +94,25 @@ function ceilingFor(
     week.peak * shareThatFits(race, season),
     Math.min(level, STAYS_TRAINED * PROFILES[sport].beginnerBelow),
   );
+  const harmlessMin = sport === "run" ? 0 : HARMLESS_LONG * PROFILES[sport].session.usual;
   const sharesTime = isDryLand && season.crossTraining.some((other) => other !== sport);
   const snowShare = sharesTime
     ? rampAt((daysOfYear - DRY_LAND_DAYS.from) / 7, DRY_LAND_RAMP.base, DRY_LAND_RAMP.weeks)
     : 1;
+  // One who already trains more than the event needs keeps their level.
+  const ofUseMin = Math.max(level, snowShare * peak * Math.min(weekShare, care));
   return {
     sport,
     race,
     demand,
     isDryLand,
-    // One who already trains more than the event needs keeps their level.
-    weekMin: snowShare * Math.min(Math.max(level, peak * Math.min(weekShare, care)), fitsMin),
-    longMin: Math.min(longShare * longPeak, Math.max(long.needed, season.age.ceiling * long.peak)),
+
+    weekMin: Math.min(ofUseMin, fitsMin),
+    isByTime: fitsMin < ofUseMin,
+    longMin: Math.min(
+      Math.max(longShare * longPeak, Math.min(longPeak, harmlessMin)),
+      Math.max(long.needed, season.age.ceiling * long.peak),
+    ),
   };
 }
 

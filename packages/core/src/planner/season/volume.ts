@@ -131,6 +131,8 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
   };
   const weeksTrained = weeks.filter((past) => past.minutes > 0).length;
   const startedAfresh = season.basis.weeklyMin[sport] < beginnerBelow;
+  // Off the feet, the same minutes in more and shorter sessions are no added strain.
+  const addsOneAtATime = sport === "run" || isJustBack;
   const oneMoreSession = Math.max(SESSIONS_FOR_ANYONE, (isJustBack ? last : level).sessions + 1);
   return {
     sport,
@@ -140,7 +142,10 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     longestLatelyMin: usual.longest,
     sessions: {
       habit: level.sessions,
-      most: Math.min(oneMoreSession, sport === "run" ? runsAllowed(background) : Infinity),
+      most: Math.min(
+        addsOneAtATime ? oneMoreSession : Infinity,
+        sport === "run" ? runsAllowed(background) : Infinity,
+      ),
     },
     heldBy: minutes >= ceilingMin ? "ceiling" : isOnWayBack && best.minutes > 0 ? "wayBack" : "growth",
     startedAfresh,

@@ -3,7 +3,7 @@ import { advanceForm, formOf, type FormState, RACE_FORM } from "../../form/model
 import { minutesFor } from "../calendar/days";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
 import { changed, type Part, type Session, shortened } from "../layout/session";
-import { bestOf, roundDown, SHORTEST_MIN } from "../numbers";
+import { bestOf, clamp, roundDown, SHORTEST_MIN } from "../numbers";
 import type { Season } from "../season/season";
 import { PROFILES } from "../sports";
 import type { Trial } from "./make-safe";
@@ -14,14 +14,15 @@ const DEEPER = [0.45, 0.4, 0.35, 0.3, 0.2];
 /** Fuller ones also train on so many of the last days, where the fewest minutes do most against staleness. */
 // prettier-ignore
 const FULLER: [depth: number, lateDays: number][] = [
-  [0.55, 0], [0.5, 1], [0.55, 1], [0.55, 2], [0.6, 2], [0.65, 2], [0.7, 2], [0.8, 2], [0.95, 2], [1.2, 2], [1.5, 2], [2, 2],
+  [0.53, 0], [0.5, 1], [0.53, 1], [0.5, 2], [0.53, 2], [0.56, 2], [0.6, 2], [0.65, 2], [0.7, 2], [0.8, 2],
+  [0.95, 2], [1.2, 2], [1.5, 2], [2, 2],
 ];
 /** A day's share of that depth: lowest on the eve, and more for each day before it. */
 const SLOPE = { eve: 0.7, perDay: 0.06 };
 /** A fuller taper adds to the short sessions first: the long workout grows only from this depth on. */
 const LONG_GROWS_FROM = 1.2;
 /** Points of form kept from the band's ends near the usual depth. They are given up as the taper strays from it. */
-const MARGIN = { usual: 3, least: 1, perStep: 0.4 };
+const MARGIN = { usual: 3, least: 1, perStep: 0.4, fresh: 0.2 };
 /** However fresh the athlete would be, a big workout keeps no more of its length than this. */
 const MOST_OF_BIG = 0.7;
 /** A long workout that is small anyway keeps as much, up to these minutes. */
@@ -29,6 +30,7 @@ const SMALL_LONG_MIN = 45;
 /** These are dropped rather than cut to next to nothing. */
 const SPARE: Part[] = ["brick", "easy", "light", "support"];
 
+const LEAST_SHARE = 0.1;
 const LAST_LONG_DAYS = 6;
 /** A long workout that would fall later than that is sized as so many ordinary ones. */
 const LATE_LONG = 1.4;
@@ -112,7 +114,7 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
       USUAL_DEPTH * lean,
       session.part === "long" ? Math.min(MOST_OF_BIG, SMALL_LONG_MIN / session.minutes) : 0,
     );
-    const share = Math.min(kept + added - taken, isBig ? MOST_OF_BIG : 1);
+    const share = clamp(kept + added - taken, LEAST_SHARE, isBig ? MOST_OF_BIG : 1);
     const isSpare = SPARE.includes(session.part) && session.role !== "opener";
     if (isSpare && (share * session.minutes < SHORTEST_MIN || (session.part === "support" && taken > 0)))
       return undefined;
@@ -128,7 +130,7 @@ function atDepth(sessions: Session[], depth: number, raceDay: Day): Session[] {
   return tapered.filter((session) => session !== undefined);
 }
 
-/** With an easy session on each of so many last days that has none.  */
+/** With an easy session on each of so many last days that has none. */
 function trainingLate(
   sessions: Session[],
   lateDays: number,
@@ -197,6 +199,7 @@ export function solveTaper(
   rested: FormState,
   season: Season,
   write: (sessions: Session[]) => Trial,
+  freshMargin = MARGIN.fresh,
 ): Trial {
   // Steps count from the usual taper: fuller below zero, and deeper above it, where at last sessions are dropped.
   const taperAt = (step: number): Session[] => {
@@ -215,9 +218,9 @@ export function solveTaper(
   const marginAt = (steps: number): number => Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * steps);
   const isFreshEnough = (steps: number): boolean =>
     raceFormsOf(trialAt(steps).end)[0] >= RACE_FORM.low + (steps < DEEPER.length ? marginAt(steps) : 0);
-  // Too fresh does less harm than too tired.
+  // Too fresh does less harm than too little rest, so a fuller taper goes only just inside the band.
   const isSharpEnough = (steps: number): boolean =>
-    raceFormsOf(trialAt(-steps).end)[1] <= RACE_FORM.high - marginAt(steps) / 2;
+    raceFormsOf(trialAt(-steps).end)[1] <= RACE_FORM.high - freshMargin;
 
   if (!isSharpEnough(0)) {
     const steps = firstEnough(FULLER.length, isSharpEnough);

@@ -74,6 +74,7 @@ function withWalkingOf(minutes: number, sessions: Session[], days: Day[], { cale
     minutes: lengths[index]!,
     role: "walk",
     rung: 0,
+    variant: undefined,
     race: undefined,
     workMin: undefined,
     walkAfterMin: 0,
