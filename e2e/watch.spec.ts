@@ -102,6 +102,7 @@ test("acceptance 9: the summary leaves out a pause, and the workout appears on t
     sport: "run",
     start,
     durationSec: 660,
+    distanceM: 1220,
   };
   await athlete.api("POST", "/completed", copy);
   expect(await completedOf(athlete)).toMatchObject([{ source: "watch", durationSec: 360, avgHr: 150 }]);

@@ -235,8 +235,12 @@ test.each(
       "Cross Country Skate Skiing,Nordic Ski,XC-Ski,Skilanglauf,Längdskidåkning,Langrenn,Ski de fond,Esquí de fondo,Narciarstwo biegowe",
     walk: "Walking,Spaziergang,Wandeling,Gång,Marche,Caminata,Camminata",
     other:
-      "Alpine Ski,Backcountry Skiing,Eislaufen,E-Bike Ride,Motorcycling,Hike,Wandern,Randonnée,Krafttraining,Styrketräning,Indoor Rowing,Crosstrain,Trening siłowy",
+      "Alpine Ski,Backcountry Skiing,Eislaufen,E-Bike Ride,Motorcycling,Hike,Wandern,Randonnée,Krafttraining,Styrketräning,Indoor Rowing,Indoor Rower,Skilaufen,Skiløb,Swim Run,Course en fauteuil roulant,Crosstrain,Trening siłowy",
   }),
 )("%s is known in the main European languages", (sport, names) => {
   expect(names.split(",").filter((name) => sportNamed(name) !== sport)).toEqual([]);
+});
+
+test("a name that is two sports in two languages is asked about", () => {
+  expect(sportNamed("Rower")).toBeUndefined();
 });

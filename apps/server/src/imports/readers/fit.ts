@@ -1,6 +1,6 @@
 import type { PoolLength } from "@tlp/core";
 import { crc16 } from "crc";
-import FitParser, { FitEncoder, type ParsedFit } from "fit-file-parser";
+import FitParser, { type ParsedFit } from "fit-file-parser";
 
 import { type Point, type Reading, REASONS, Unreadable } from "./reading";
 import { sportNamed } from "./sport-names";

@@ -22,8 +22,8 @@ const STEMS: [Activity, RegExp][] = [
     "other",
     anyOf(
       "\\be ?(mountain ?)?bik|\\be ?mtb|ele[ck]?t+ri|\\bel ?[cs]yk|sahkopyor|\\bvae\\b|\\bmoto",
-      "hand ?(cycl|bik)|wheelchair|rollstuhl|horse|reiten|paardrij|equita",
-      "\\bski\\b|ski(ing|en|fahr|tour)|alpin|esqui|\\bsci\\b|snowb|snowsho|schneeschuh|raquet|utfors|laskettelu|narci",
+      "hand ?(cycl|bik)|wheelchair|rollstuhl|fauteuil|silla de ruedas|carrozzina|indoor rower|swim ?run|horse|reiten|paardrij|equita",
+      "\\bski\\b|ski(ing|en|fahr|tour|lauf|lo[bp])|alpin|esqui|\\bsci\\b|snowb|snowsho|schneeschuh|raquet|utfors|laskettelu|narci",
       "skat|eislauf|schlittschuh|schaats|patin|pattin|skridsk|skoyt|skojt|luistelu|inline",
       "\\bhik|wander|vandr|fottur|vaellus|patikoi|^randonnee( pedestre)?$|senderis|escursion|^trilha$|trekking|wedrow|turyst|turist",
       "stair|treppe|traplop|escal|climb|kletter|klim|klatt?r|arrampic|boulder|mountaineer",
@@ -39,9 +39,7 @@ const STEMS: [Activity, RegExp][] = [
   ],
   [
     "swim",
-    anyOf(
-      "swim(?!run)|schwimm|zwem|simn|simbass|svom|uinti|natac|natat|\\bnage|nuot|plywa|plava|плаван|заплыв",
-    ),
+    anyOf("swim|schwimm|zwem|simn|simbass|svom|uinti|natac|natat|\\bnage|nuot|plywa|plava|плаван|заплыв"),
   ],
   [
     "bike",
@@ -72,7 +70,7 @@ const STEMS: [Activity, RegExp][] = [
       "[yij]oga|pilates|stretch|mobilit|breath|atem|medita|dan[csz]|tanz|box|martial|aerob",
       "\\brow|ruder|roei|\\brodd|\\broing|\\broning|soutu|aviron|rameur|\\bremo\\b|canott|vogat|wiosl",
       "ka[yj]ak|cano|kan[ou]|padd?el|paddl|surf|sail|segel|\\bdiv(e|ing)|tauch|golf|tenn?is|badminton|squash|hockey",
-      "ball\\b|bal\\b|boll\\b|bold\\b|soccer|fute?bol|calcio|rugby|cricket|swimrun",
+      "ball\\b|bal\\b|boll\\b|bold\\b|soccer|fute?bol|calcio|rugby|cricket",
       "^(other|sonstiges?|andere?s?|overige?|ovrigt|annat|annet|andet|muu|autres?|otros?|altro|outros?|inne|jine|ostatni)$",
     ),
   ],
@@ -81,5 +79,7 @@ const STEMS: [Activity, RegExp][] = [
 /** Undefined for a name that is not known, which the athlete is then asked about. */
 export function sportNamed(name: string): Activity | undefined {
   const words = plainWords(name);
+  // A bicycle in Polish, and a rowing machine in English.
+  if (words === "rower") return undefined;
   return STEMS.find(([, stems]) => stems.test(words))?.[0];
 }
