@@ -166,7 +166,7 @@ export const planWording = {
   },
 
   weekLimit: {
-    time: "Your workouts fill the time that this week has for them.",
+    time: "With more time or more days, this week would hold more training.",
     growth: "Longer or more frequent workouts would be more than your body is ready for.",
     form: "More training this week would leave you too tired.",
     ceiling: "This is as much training as your event has use for at this stage.",

@@ -132,12 +132,18 @@ describe("weeks", () => {
       exceptions: week.season.request.exceptions.filter(({ reason }) => reason === "illness"),
       athlete: { ...week.season.request.athlete, daysPerWeek: null, restDay: null },
     });
+  const withUsualDays = (week: WholeWeek) =>
+    weekWith(week, {
+      exceptions: week.season.request.exceptions.filter(
+        ({ reason }) => reason === "illness" || reason === "injury",
+      ),
+    });
   const totalOf = ({ minutes }: Pick<WholeWeek, "minutes">) =>
     sumOf(Object.values(minutes), (value) => value);
 
   const IS_TRUE: Record<WeekLimit, (week: WholeWeek) => unknown> = {
     time: (week) => totalOf(withAllTheTime(week)) > totalOf(week) || withAllTheTime(week).limit === "form",
-    growth: ({ monday, season }) => minutesOf(season.week(monday)) > 0,
+    growth: (week) => totalOf(week) > 0 && totalOf(withUsualDays(week)) <= 1.15 * totalOf(week) + 10,
     ceiling: (week) =>
       (week.season.request.athlete.crossTraining?.length ?? 0) > 0 ||
       totalOf(withAllTheTime(week)) <= 1.05 * totalOf(week) + 60,
@@ -160,6 +166,18 @@ describe("weeks", () => {
       expect(namesOf(tried.filter((week) => !IS_TRUE[limit](week)))).toEqual([]);
     },
   );
+
+  it("that a trip or work has cut short are not put down to growth", () => {
+    const touched = wholeWeeks.filter(
+      ({ limit, monday, season }) =>
+        limit === "growth" &&
+        season.request.exceptions.some(
+          ({ start, end }) => dayOf(start) <= monday + 6 && dayOf(end) >= monday,
+        ),
+    );
+    expect(touched.length).toBeGreaterThan(10);
+    expect(namesOf(touched.filter((week) => !IS_TRUE.growth(week)))).toEqual([]);
+  });
 
   it("that are marked for recovery are lighter than the last loading week, with nothing hard", () => {
     const marked = wholeWeeks.filter(({ limit }) => limit === "recovery");

@@ -215,6 +215,18 @@ describe("interruptions", () => {
     expect(training(plan, 0, 13).some(isHardWorkout)).toBe(false);
   });
 
+  it("come back on three runs where the days cannot all be apart, but on alternate days after an injury", () => {
+    const daysRun = (more: Partial<Sketch>) =>
+      training(planFor({ habits: RUNNER, daysOff: 14, goals: [goal("run", 21.1, 83)], ...more }), 0, 6).map(
+        ({ date }) => weekdayOf(dayOf(date)),
+      );
+    const minutes = [90, 120, 90, 180, 60, 0, 0];
+    const calf = { start: inDays(-14), end: inDays(-1), reason: "injury" as const, sports: [] };
+    expect(daysRun({})).toEqual([2, 4, 0]);
+    expect(daysRun({ minutes })).toHaveLength(3);
+    expect(daysRun({ minutes, exceptions: [calf] })).toEqual([2, 4]);
+  });
+
   it("give an injured runner the sports that are left, if they are their own", () => {
     const sportsWhileInjured = (sports: ("run" | "bike")[]) => {
       const exceptions = [

@@ -21,9 +21,8 @@ const DEEPEST_FURTHER_CUT = 0.85;
 const EASES_FROM_MIN = 200;
 /** Nothing held back a week that has this share of the minutes wanted for it. */
 const NEAR_ENOUGH = 0.96;
-/** Time has run out when the sessions fill this much of what the days could hold, or of what an exception leaves.  */
-const FULL = { usual: 0.8, ofWhatIsLeft: 0.7 };
-const FEW_DAYS_LEFT = 1 / 3;
+/** Time has run out when the sessions fill this much of what the days could hold. */
+const FULL = 0.8;
 /** Too little for another session. */
 const NEAR_CEILING_MIN = 30;
 
@@ -68,13 +67,9 @@ function heldByOf(
   season: Season,
 ): WeekDesign["heldBy"] {
   const { share, hasDayLeft } = useOfTime(all, days, season.daysAWeek);
-  const hasLostTime = days.some(({ minutes }, index) => minutes < season.calendar.usualWeek[index]!.minutes);
-  const isFull = share >= (hasLostTime ? FULL.ofWhatIsLeft : FULL.usual);
   const fillsMostDays =
     2 * own.placed.filter(({ minutes, roomMin }) => minutes === roomMin).length > own.placed.length;
-  const openDays = (week: OpenDay[]): number => week.filter(({ minutes }) => minutes >= SHORTEST_MIN).length;
-  if (openDays(days) <= FEW_DAYS_LEFT * openDays(season.calendar.usualWeek)) return "time";
-  if ((isFull && isShort(all)) || (isShort(own) && !hasDayLeft && fillsMostDays)) return "time";
+  if ((share >= FULL && isShort(all)) || (isShort(own) && !hasDayLeft && fillsMostDays)) return "time";
 
   const causes = own.sports.map(({ volume }) => volume.heldBy);
   if (causes.includes("wayBack")) return "wayBack";
@@ -98,10 +93,20 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
   const ceilings = ceilingsOf(asOf, season);
   const volumes = ceilings.map(({ sport, weekMin }) => volumeOf(sport, weekMin, asOf, season));
 
+  function layOutOn(open: OpenDay[]): { own: Layout; all: Layout } {
+    const own = layOutRaceSports(ceilings, volumes, open, week, season);
+    const cross = layOutCrossTraining(own, open, monday, asOf, season);
+    return {
+      own,
+      all: { sports: [...own.sports, ...cross.sports], placed: [...own.placed, ...cross.placed] },
+    };
+  }
+  const { usualWeek } = season.calendar;
   const days = WEEK.map((index) => season.calendar.on(monday + index));
-  const own = layOutRaceSports(ceilings, volumes, days, week, season);
-  const cross = layOutCrossTraining(own, days, monday, asOf, season);
-  const all = { sports: [...own.sports, ...cross.sports], placed: [...own.placed, ...cross.placed] };
+  const { own, all } = layOutOn(days);
+  const isCutByException =
+    days.some(({ minutes }, index) => minutes < usualWeek[index]!.minutes) &&
+    totalOf(all.placed) < NEAR_ENOUGH * totalOf(layOutOn(usualWeek).all.placed);
 
   const isRecovery =
     purpose === "recovery" && !volumes.every(({ isJustBack, hasMissedWeek }) => isJustBack || hasMissedWeek);
@@ -127,6 +132,6 @@ export function designWeek(week: WeekOutline, season: Season, asOf = week): Week
     sessions,
     isRecovery,
     levelMin: sumOf(volumes, ({ levelMin }) => levelMin),
-    heldBy: heldByOf(own, all, days, asOf, season),
+    heldBy: isCutByException ? "time" : heldByOf(own, all, days, asOf, season),
   };
 }

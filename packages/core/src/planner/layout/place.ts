@@ -3,6 +3,7 @@ import { minutesFor, type OpenDay, WEEK } from "../calendar/days";
 import { bestOf, joined, roundDown, roundNearest, SHORTEST_MIN, sumOf } from "../numbers";
 import { clashOnDaysInARow } from "../rules";
 import type { Outline } from "../rules/rule";
+import { SESSIONS_WITH_DAYS_IN_A_ROW } from "../season/volume";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";
 import { byImportance, type Placed, placedOn, type Wish } from "./session";
@@ -70,7 +71,9 @@ function bookingsOf({ wishes, ceiling, volume }: SportWeek, isOnlySport: boolean
     return {
       wish,
       outline,
-      needsDayBetween: sport === "run" && (volume.isBeginner || (volume.isJustBack && wishes.length < 4)),
+      needsDayBetween:
+        sport === "run" &&
+        (volume.isBeginner || (volume.returnsOnAlternateDays && wishes.length < SESSIONS_WITH_DAYS_IN_A_ROW)),
       minutes: wish.minutes,
       leastMin: (part === "long" && ceiling?.demand.long.needed) || PROFILES[sport].session.least,
     };

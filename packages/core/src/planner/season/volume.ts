@@ -9,7 +9,7 @@ import { trainingAllowed } from "../rules/weekly-training";
 import { PROFILES } from "../sports";
 import type { Discipline } from "../types";
 import type { Season } from "./season";
-import { daysBackOf, JUST_BACK_DAYS, minutesOnWayBack, WAY_BACK } from "./way-back";
+import { daysBackOf, followsInjury, JUST_BACK_DAYS, minutesOnWayBack, WAY_BACK } from "./way-back";
 import type { WeekOutline } from "./weeks";
 
 /** A week that held less than this share of the level is repeated rather than built on. */
@@ -26,6 +26,8 @@ const SMALL_GOAL_MIN = 120;
 /** However fast the minutes grow, someone new to a sport is a beginner for so many weeks. */
 const LEARNING_WEEKS = 6;
 const SESSIONS_FOR_ANYONE = 3;
+/** So many a week cannot all have a day between them. */
+export const SESSIONS_WITH_DAYS_IN_A_ROW = 4;
 const MOST_OF_RECOVERY = 0.8;
 /** The first week of all training together, and the least that a loading week adds to it. */
 const IN_ALL = { first: 150, step: 30 };
@@ -53,6 +55,8 @@ export interface Volume {
   /** In the first two weeks after a break or a big race, and in the first three or four. */
   isJustBack: boolean;
   isOnWayBack: boolean;
+  /** Just back, from an injury or to a habit that seldom had the sport on two days in a row. */
+  returnsOnAlternateDays: boolean;
   hasMissedWeek: boolean;
 }
 
@@ -154,6 +158,8 @@ export function volumeOf(sport: Discipline, ceilingMin: number, week: WeekOutlin
     weeksTrained,
     isJustBack,
     isOnWayBack,
+    returnsOnAlternateDays:
+      isJustBack && (best.sessions < SESSIONS_WITH_DAYS_IN_A_ROW || followsInjury(sport, week, season)),
     hasMissedWeek,
   };
 }

@@ -29,6 +29,12 @@ export function daysBackOf(
   return days < WAY_BACK.days ? days : undefined;
 }
 
+export function followsInjury(sport: Discipline, { monday }: WeekOutline, { ailments }: Season): boolean {
+  for (let day = monday - WAY_BACK.days; day <= monday + 6; day += 1)
+    if (ailments.isInjured(day, sport)) return true;
+  return false;
+}
+
 /** The week's minutes on the way back. `grownMin` is what it would have held otherwise, after a step of `stepMin`. */
 export function minutesOnWayBack(
   { weeks, best }: Background,
