@@ -45,17 +45,8 @@ const WIDEST_BAR = 28;
 /** Bars from zero, single or in pairs. It draws nothing when there are none. */
 export function BarChart(props: BarChartProps): ReactElement | null {
   const format = useFormat();
-  const {
-    label,
-    bars,
-    name,
-    beforeName,
-    legend,
-    formatY = (value) => format.number(value),
-    unit,
-    lowestAxis = 10,
-    height = 150,
-  } = props;
+  const { label, bars, name, beforeName, legend, unit, lowestAxis = 10, height = 150 } = props;
+  const formatY = props.formatY ?? ((value: number): string => format.number(value));
   const colors = useColors();
   const [touched, setTouched] = useState<number>();
 

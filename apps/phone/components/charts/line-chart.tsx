@@ -98,17 +98,8 @@ function Curve({ values, color, dash = "solid", positions, y, dots }: CurveProps
 /** Lines over a shared axis. It draws nothing when there are no values. */
 export function LineChart(props: LineChartProps): ReactElement | null {
   const format = useFormat();
-  const {
-    label,
-    xs,
-    formatX,
-    formatY = (value) => format.number(value),
-    unit,
-    bands = [],
-    period,
-    include = [],
-    height = 180,
-  } = props;
+  const { label, xs, formatX, unit, bands = [], period, include = [], height = 180 } = props;
+  const formatY = props.formatY ?? ((value: number): string => format.number(value));
   const { t } = useTranslation();
   const colors = useColors();
   const [touchedX, setTouchedX] = useState<number>();

@@ -55,7 +55,19 @@ export function usePullToRefresh(refresh?: () => Promise<unknown>): RefreshContr
 
 /** A whole screen. Its children stand 16 points apart, inside 20-point margins. */
 export function Screen(props: ScreenProps): ReactElement {
-  const { title, subtitle, back, close, bar, actions, footer, onRefresh, scroll = true, children } = props;
+  const {
+    title,
+    subtitle,
+    back,
+    close,
+    bar,
+    actions,
+    footer,
+    onRefresh,
+    scroll = true,
+    scrollRef,
+    children,
+  } = props;
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const pull = usePullToRefresh(onRefresh);
@@ -90,7 +102,7 @@ export function Screen(props: ScreenProps): ReactElement {
         )}
         {scroll ? (
           <ScrollView
-            ref={props.scrollRef}
+            ref={scrollRef}
             contentContainerClassName="grow gap-4 px-5 pb-6 pt-1"
             keyboardShouldPersistTaps="handled"
             refreshControl={onRefresh && <RefreshControl {...pull} />}

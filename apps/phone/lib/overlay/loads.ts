@@ -80,6 +80,7 @@ export function revisedHistory(
   history: TrainingHistory,
   { before, after, dates }: Revision,
 ): TrainingHistory {
+  if (dates.size === 0) return history;
   const isRevised = ({ date }: CompletedWorkout): boolean => dates.has(date);
   const read = new Set(before.filter(isRevised).map(({ date }) => dayOf(date)));
   const kept = history.days.filter(({ day }) => !read.has(day));

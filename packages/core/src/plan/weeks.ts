@@ -1,6 +1,6 @@
-import { addDays, type Day, dayOf, type IsoDate, mondayOf } from "../calendar";
+import { addDays, dateOf, type Day, dayOf, type IsoDate, mondayOf } from "../calendar";
 import type { FormDay } from "../contract/daily";
-import type { Plan, PlanWeek } from "../contract/plan";
+import type { Plan, PlanWeek, TrainingDone } from "../contract/plan";
 import { rewindForm } from "../form/model";
 import { isWalk, type SportMinutes, WEEKLY_GAIN } from "../planner";
 import type { PlanFacts } from "./facts";
@@ -8,12 +8,15 @@ import { stillToDo } from "./workout-list";
 
 type DayFigures = Pick<FormDay, "load" | "fitness">;
 
+const recordedSince = (first: IsoDate, { training }: PlanFacts): TrainingDone[] =>
+  training.filter(({ id, date }) => id && date >= first);
+
 /** Each day's load, and fitness at its end. The past is wound back from today, so it needs no older history. */
 function daysOf(plan: PlanFacts, forecast: FormDay[], from: Day): Map<Day, DayFigures> {
   const loads = new Map<Day, number>();
-  for (const { id, date, load } of plan.training) {
+  for (const { date, load } of recordedSince(dateOf(from), plan)) {
     const day = dayOf(date);
-    if (id) loads.set(day, (loads.get(day) ?? 0) + load);
+    loads.set(day, (loads.get(day) ?? 0) + load);
   }
 
   const today = dayOf(plan.today);
@@ -30,7 +33,10 @@ function daysOf(plan: PlanFacts, forecast: FormDay[], from: Day): Map<Day, DayFi
 /** By Monday. Races are left out. */
 function minutesByWeek(plan: PlanFacts): Map<Day, SportMinutes> {
   const walkIds = new Set(plan.workouts.filter(isWalk).map(({ id }) => id));
-  const done = plan.training.flatMap((workout) => (workout.id ? { ...workout, id: workout.plannedId } : []));
+  const done = recordedSince(plan.weeks[0]?.start ?? plan.today, plan).map((workout) => ({
+    ...workout,
+    id: workout.plannedId,
+  }));
 
   const weeks = new Map<Day, SportMinutes>();
   for (const { id, date, sport, durationMin, goalId } of [...done, ...stillToDo(plan)]) {

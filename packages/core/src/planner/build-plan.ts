@@ -1,6 +1,5 @@
-import { type Day, dayOf } from "../calendar";
+import { dateOf, type Day, dayOf, mondaysOf } from "../calendar";
 import type { Phase } from "../vocabulary";
-import { dateWriter, mondaysOf } from "./calendar/dates";
 import { outlooksOf } from "./explain/outlooks";
 import { reasonsFor, type Told } from "./explain/reasons";
 import { summariseWeeks } from "./explain/week-summaries";
@@ -19,7 +18,6 @@ import { asTraining } from "./workout-facts";
 export function buildPlan(request: PlanRequest): PlanResult {
   const season = seasonOf(request);
   const { today, logbook, ailments } = season;
-  const dateOf = dateWriter();
   const races = season.races.filter(({ day }) => day >= today).map(({ workout }) => workout);
   const told = races.map((race): Told => ({
     content: race,

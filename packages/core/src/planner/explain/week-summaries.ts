@@ -1,7 +1,6 @@
-import type { Day } from "../../calendar";
+import { dateOf, type Day, mondaysOf } from "../../calendar";
 import { formOf } from "../../form/model";
 import type { Phase } from "../../vocabulary";
-import { dateWriter, mondaysOf } from "../calendar/dates";
 import { WEEK } from "../calendar/days";
 import type { PlannedWeek } from "../plan-stretch";
 import type { SafetyRuleId } from "../rules";
@@ -67,14 +66,12 @@ function limitOf(
 /** `workouts` are in date order. The last race's own load is left out of its week's gain. */
 export function summariseWeeks(
   workouts: Workout[],
-
   planned: Map<Day, PlannedWeek>,
   season: Season,
 ): PlanResult["weeks"] {
   const { logbook, today } = season;
   const lastDay = season.races.at(-1)!.day;
 
-  const dateOf = dateWriter();
   let next = 0;
   return mondaysOf(today, lastDay).map((monday) => {
     // A week that two blocks share belongs to the one that ends in it.
