@@ -13,7 +13,7 @@ import { acceptsLogs, logRun, restartApp, sentIds, storedKeys } from "./support"
 const queue = () => useQueue.getState();
 const settle = (ms = 0) => jest.advanceTimersByTimeAsync(ms);
 
-beforeEach(() => void jest.useFakeTimers());
+beforeEach(() => void jest.useFakeTimers({ now: Date.parse("2027-01-06T12:00:00Z") }));
 afterEach(() => void jest.useRealTimers());
 
 test("writes made offline wait, outlive a restart days later, and are sent once and in order", async () => {
