@@ -24,8 +24,9 @@ export interface Track {
 const hasPosition = ({ lat, lon }: Point): boolean =>
   lat !== undefined && lon !== undefined && (lat !== 0 || lon !== 0);
 
+const haversine = (degrees: number): number => Math.sin((degrees * RADIANS) / 2) ** 2;
+
 function metresApart(from: Point, to: Point): number {
-  const haversine = (degrees: number): number => Math.sin((degrees * RADIANS) / 2) ** 2;
   const across = Math.cos(from.lat! * RADIANS) * Math.cos(to.lat! * RADIANS) * haversine(to.lon! - from.lon!);
   return 2 * EARTH_RADIUS_M * Math.asin(Math.sqrt(haversine(to.lat! - from.lat!) + across));
 }
