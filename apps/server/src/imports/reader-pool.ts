@@ -16,23 +16,19 @@ const LONGEST_READ_MS = 2 * MINUTE;
 /** Reads files off the server's own thread. A file that exhausts a thread's time or memory costs only itself. */
 export class ReaderPool {
   readonly #log: FastifyBaseLogger;
-  #threads: Piscina | undefined;
+  readonly #threads: Piscina;
   #isClosed = false;
 
   constructor(log: FastifyBaseLogger) {
     this.#log = log;
-  }
-
-  /** Starting a thread takes longer than most imports, so one is kept ready. */
-  start(): Piscina {
-    return (this.#threads ??= new Piscina({
+    this.#threads = new Piscina({
       filename: new URL("./reader-thread.js", import.meta.url).href,
-      minThreads: 1,
+      minThreads: 0,
       maxThreads: READER_THREADS,
       idleTimeout: MINUTE,
       execArgv: [],
       resourceLimits: { maxOldGenerationSizeMb: THREAD_HEAP_MB },
-    }).on("error", (err: unknown) => this.#log.error({ err }, "A reader thread failed")));
+    }).on("error", (err: unknown) => this.#log.error({ err }, "A reader thread failed"));
   }
 
   readFile(task: ReadingTask): Promise<Finding[]> {
@@ -53,7 +49,7 @@ export class ReaderPool {
   async #run<Result>(name: string, task: ReadingTask, whenFailed: Result): Promise<Result> {
     const transferList = [task.file.bytes.buffer as ArrayBuffer];
     try {
-      return await this.start().run(task, {
+      return await this.#threads.run(task, {
         name,
         transferList,
         signal: AbortSignal.timeout(LONGEST_READ_MS),

@@ -26,7 +26,6 @@ const notAFile = (): Refusal =>
 export async function registerImports(app: FastifyInstance, context: Context): Promise<void> {
   const { db, jobs } = context;
   const readers = new ReaderPool(context.log);
-  app.addHook("onListen", async () => void readers.start());
   app.addHook("onClose", () => readers.close());
 
   // A scope of its own, so that no other call takes a stream.
