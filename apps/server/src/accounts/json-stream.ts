@@ -3,7 +3,7 @@ import { setImmediate as otherRequestsFirst } from "node:timers/promises";
 
 const isJsonText = (value: unknown): value is AsyncIterable<string> => Symbol.asyncIterator in Object(value);
 
-/** Each write to the socket costs as much as making many small pieces. */
+/** Small pieces share a write to the socket. A longer one goes alone, since joining would copy it. */
 const CHUNK_LENGTH = 64 * 1024;
 
 async function* chunksOf(fields: Record<string, unknown>): AsyncGenerator<string> {
@@ -11,12 +11,13 @@ async function* chunksOf(fields: Record<string, unknown>): AsyncGenerator<string
   for (const [index, [name, value]] of Object.entries(fields).entries()) {
     chunk += `${index > 0 ? "," : ""}${JSON.stringify(name)}:`;
     for await (const piece of isJsonText(value) ? value : [JSON.stringify(value)]) {
+      if (chunk.length + piece.length > CHUNK_LENGTH) {
+        yield chunk;
+        chunk = "";
+        // The embedded database answers without ever leaving the event loop.
+        await otherRequestsFirst();
+      }
       chunk += piece;
-      if (chunk.length < CHUNK_LENGTH) continue;
-      yield chunk;
-      chunk = "";
-      // The embedded database answers without ever leaving the event loop.
-      await otherRequestsFirst();
     }
   }
   yield `${chunk}}`;

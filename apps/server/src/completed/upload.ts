@@ -30,7 +30,7 @@ export function serveUploads(app: FastifyInstance, { db, now, log }: Context): v
 
   /** The summary goes on as the request's body. */
   async function readInThread(request: FastifyRequest, bytes: Buffer): Promise<unknown> {
-    const upload = (await threads.run(bytes)) as Upload;
+    const upload = (await threads.run(bytes, { transferList: [bytes.buffer as ArrayBuffer] })) as Upload;
     if ("refusal" in upload) throw new Refusal(...upload.refusal);
     packedInThread.set(request, upload.packed);
     return upload.packed.summary;
