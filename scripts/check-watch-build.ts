@@ -14,7 +14,7 @@ const read = (path: string): string => readFileSync(join(folder, path), "utf8");
 
 function checkBundle(): void {
   const bundle = exportBundle("watch", "android");
-  for (const name of ["WearLink", "WorkoutSensors", "ExpoSpeech"]) {
+  for (const name of ["WearLink", "WorkoutSensors", "WorkoutVoice"]) {
     assert(new RegExp(`["']${name}["']`).test(bundle), `The bundle does not use the ${name} module`);
   }
   assert(!bundle.includes("SimulatedSensors"), "The bundle holds the browser's simulated sensors");
