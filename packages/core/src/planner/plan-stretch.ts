@@ -112,6 +112,6 @@ export function planTaper(weeks: WeekOutline[], season: Season): Trial {
   const wanted = Math.min(SAFELY_IN_BAND, raceFormMargin(whole.end) - ROUNDING);
   return (
     [steadied(rest, to, season, NEAR_IN_TAPER), rest].find(({ end }) => raceFormMargin(end) >= wanted) ??
-    solveTaper(sessions, from, raceDay, rested, season, own.fit, SAFELY_IN_BAND / 2)
+    solveTaper(sessions, from, raceDay, rested, season, own.fit)
   );
 }

@@ -178,7 +178,7 @@ export const planWording = {
   raceFormLimit: {
     fitness:
       "Only stopping almost altogether could lift your form to +5, if anything could. A light routine serves you better.",
-    time: "A sensible taper, in the time that you have, leaves you more rested than is ideal.",
+    time: "You will be more rested than is ideal. More training in the last days would not fit your time, or would not be wise.",
     illness:
       "Coming back gently from illness or injury leaves you more rested than is ideal. That is the safe choice.",
   } satisfies Record<RaceFormLimit, string>,

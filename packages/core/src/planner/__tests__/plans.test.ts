@@ -1,6 +1,7 @@
 import { describe, expect, it } from "vitest";
 
 import { dayOf, weekdayOf } from "../../calendar";
+import { advanceForm, formOf } from "../../form/model";
 import {
   adviseOn,
   buildPlan,
@@ -108,6 +109,15 @@ describe("a marathon", () => {
       ).toBeLessThanOrEqual(0.075);
   });
 
+  it("puts a week down to time when its days cut the runs short, though a day is free", () => {
+    const { weeks } = planFor({
+      habits: { run: [80, 50] },
+      minutes: [30, 30, 30, 30, 30, 45, 45],
+      goals: [goal("run", 42.2, 125)],
+    });
+    expect(weeks[0]).toMatchObject({ minutes: { run: 105 }, limit: "time" });
+  });
+
   it.each([2011, 1955])("peaks lower for someone born in %i", (birthYear) => {
     const own = planFor({ athlete: { birthYear }, habits: RUNNER, goals: [goal("run", 42.2, 125)] });
     expect(Math.max(...running(own))).toBeLessThan(0.9 * Math.max(...running(plan)));
@@ -205,6 +215,23 @@ describe("other events", () => {
       ),
     ).toEqual([420, 420, 420]);
   });
+});
+
+describe("a taper that would leave a fit athlete too fresh", () => {
+  it.each([120, 121, 122, 123, 124, 125, 126])(
+    "is filled to between 1 and 3 under +25, %i days out",
+    (days) => {
+      const { outlooks } = planFor({
+        habits: { bike: [180, 90, 90, 60] },
+        goals: [goal("bike", 160, days)],
+      });
+      const { fitness, form } = outlooks[0]!;
+      const onTheDay = formOf(advanceForm({ fitness, fatigue: fitness - form }, 0));
+      expect(fitness).toBeGreaterThan(70);
+      expect(onTheDay).toBeGreaterThanOrEqual(22);
+      expect(onTheDay).toBeLessThanOrEqual(24);
+    },
+  );
 });
 
 describe("interruptions", () => {

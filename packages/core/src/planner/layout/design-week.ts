@@ -69,7 +69,7 @@ function heldByOf(
   const { share, hasDayLeft } = useOfTime(all, days, season.daysAWeek);
   const fillsMostDays =
     2 * own.placed.filter(({ minutes, roomMin }) => minutes === roomMin).length > own.placed.length;
-  if ((share >= FULL && isShort(all)) || (isShort(own) && !hasDayLeft && fillsMostDays)) return "time";
+  if ((share >= FULL && isShort(all)) || (isShort(own) && fillsMostDays)) return "time";
 
   const causes = own.sports.map(({ volume }) => volume.heldBy);
   if (causes.includes("wayBack")) return "wayBack";

@@ -11,18 +11,23 @@ import type { Trial } from "./make-safe";
 /** The share of a normal week's lengths that the usual taper keeps (Bosquet et al. 2007). The form band moves it from there. */
 const USUAL_DEPTH = 0.5;
 const DEEPER = [0.45, 0.4, 0.35, 0.3, 0.2];
-/** Fuller ones also train on so many of the last days, where the fewest minutes do most against staleness. */
+/**
+ * Fuller ones also train on so many of the last days, where the fewest minutes do most against staleness. The steps
+ * are small, since each adds more than its share to those days.
+ */
 // prettier-ignore
 const FULLER: [depth: number, lateDays: number][] = [
-  [0.53, 0], [0.5, 1], [0.53, 1], [0.5, 2], [0.53, 2], [0.56, 2], [0.6, 2], [0.65, 2], [0.7, 2], [0.8, 2],
-  [0.95, 2], [1.2, 2], [1.5, 2], [2, 2],
+  [0.53, 0], [0.5, 1], [0.53, 1], [0.5, 2],
+  ...[0.52, 0.54, 0.56, 0.575, 0.59, 0.605, 0.62, 0.64, 0.66, 0.68, 0.7, 0.73, 0.76, 0.8, 0.85, 0.95, 1.2, 1.5, 2]
+    .map((depth): [number, number] => [depth, 2]),
+  [2, 3],
 ];
 /** A day's share of that depth: lowest on the eve, and more for each day before it. */
 const SLOPE = { eve: 0.7, perDay: 0.06 };
 /** A fuller taper adds to the short sessions first: the long workout grows only from this depth on. */
 const LONG_GROWS_FROM = 1.2;
 /** Points of form kept from the band's ends near the usual depth. They are given up as the taper strays from it. */
-const MARGIN = { usual: 3, least: 1, perStep: 0.4, fresh: 0.2 };
+const MARGIN = { usual: 3, least: 1, perStep: 0.4 };
 /** However fresh the athlete would be, a big workout keeps no more of its length than this. */
 const MOST_OF_BIG = 0.7;
 /** A long workout that is small anyway keeps as much, up to these minutes. */
@@ -138,7 +143,7 @@ function trainingLate(
   raceDay: Day,
   season: Season,
 ): Session[] {
-  const late = [raceDay - 1, raceDay - 2].slice(0, lateDays).flatMap((day): Session[] => {
+  const late = [raceDay - 1, raceDay - 2, raceDay - 3].slice(0, lateDays).flatMap((day): Session[] => {
     const open = season.calendar.on(day);
     const like = sessions.find(
       ({ sport, role }) => role !== "firstSteps" && minutesFor(sport, open) >= OPENER_MIN,
@@ -199,7 +204,6 @@ export function solveTaper(
   rested: FormState,
   season: Season,
   write: (sessions: Session[]) => Trial,
-  freshMargin = MARGIN.fresh,
 ): Trial {
   // Steps count from the usual taper: fuller below zero, and deeper above it, where at last sessions are dropped.
   const taperAt = (step: number): Session[] => {
@@ -218,9 +222,9 @@ export function solveTaper(
   const marginAt = (steps: number): number => Math.max(MARGIN.least, MARGIN.usual - MARGIN.perStep * steps);
   const isFreshEnough = (steps: number): boolean =>
     raceFormsOf(trialAt(steps).end)[0] >= RACE_FORM.low + (steps < DEEPER.length ? marginAt(steps) : 0);
-  // Too fresh does less harm than too little rest, so a fuller taper goes only just inside the band.
+  // Too fresh does less harm than too little rest, so a fuller taper keeps only the margin that an easy day can use up.
   const isSharpEnough = (steps: number): boolean =>
-    raceFormsOf(trialAt(-steps).end)[1] <= RACE_FORM.high - freshMargin;
+    raceFormsOf(trialAt(-steps).end)[1] <= RACE_FORM.high - MARGIN.least;
 
   if (!isSharpEnough(0)) {
     const steps = firstEnough(FULLER.length, isSharpEnough);
