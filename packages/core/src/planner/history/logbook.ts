@@ -19,9 +19,11 @@ export const entryOf = (workout: RecentWorkout, isRace = workout.goalId != null)
   isRace,
 });
 
+type ByStrand<Note> = Partial<Record<Strand, Note>>;
+
 interface WeekNotes {
-  tallies: Map<Strand, Tally>;
-  backgrounds: Map<Strand, Background>;
+  tallies: ByStrand<Tally>;
+  backgrounds: ByStrand<Background>;
 }
 
 /**
@@ -87,20 +89,12 @@ export class Logbook {
   }
 
   week(strand: Strand, monday: Day): Tally {
-    const { tallies } = this.notesFor(monday);
-    if (!tallies.has(strand)) tallies.set(strand, this.between(strand, monday, monday + 6));
-    return tallies.get(strand)!;
+    return (this.notesFor(monday).tallies[strand] ??= this.between(strand, monday, monday + 6));
   }
 
   /** What the athlete brings to the week that starts on this Monday. */
   background(strand: Strand, monday: Day): Background {
-    const { backgrounds } = this.notesFor(monday);
-    if (!backgrounds.has(strand)) {
-      const weeks: Tally[] = [];
-      for (let back = MEMORY_WEEKS; back > 0; back -= 1) weeks.push(this.week(strand, monday - 7 * back));
-      backgrounds.set(strand, backgroundOf(weeks));
-    }
-    return backgrounds.get(strand)!;
+    return (this.notesFor(monday).backgrounds[strand] ??= backgroundOf(this.weeksBefore(strand, monday)));
   }
 
   /** Before that day's training. */
@@ -124,6 +118,12 @@ export class Logbook {
     return found;
   }
 
+  private weeksBefore(strand: Strand, monday: Day): Tally[] {
+    const weeks: Tally[] = [];
+    for (let back = MEMORY_WEEKS; back > 0; back -= 1) weeks.push(this.week(strand, monday - 7 * back));
+    return weeks;
+  }
+
   private loadOn(day: Day): number {
     return sumOf(this.on(day), ({ load }) => load);
   }
@@ -134,13 +134,13 @@ export class Logbook {
     while (this.mornings.length > Math.max(1, day - this.firstMorning + 1)) this.mornings.pop();
     const week = Math.floor((day - this.origin) / 7);
     while (this.weeks.length > week + 1) this.weeks.pop();
-    const tallies = this.weeks.at(week)?.tallies;
-    if (tallies?.size) tallies.clear();
+    const notes = this.weeks.at(week);
+    if (notes) notes.tallies = {};
   }
 
   private notesFor(monday: Day): WeekNotes {
-    if (monday < this.origin) return { tallies: new Map(), backgrounds: new Map() };
-    return (this.weeks[(monday - this.origin) / 7] ??= { tallies: new Map(), backgrounds: new Map() });
+    if (monday < this.origin) return { tallies: {}, backgrounds: {} };
+    return (this.weeks[(monday - this.origin) / 7] ??= { tallies: {}, backgrounds: {} });
   }
 
   private noteRace(entry: Entry): void {

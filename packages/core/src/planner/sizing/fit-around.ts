@@ -3,7 +3,7 @@ import { isSport } from "../../vocabulary";
 import { easyRoleOf, isHardRole, roleWhenCut } from "../catalogue/roles";
 import type { Entry } from "../history/entry";
 import { byImportance, changed, type Session, shortened } from "../layout/session";
-import { clamp, sumOf } from "../numbers";
+import { clamp, joined, sumOf } from "../numbers";
 import type { Season } from "../season/season";
 
 const MOST_DAYS = 6;
@@ -23,7 +23,7 @@ const totalIn = (sport: string, workouts: { sport: string; minutes: number }[]):
 
 /** Keeps the sessions that matter most, on as many days as each week has left once a rest day is set aside. */
 export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports }: Season): Session[] {
-  return [...new Set(sessions.map(({ day }) => mondayOf(day)))].flatMap((monday) => {
+  const weeks = [...new Set(sessions.map(({ day }) => mondayOf(day)))].map((monday) => {
     const entries = logbook.entriesBetween(monday, monday + 6);
     const trained = new Set(
       entries
@@ -42,6 +42,7 @@ export function withinDays(sessions: Session[], { logbook, daysAWeek, ownSports 
     const kept = [...new Set(own.map(({ day }) => day))].slice(0, Math.max(0, daysLeft));
     return own.filter(({ day }) => kept.includes(day));
   });
+  return joined(weeks);
 }
 
 /**

@@ -47,14 +47,12 @@ function walkDaysOf(
     Math.floor((daysAWeek * (to - monday + 1)) / 7) - week.filter((day) => day <= to && isUsed(day)).length,
   );
   const days: Day[] = [];
-  while (days.length < Math.min(daysLeft, free.length)) {
-    const worth = (day: Day): number =>
-      days.includes(day)
-        ? -Infinity
-        : -2 * Number((day - longDay + 7) % 7 === 1) -
-          Number(days.some((other) => Math.abs(other - day) === 1));
-    days.push(bestOf(free, worth)!);
-  }
+  const worth = (day: Day): number =>
+    days.includes(day)
+      ? -Infinity
+      : -2 * Number((day - longDay + 7) % 7 === 1) -
+        Number(days.some((other) => Math.abs(other - day) === 1));
+  while (days.length < Math.min(daysLeft, free.length)) days.push(bestOf(free, worth)!);
   return days;
 }
 
